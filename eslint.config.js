@@ -41,7 +41,7 @@ module.exports = defineConfig([
     },
   },
   {
-    files: ['*.js', 'scripts/**', 'bench/**', 'tests/**'],
+    files: ['*.js', 'scripts/**', 'bench/**', 'tests/**', 'src/**/*.test.js'],
     languageOptions: { globals: { ...require('globals').node, ...require('globals').jest } },
   },
 ]);

@@ -1,1 +1,4 @@
-module.exports = require('../node-project')('rules');
+module.exports = {
+  ...require('../node-project')('rules'),
+  testMatch: ['<rootDir>/tests/rules/**/*.test.js', '<rootDir>/src/**/*.test.js'],
+};
