@@ -1,7 +1,7 @@
 import { withSettings, type Settings } from '@/lib/records';
 
 import { change, type Change } from './change';
-import { deleteHistory } from './spot-actions';
+import { deleteHistory } from './history-actions';
 import { currentData } from './state';
 
 export const updateSettings = (patch: Partial<Settings>): Promise<Change> =>
