@@ -10,6 +10,8 @@ const STOP_RADIUS_M = 25;
 const LONG_STANDSTILL_MS = 10 * MINUTE;
 const DRIVE_CAP_MS = 6 * HOUR;
 const SIGNAL_GAP_MS = 60 * SECOND;
+const WALK_STEPS = 25;
+const SHORTEST_WALK_MS = 15 * SECOND;
 
 export type Stop = NonNullable<Drive['stop']>;
 
@@ -59,3 +61,9 @@ export const shouldRest = (drive: Drive, now: number): boolean =>
 /** Where the car stopped, unless the signal was lost first and the next fix came on foot. */
 export const parkedAt = (drive: Drive): Stop | null =>
   drive.stop && toMs(drive.stop.at) - lastRolledAt(drive) <= SIGNAL_GAP_MS ? drive.stop : null;
+
+/** From when steps would show that the driver has left the car, or null while it is too soon to tell. */
+export const stepsCountFrom = (drive: Drive | null, now: number): number | null =>
+  drive && now - lastRolledAt(drive) >= SHORTEST_WALK_MS ? lastRolledAt(drive) : null;
+
+export const isWalk = (steps: number): boolean => steps >= WALK_STEPS;

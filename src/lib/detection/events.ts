@@ -1,4 +1,4 @@
-import { SECOND } from '@/constants/time';
+import { MINUTE, SECOND } from '@/constants/time';
 
 import { toInstant, toMs, type Data } from '../records';
 
@@ -33,6 +33,13 @@ export function isRepeat(data: Data, event: DetectionEvent, now: number): boolea
   // A mark in the future means that the clock was set back, and proves nothing.
   return last !== undefined && event.at <= toMs(last) + driftMs && toMs(last) <= now;
 }
+
+/** The phone's present state says nothing about an event that has waited this long. */
+export const isLate = (event: DetectionEvent, now: number): boolean => now - event.at > MINUTE;
+
+/** Switching the radio off drops the link too, wherever the car is. */
+export const isRadioSwitchedOff = (event: DetectionEvent, radioIsOff: boolean, now: number): boolean =>
+  event.type === 'link-disconnected' && radioIsOff && !isLate(event, now);
 
 export function markHandled(data: Data, event: DetectionEvent): Data {
   const lastEventAt = { ...data.detection.lastEventAt, [sourceOf(event)]: toInstant(event.at) };

@@ -1,7 +1,6 @@
-import { SECOND } from '@/constants/time';
 import type { DetectorHandlers } from '@/device/detector-types';
 import { createQueue } from '@/lib/async';
-import { lastRolledAt } from '@/lib/detection/drive';
+import { isWalk, stepsCountFrom } from '@/lib/detection/drive';
 import { observeSpeed, restDrive, walkStarted } from '@/lib/detection/motion-rules';
 import { toMs } from '@/lib/records';
 
@@ -9,9 +8,6 @@ import { change } from '../change';
 import { syncAlarms } from '../followers/alarms';
 import { syncDetection } from '../followers/detection';
 import { applyOutcome } from './outcome';
-
-const WALK_STEPS = 25;
-const SHORTEST_WALK_MS = 15 * SECOND;
 
 const enqueue = createQueue();
 
@@ -22,13 +18,10 @@ export const handleBackgroundFixes: DetectorHandlers['onFixes'] = (fixes, countS
     if (!latest) return;
     const at = toMs(latest.at);
     const { after } = await change((data) => restDrive(fixes.reduce(observeSpeed, data), at));
-    const { drive } = after.detection;
-    if (drive && at - lastRolledAt(drive) >= SHORTEST_WALK_MS) {
-      const steps = await countSteps(lastRolledAt(drive), at).catch(() => 0);
-      if (steps >= WALK_STEPS) {
-        await applyOutcome((data, moment) => walkStarted(data, at, latest, moment));
-        await syncAlarms();
-      }
+    const from = stepsCountFrom(after.detection.drive, at);
+    if (from !== null && isWalk(await countSteps(from, at).catch(() => 0))) {
+      await applyOutcome((data, moment) => walkStarted(data, at, latest, moment));
+      await syncAlarms();
     }
     await syncDetection();
   });

@@ -1,10 +1,16 @@
-import { MINUTE, SECOND } from '@/constants/time';
+import { SECOND } from '@/constants/time';
 import { detector } from '@/device/detector';
 import { showNotice } from '@/device/notifications';
 import { coalesce } from '@/lib/async';
 import { carUsingDevice } from '@/lib/cars';
 import { shouldRest } from '@/lib/detection/drive';
-import { isRepeat, markHandled, type DetectionEvent } from '@/lib/detection/events';
+import {
+  isLate,
+  isRadioSwitchedOff,
+  isRepeat,
+  markHandled,
+  type DetectionEvent,
+} from '@/lib/detection/events';
 import { linkConnected, linkDisconnected } from '@/lib/detection/link-rules';
 import { isTracking, observeFix, restDrive, startDrive, walkStarted } from '@/lib/detection/motion-rules';
 import type { Outcome } from '@/lib/detection/notices';
@@ -18,7 +24,6 @@ import { locateParkedCar, pauseBetweenPolls, pollFix } from './locate';
 import { applyOutcome } from './outcome';
 
 const DRIVE_POLL_MS = 10 * SECOND;
-const LATE_MS = MINUTE;
 
 type EventRule = (data: Data, moment: Moment) => Outcome;
 
@@ -27,19 +32,18 @@ const ignore: EventRule = (data) => ({ data });
 /** Reads the device first. The rule then runs on the newest data, so an edit made meanwhile is kept. */
 async function ruleFor(event: DetectionEvent, known: Data): Promise<EventRule> {
   const { type, at, address } = event;
-  const isLate = Date.now() - at > LATE_MS;
   if (type === 'vehicle-entered') return (data, { now }) => ({ data: restDrive(startDrive(data, at), now) });
   if (type === 'walk-started') {
     const { drive } = known.detection;
     const unwatched = drive && (!drive.tracking || shouldRest(drive, at));
-    const walker = unwatched && !isLate ? await pollFix(DRIVE_POLL_MS) : null;
+    const walker = unwatched && !isLate(event, Date.now()) ? await pollFix(DRIVE_POLL_MS) : null;
     return (data, moment) => walkStarted(data, at, walker, moment);
   }
 
   if (!carUsingDevice(known.cars, address ?? '')) return ignore;
-  // Switching the radio off drops the link too, wherever the car is.
-  if (type === 'link-disconnected' && !isLate && (await detector.signals?.isRadioOff().catch(() => false)))
-    return ignore;
+  const radioIsOff =
+    type === 'link-disconnected' && (await detector.signals?.isRadioOff().catch(() => false));
+  if (isRadioSwitchedOff(event, radioIsOff === true, Date.now())) return ignore;
   const found = type === 'link-disconnected' ? await locateParkedCar(at) : null;
   return (data, moment) => {
     const car = carUsingDevice(data.cars, address ?? '');
