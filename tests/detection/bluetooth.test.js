@@ -239,3 +239,35 @@ test.each([
   ]);
   expect(phone.watched.addresses).toEqual([]);
 });
+
+test('a short drive that ends 3 min after the save is a new stay, not a flicker', async () => {
+  await parkAt(500);
+  await phone.app.editNote(phone.spots[0].id, 'Level 2');
+  await phone.signal('link-connected');
+  await wait(180);
+  await parkAt(1500);
+  expect(phone.spots).toMatchObject([
+    { status: 'picked_up', north: 500, note: 'Level 2' },
+    { status: 'active', north: 1500, note: '' },
+  ]);
+});
+
+test('a drive elsewhere leaves the timer behind with the old spot', async () => {
+  await phone.tapSave(0, { minutes: 120 });
+  await wait(600);
+  await phone.signal('link-connected');
+  await wait(600);
+  await parkAt(3000);
+  expect(phone.spots).toMatchObject([
+    { status: 'picked_up', north: 0 },
+    { status: 'active', north: 3000 },
+  ]);
+  expect(phone.alarmTimes).toEqual([]);
+});
+
+test('after the clock is set back, a new event is not taken for a repeat', async () => {
+  await phone.signal('link-connected');
+  jest.setSystemTime(Date.now() - 3600_000);
+  await parkAt(500);
+  expect(phone.active).toMatchObject([{ north: 500 }]);
+});

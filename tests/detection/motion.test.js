@@ -146,3 +146,26 @@ test('revoking activity access turns the mode off, with the reason', async () =>
   ]);
   expect(phone.watched.motion).toBe(false);
 });
+
+test('a walk that starts 600 m from a long standstill does not save that standstill', async () => {
+  await driveTo(3000);
+  await finish(service);
+  await wait(1800);
+  await walkFrom(3520);
+  expect(phone.spots).toEqual([]);
+  expect(phone.notices).toMatchObject([{ title: "Couldn't save your spot" }]);
+});
+
+test.each([
+  ['note', (id) => phone.app.editNote(id, 'Level 2')],
+  ['photo', (id) => phone.addPhoto(id)],
+  ['timer', (id) => phone.app.setTimer(id, { minutes: 60 })],
+])('Bluetooth leaves a motion spot alone once it has a %s', async (_, add) => {
+  await phone.addCar('Van', 'bluetooth');
+  await phone.signal('link-connected');
+  await driveTo(3000);
+  await walkFrom(3000);
+  await add(phone.spots[0].id);
+  await phone.signal('link-disconnected');
+  expect(phone.active).toMatchObject([{ source: 'auto_motion' }, { source: 'auto_bt' }]);
+});
