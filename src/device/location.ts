@@ -2,6 +2,7 @@ import * as Location from 'expo-location';
 import { Linking, Platform } from 'react-native';
 
 import { toFix, type LocationAccess } from '@/lib/fix';
+import { createFixDater } from '@/lib/fix-age';
 import type { Fix } from '@/lib/records';
 
 import { isPrecise } from './location-precision';
@@ -16,16 +17,21 @@ const PRECISE: Location.LocationOptions = {
 
 export const LOCATION_SETTINGS = { label: 'Open settings', hint: 'Allow it in Settings' };
 
+const dateFix = createFixDater();
+let wasRefused = false;
+
 export async function readLocationAccess(): Promise<LocationAccess> {
   const permission = await Location.getForegroundPermissionsAsync();
   // iOS reports every app as denied while the services are off, so ask about them first.
   if (!(await Location.hasServicesEnabledAsync())) return 'services-off';
-  if (!permission.granted) return permission.status === 'undetermined' ? 'unasked' : 'denied';
+  // Android reports an expired "Only this time" as denied, but lets the app ask again.
+  if (!permission.granted) return permission.canAskAgain && !wasRefused ? 'unasked' : 'denied';
+  wasRefused = false;
   return isPrecise(permission) ? 'granted' : 'approximate';
 }
 
 export async function mendLocationAccess(access: LocationAccess): Promise<void> {
-  if (access === 'unasked') await Location.requestForegroundPermissionsAsync();
+  if (access === 'unasked') wasRefused = !(await Location.requestForegroundPermissionsAsync()).granted;
   else if (access === 'services-off' && Platform.OS === 'android') {
     await Linking.sendIntent('android.settings.LOCATION_SOURCE_SETTINGS');
   } else await Linking.openSettings();
@@ -38,7 +44,7 @@ function stopper(subscription: Promise<Location.LocationSubscription>, onFailure
 
 export function watchPosition(onFix: (fix: Fix) => void, onFailure: () => void): () => void {
   return stopper(
-    Location.watchPositionAsync(PRECISE, (reading) => onFix(toFix(reading))),
+    Location.watchPositionAsync(PRECISE, (reading) => onFix(dateFix(reading, Date.now()))),
     onFailure,
   );
 }
@@ -53,8 +59,9 @@ export function watchHeading(onHeading: (degrees: number) => void): () => void {
   );
 }
 
-/** May never settle indoors. */
-export const currentFix = async (): Promise<Fix> => toFix(await Location.getCurrentPositionAsync(PRECISE));
+/** May never settle indoors. Where stamps are off the clock, the first answer counts as old and the next is fresh. */
+export const currentFix = async (): Promise<Fix> =>
+  dateFix(await Location.getCurrentPositionAsync(PRECISE), Date.now());
 
 /** Of any age. */
 export async function heldFix(): Promise<Fix | null> {

@@ -1,4 +1,5 @@
-import { toFix, type LocationAccess } from '@/lib/fix';
+import type { LocationAccess } from '@/lib/fix';
+import { createFixDater } from '@/lib/fix-age';
 import type { Fix } from '@/lib/records';
 
 // Not expo-location: its web watch mixes up its own ids with the browser's and hides errors.
@@ -10,6 +11,9 @@ const ACCESS: Record<PermissionState, LocationAccess> = {
 };
 
 export const LOCATION_SETTINGS = { label: 'Check again', hint: 'Allow it in the browser’s site settings' };
+
+// With `maximumAge: 0` a browser does not open with a position from an earlier visit.
+const dateFix = createFixDater({ trustsFutureStamps: true });
 
 // Safari keeps reporting "prompt" after the driver has answered.
 let answer: LocationAccess = 'unasked';
@@ -31,7 +35,7 @@ export async function mendLocationAccess(): Promise<void> {
 
 export function watchPosition(onFix: (fix: Fix) => void, onFailure: () => void): () => void {
   const watch = navigator.geolocation.watchPosition(
-    (position) => onFix(toFix(position)),
+    (position) => onFix(dateFix(position, Date.now())),
     (error) => {
       if (error.code !== error.PERMISSION_DENIED) return;
       answer = 'denied';
@@ -45,6 +49,6 @@ export function watchPosition(onFix: (fix: Fix) => void, onFailure: () => void):
 /** Browsers give no heading, so the bearing is shown in words. */
 export const watchHeading = (): (() => void) => () => undefined;
 
-export const currentFix = async (): Promise<Fix> => toFix(await requestFix(PRECISE));
+export const currentFix = async (): Promise<Fix> => dateFix(await requestFix(PRECISE), Date.now());
 
 export const heldFix = (): Promise<Fix | null> => Promise.resolve(null);

@@ -1,17 +1,25 @@
 import { create } from 'zustand';
 
 import { FIX_WAIT_MS, SHOWN_FIX_MS } from '@/constants/limits';
+import { SECOND } from '@/constants/time';
 import { isForeground } from '@/device/lifecycle';
 import * as location from '@/device/location';
-import { canLocate, isAccurate, isFresh, type LocationAccess } from '@/lib/fix';
+import { sleep } from '@/lib/async';
+import { betterFix, canLocate, isAccurate, isFresh, isLocationBlocked, type LocationAccess } from '@/lib/fix';
 import { distanceM, type LatLng } from '@/lib/geo';
 import type { Fix } from '@/lib/records';
 
 const ANCHOR_STEP_M = 30;
+const ACCURATE_WAIT_MS = 4 * SECOND;
 
 export interface PositionState {
   access: LocationAccess | null;
+  /** The best recent fix, which screens show. */
   fix: Fix | null;
+  /** The last to arrive, however vague. */
+  latestFix: Fix | null;
+  /** Of any age. */
+  lastKnownFix: Fix | null;
   lastGoodFix: Fix | null;
   /** The last known position in coarse steps, so that maps need not follow every fix. */
   anchor: LatLng | null;
@@ -21,6 +29,8 @@ export interface PositionState {
 export const usePosition = create<PositionState>(() => ({
   access: null,
   fix: null,
+  latestFix: null,
+  lastKnownFix: null,
   lastGoodFix: null,
   anchor: null,
   heading: null,
@@ -30,22 +40,28 @@ const demand = { position: 0, heading: 0 };
 let stopPosition: (() => void) | null = null;
 let stopHeading: (() => void) | null = null;
 
-function receive(fix: Fix): void {
-  usePosition.setState((state) => ({
+function receive(next: Fix): void {
+  const now = Date.now();
+  usePosition.setState(({ fix, lastKnownFix, lastGoodFix, anchor }) => {
     // A watch can open with a cached fix of any age.
-    fix: isFresh(fix, Date.now(), SHOWN_FIX_MS) ? fix : state.fix,
-    lastGoodFix: isAccurate(fix) ? fix : state.lastGoodFix,
-    anchor:
-      state.anchor && distanceM(state.anchor, fix) < ANCHOR_STEP_M
-        ? state.anchor
-        : { lat: fix.lat, lng: fix.lng },
-  }));
+    const isShown = isFresh(next, now, SHOWN_FIX_MS);
+    const best = isShown ? betterFix(fix, next, now) : fix;
+    const isTaken = best === next || !best || !isFresh(best, now, SHOWN_FIX_MS);
+    const isNear = anchor && distanceM(anchor, next) < ANCHOR_STEP_M;
+    return {
+      fix: best,
+      latestFix: next,
+      lastKnownFix: isTaken ? next : lastKnownFix,
+      lastGoodFix: isTaken && isAccurate(next) ? next : lastGoodFix,
+      anchor: isTaken && !isNear ? { lat: next.lat, lng: next.lng } : anchor,
+    };
+  });
 }
 
 function startPosition(): () => void {
   usePosition.setState(({ fix }) => ({ fix: fix && isFresh(fix, Date.now(), SHOWN_FIX_MS) ? fix : null }));
   void location.heldFix().then((held) => {
-    if (held && !usePosition.getState().anchor) usePosition.setState({ anchor: held });
+    if (held && !usePosition.getState().anchor) usePosition.setState({ anchor: held, lastKnownFix: held });
   });
   return location.watchPosition(receive, () => void refreshAccess());
 }
@@ -79,7 +95,7 @@ export function retainSensor(sensor: keyof typeof demand): () => void {
 
 export async function refreshAccess(): Promise<void> {
   const access = await location.readLocationAccess();
-  usePosition.setState(canLocate(access) ? { access } : { access, fix: null });
+  usePosition.setState(canLocate(access) ? { access } : { access, fix: null, latestFix: null });
   syncSensors();
 }
 
@@ -93,26 +109,50 @@ export async function askForLocation(): Promise<void> {
   await refreshAccess();
 }
 
-export function freshFix(): Fix | null {
-  const { fix } = usePosition.getState();
-  return fix && isFresh(fix, Date.now()) ? fix : null;
+/** The best fix that is fresh enough to save. As a selector it follows the fixes. */
+export function freshFix({ fix, latestFix }: PositionState = usePosition.getState()): Fix | null {
+  return [fix, latestFix].find((one) => one && isFresh(one, Date.now())) ?? null;
 }
 
-/** The next fresh fix, or null at the time limit or when cancelled. */
-export function waitForFix(signal: AbortSignal): Promise<Fix | null> {
+/** A watch reports only changes, so a driver standing still has to ask. */
+async function askForFixes(isWanted: () => boolean): Promise<void> {
+  while (isWanted()) {
+    await location.currentFix().then(receive, refreshAccess);
+    await sleep(SECOND);
+  }
+}
+
+/**
+ * The first accurate fix, or after a few seconds any fresh one. Null at the time limit, when cancelled, or without
+ * access, which it first asks for if it may.
+ */
+export async function waitForFix(signal: AbortSignal): Promise<Fix | null> {
+  if (usePosition.getState().access === 'unasked') await askForLocation();
+  if (signal.aborted) return null;
   return new Promise((resolve) => {
+    let isWaiting = true;
+    let takesVague = false;
     const finish = (fix: Fix | null): void => {
-      clearTimeout(timeout);
+      isWaiting = false;
+      timeouts.forEach(clearTimeout);
       unsubscribe();
       resolve(fix);
     };
-    const timeout = setTimeout(() => finish(null), FIX_WAIT_MS);
-    const unsubscribe = usePosition.subscribe(() => {
+    const check = (): void => {
       const fix = freshFix();
-      if (fix) finish(fix);
-    });
+      if (isLocationBlocked(usePosition.getState().access)) finish(null);
+      else if (fix && (takesVague || isAccurate(fix))) finish(fix);
+    };
+    const timeouts = [
+      setTimeout(() => {
+        takesVague = true;
+        check();
+      }, ACCURATE_WAIT_MS),
+      setTimeout(() => finish(null), FIX_WAIT_MS),
+    ];
+    const unsubscribe = usePosition.subscribe(check);
     signal.addEventListener('abort', () => finish(null));
-    // A watch reports only changes, so a driver standing still has to ask.
-    location.currentFix().then(receive, () => void refreshAccess());
+    check();
+    void askForFixes(() => isWaiting);
   });
 }

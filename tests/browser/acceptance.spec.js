@@ -31,6 +31,9 @@ test('check 2: a tap saves a pin, and Spot detail shows the time and source', as
 
 test('check 3: a poor fix warns and offers Save anyway and Place on map', async ({ driver, page }) => {
   await driver.open();
+  // A restart, or the good fix that the app opened with would be saved.
+  await driver.moveTo(HERE, 120);
+  await page.reload();
   await driver.parkAt(HERE, 120);
   const warning = page.getByRole('dialog', { name: 'Weak GPS signal' });
   await expect(warning).toContainText('120 m');

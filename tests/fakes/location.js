@@ -10,14 +10,17 @@ function location(phone, { bridge }) {
   const isGranted = () => phone.permissions.location === 'granted';
   const foreground = async () => ({
     granted: isGranted(),
-    status: phone.permissions.location,
+    // An "Only this time" that has expired, or a first refusal, is 'askable' on Android.
+    status: phone.permissions.location === 'askable' ? 'denied' : phone.permissions.location,
+    canAskAgain: phone.permissions.location !== 'denied',
     android: { accuracy: phone.isPrecise ? 'fine' : 'coarse' },
   });
   return {
     Accuracy: { Balanced: 3, Highest: 5 },
     getForegroundPermissionsAsync: foreground,
     requestForegroundPermissionsAsync() {
-      if (phone.permissions.location === 'undetermined') phone.permissions.location = 'granted';
+      if (phone.permissions.location !== 'denied' && !isGranted())
+        phone.permissions.location = phone.locationAnswer ?? 'granted';
       return foreground();
     },
     getBackgroundPermissionsAsync: expoPermission(phone, 'background'),

@@ -34,7 +34,18 @@ test('Navigate warns after 30 s with no fix, until the next one, and doubts an a
   await moveTo(fromHome(50));
   expect(screen.queryByText(/^No new position/)).toBeNull();
   expect(screen.getByTestId('distance')).toHaveTextContent('150 m');
+  await wait(31_000);
   await moveTo({ ...fromHome(195), accuracy: 120 });
   expect(screen.getByText("You've arrived")).toBeOnTheScreen();
   expect(screen.getByText(/^Weak GPS signal/)).toBeOnTheScreen();
+});
+
+test('a 900 m fix, 1 s after a 5 m one, leaves the distance as it is', async () => {
+  await launch();
+  await press(screen.getByTestId('map-marker'));
+  await tap('Navigate');
+  await moveTo({ ...fromHome(160), accuracy: 5 });
+  await wait(1_000);
+  await moveTo({ ...fromHome(800), accuracy: 900 });
+  expect(screen.getByTestId('distance')).toHaveTextContent('40 m');
 });
