@@ -1,6 +1,6 @@
 import { detector } from '@/device/detector';
 import { onMessageEvent } from '@/device/notifications';
-import { handleBackgroundFixes } from '@/store/detection/background-fixes';
+import { createFixHandler } from '@/store/detection/background-fixes';
 import { handleQueuedEvents } from '@/store/detection/queued-events';
 import { startFollowers } from '@/store/followers';
 import { handleMessageEvent } from '@/store/message-events';
@@ -9,5 +9,5 @@ import { handleMessageEvent } from '@/store/message-events';
 export function registerBackgroundHandlers(): void {
   startFollowers();
   onMessageEvent(handleMessageEvent);
-  detector.register({ onEvents: handleQueuedEvents, onFixes: handleBackgroundFixes });
+  detector.register({ onEvents: handleQueuedEvents, onFixes: createFixHandler() });
 }

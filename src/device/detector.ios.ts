@@ -2,7 +2,7 @@ import * as Location from 'expo-location';
 import { Pedometer } from 'expo-sensors';
 import { defineTask } from 'expo-task-manager';
 
-import { toFix } from '@/lib/fix';
+import { createBatchDater } from '@/lib/detection/fix-batch';
 
 import type { Detector } from './detector-types';
 
@@ -15,6 +15,8 @@ const ALWAYS_ON: Location.LocationTaskOptions = {
 const IDLE = { ...ALWAYS_ON, accuracy: Location.Accuracy.Balanced, distanceInterval: 200 };
 const DRIVING = { ...ALWAYS_ON, accuracy: Location.Accuracy.Highest, distanceInterval: 0 };
 
+const dateBatch = createBatchDater();
+
 const countSteps = async (from: number, to: number): Promise<number> =>
   (await Pedometer.getStepCountAsync(new Date(from), new Date(to))).steps;
 
@@ -22,7 +24,7 @@ export const detector: Detector = {
   unavailable: { bluetooth: 'iPhone does not tell apps when a car’s hands-free link drops.' },
   register({ onFixes }) {
     defineTask<{ locations?: Location.LocationObject[] } | null>(MOTION_TASK, ({ data }) =>
-      onFixes((data?.locations ?? []).map(toFix), countSteps),
+      onFixes(dateBatch(data?.locations ?? [], Date.now()), countSteps),
     );
   },
   async watch({ motion, driving }) {

@@ -55,8 +55,9 @@ export function followDrive(drive: Drive, fix: Fix, speedMps: number): Drive {
 
 export const lastRolledAt = (drive: Drive): number => toMs(drive.lastFastAt ?? drive.startedAt);
 
+/** A clock set back must not keep GPS on until it catches up. */
 export const shouldRest = (drive: Drive, now: number): boolean =>
-  now - lastRolledAt(drive) > LONG_STANDSTILL_MS || now - toMs(drive.startedAt) > DRIVE_CAP_MS;
+  Math.abs(now - lastRolledAt(drive)) > LONG_STANDSTILL_MS || now - toMs(drive.startedAt) > DRIVE_CAP_MS;
 
 /** Where the car stopped, unless the signal was lost first and the next fix came on foot. */
 export const parkedAt = (drive: Drive): Stop | null =>

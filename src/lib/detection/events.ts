@@ -1,6 +1,7 @@
 import { MINUTE, SECOND } from '@/constants/time';
 
-import { toInstant, toMs, type Data } from '../records';
+import { toInstant, type Data } from '../records';
+import { pastTime } from './clock';
 
 export const DETECTION_EVENTS = [
   'link-connected',
@@ -20,18 +21,14 @@ export type DetectionPermission = 'location' | 'notifications' | 'bluetooth' | '
 
 const sourceOf = (event: Pick<DetectionEvent, 'address'>): string => event.address?.toUpperCase() ?? 'motion';
 
-export function lastLinkEventAt(data: Data, address: string | null): number {
-  const last = data.detection.lastEventAt[sourceOf({ address })];
-  return last === undefined ? -Infinity : toMs(last);
-}
+export const lastEventAt = (data: Data, address: DetectionEvent['address'], now: number): number =>
+  pastTime(data.detection.lastEventAt[sourceOf({ address })], now);
 
 /** Whether this event, or a later one from the same source, has been handled already. */
 export function isRepeat(data: Data, event: DetectionEvent, now: number): boolean {
-  const last = data.detection.lastEventAt[sourceOf(event)];
   // A motion event's time is worked out from the phone's uptime at each delivery, so it drifts.
   const driftMs = event.address ? 0 : SECOND;
-  // A mark in the future means that the clock was set back, and proves nothing.
-  return last !== undefined && event.at <= toMs(last) + driftMs && toMs(last) <= now;
+  return event.at <= lastEventAt(data, event.address, now) + driftMs;
 }
 
 /** The phone's present state says nothing about an event that has waited this long. */
@@ -42,8 +39,8 @@ export const isRadioSwitchedOff = (event: DetectionEvent, radioIsOff: boolean, n
   event.type === 'link-disconnected' && radioIsOff && !isLate(event, now);
 
 export function markHandled(data: Data, event: DetectionEvent): Data {
-  const lastEventAt = { ...data.detection.lastEventAt, [sourceOf(event)]: toInstant(event.at) };
-  return { ...data, detection: { ...data.detection, lastEventAt } };
+  const marks = { ...data.detection.lastEventAt, [sourceOf(event)]: toInstant(event.at) };
+  return { ...data, detection: { ...data.detection, lastEventAt: marks } };
 }
 
 const MISSING: Record<DetectionPermission, string> = {

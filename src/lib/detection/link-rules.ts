@@ -5,7 +5,8 @@ import { distanceM } from '../geo';
 import { activeSpot, hasTimeLeft, lastSpot, liveTimer, suspendedTimer } from '../lookup';
 import { movePin, park, pickUp, restoreSpot, undoParking } from '../parking';
 import { toMs, type Car, type Data, type Moment, type Place, type Spot } from '../records';
-import { lastLinkEventAt } from './events';
+import { pastTime } from './clock';
+import { lastEventAt } from './events';
 import type { LinkFix } from './link-fix';
 import {
   missedNotice,
@@ -23,9 +24,9 @@ const SAME_TRIP_MS = 15 * MINUTE;
 const isElsewhere = (spot: Spot, place: Place): boolean =>
   distanceM(spot, place) > SAME_PLACE_M + (place.accuracyM ?? 0);
 
-export function linkConnected(data: Data, car: Car, at: number): Outcome {
+export function linkConnected(data: Data, car: Car, at: number, { now }: Moment): Outcome {
   const spot = activeSpot(data, car.id);
-  if (!spot || toMs(spot.savedAt) > at) return { data };
+  if (!spot || pastTime(spot.savedAt, now) > at) return { data };
   const pickedUp = pickUp(data, spot.id, at);
   return liveTimer(data, spot.id)
     ? { data: pickedUp, notice: timerEndedNotice(car, spot, at) }
@@ -33,8 +34,8 @@ export function linkConnected(data: Data, car: Car, at: number): Outcome {
 }
 
 /** The driver, or an earlier event, has already saved where this trip ended. */
-function isAlreadySaved(spot: Spot, fix: Place | null, at: number): boolean {
-  const ageMs = at - toMs(spot.savedAt);
+function isAlreadySaved(spot: Spot, fix: Place | null, at: number, now: number): boolean {
+  const ageMs = at - pastTime(spot.savedAt, now);
   if (ageMs <= 0) return true;
   if (spot.status !== 'active') return false;
   if (ageMs < FLICKER_MS) return true;
@@ -53,7 +54,7 @@ function isWithinWalk(spot: Spot, fix: Place, at: number): boolean {
 /** Takes back a spot that motion gave another car for the same trip. */
 function overruleMotion(outcome: Outcome, car: Car, fix: Place, at: number, moment: Moment): Outcome {
   // A spot from before the link came up belongs to an earlier trip.
-  const connectedAt = lastLinkEventAt(outcome.data, car.btDeviceAddress);
+  const connectedAt = lastEventAt(outcome.data, car.btDeviceAddress, moment.now);
   const guess = outcome.data.spots.find(
     (spot) =>
       spot.source === 'auto_motion' &&
@@ -75,11 +76,11 @@ export function linkDisconnected(data: Data, car: Car, at: number, found: LinkFi
   if (found === 'driving') return { data };
   const fix = found === 'none' ? null : found;
   const last = lastSpot(data, car.id);
-  if (last && isAlreadySaved(last, fix, at)) return { data };
+  if (last && isAlreadySaved(last, fix, at, moment.now)) return { data };
 
   if (last?.status === 'picked_up') {
     const moved = fix !== null && isElsewhere(last, fix);
-    const isFlicker = at - toMs(last.savedAt) < FLICKER_MS;
+    const isFlicker = at - pastTime(last.savedAt, moment.now) < FLICKER_MS;
     const isRestartInPlace = fix !== null && !moved && hasTimeLeft(suspendedTimer(data, last.id), moment.now);
     if (isFlicker || isRestartInPlace) {
       const restored = restoreSpot(data, last.id, moment);

@@ -4,6 +4,7 @@ import { distanceM } from '../geo';
 import { activeSpot, findCar, findSpot, liveTimer, newestSpot, selectedCar } from '../lookup';
 import { endedTimer, park } from '../parking';
 import { toMs, type Car, type Data, type Detection, type Fix, type Moment, type Place } from '../records';
+import { pastTime } from './clock';
 import { followDrive, lastRolledAt, newDrive, parkedAt, shouldRest } from './drive';
 import { askNotice, missedNotice, savedNotice, type Outcome } from './notices';
 import { DRIVING_MPS, speedOf } from './speed';
@@ -64,7 +65,8 @@ export function walkStarted(before: Data, at: number, walker: Fix | null, moment
   const endedAt = lastRolledAt(drive);
   if (
     data.spots.some(
-      (spot) => toMs(spot.savedAt) >= endedAt - SAVED_ON_ARRIVAL_MS && spot.source !== 'auto_motion',
+      (spot) =>
+        pastTime(spot.savedAt, moment.now) >= endedAt - SAVED_ON_ARRIVAL_MS && spot.source !== 'auto_motion',
     )
   ) {
     return { data };
@@ -79,7 +81,7 @@ export function walkStarted(before: Data, at: number, walker: Fix | null, moment
 
   const stoppedAt = toMs(stop.at);
   const previous = activeSpot(data, car.id);
-  if (previous && toMs(previous.savedAt) >= stoppedAt) return { data };
+  if (previous && pastTime(previous.savedAt, moment.now) >= stoppedAt) return { data };
   const parked = park(data, { carId: car.id, place: stop, source: 'auto_motion', at: stoppedAt }, moment);
   if (previous && liveTimer(data, previous.id) && endedTimer(data, parked, car.id)) {
     return { data, notice: askNotice(car, previous, stop, stoppedAt) };

@@ -1,8 +1,9 @@
 import { formatTime } from '../format';
 import { activeSpot, liveTimer } from '../lookup';
-import type { Category, Message } from '../messages';
+import { failureMessage, type Category, type Message } from '../messages';
 import { endedTimer } from '../parking';
 import { toMs, type Car, type Data, type Place, type Spot } from '../records';
+import { explain } from '../refusal';
 
 /** A detection rule's result: the new data, and what to tell the driver. */
 export interface Outcome {
@@ -48,6 +49,9 @@ export function timerEndedNotice(car: Car, spot: Spot, at: number): Message {
   const body = `${car.name} connected at ${formatTime(at)}, so its spot is marked as picked up.`;
   return notice(car, at, 'picked-up', ['Parking timer ended', body], { spotId: spot.id });
 }
+
+export const failedNotice = (error: unknown): Message =>
+  failureMessage("Couldn't save your spot", explain(error));
 
 export function missedNotice(car: Car, at: number): Message {
   const body = `There was no position for ${car.name} at ${formatTime(at)}. Tap to place it on the map.`;

@@ -1,27 +1,44 @@
 import type { DetectorHandlers } from '@/device/detector-types';
+import { showNotice } from '@/device/notifications';
 import { createQueue } from '@/lib/async';
 import { isWalk, stepsCountFrom } from '@/lib/detection/drive';
 import { observeSpeed, restDrive, walkStarted } from '@/lib/detection/motion-rules';
-import { toMs } from '@/lib/records';
+import { failedNotice } from '@/lib/detection/notices';
+import { toMs, type Drive } from '@/lib/records';
 
 import { change } from '../change';
 import { syncAlarms } from '../followers/alarms';
 import { syncDetection } from '../followers/detection';
 import { applyOutcome } from './outcome';
 
-const enqueue = createQueue();
-
 /** iOS: speed shows the drive, and steps since the car stopped confirm the walk. */
-export const handleBackgroundFixes: DetectorHandlers['onFixes'] = (fixes, countSteps) =>
-  enqueue(async () => {
-    const latest = fixes.at(-1);
-    if (!latest) return;
-    const at = toMs(latest.at);
-    const { after } = await change((data) => restDrive(fixes.reduce(observeSpeed, data), at));
-    const from = stepsCountFrom(after.detection.drive, at);
-    if (from !== null && isWalk(await countSteps(from, at).catch(() => 0))) {
-      await applyOutcome((data, moment) => walkStarted(data, at, latest, moment));
-      await syncAlarms();
-    }
-    await syncDetection();
-  });
+export function createFixHandler(): DetectorHandlers['onFixes'] {
+  const enqueue = createQueue();
+  // Positions come every second, so a failure is told once for each drive.
+  let hasToldFailure = false;
+
+  return (fixes, countSteps) =>
+    enqueue(async () => {
+      const latest = fixes.at(-1);
+      if (!latest) return;
+      const at = toMs(latest.at);
+      let drive: Drive | null = null;
+      try {
+        await change((data) => {
+          const followed = restDrive(fixes.reduce(observeSpeed, data), at);
+          drive = followed.detection.drive;
+          return followed;
+        });
+        const from = stepsCountFrom(drive, at);
+        if (from !== null && isWalk(await countSteps(from, at).catch(() => 0))) {
+          await applyOutcome((data, moment) => walkStarted(data, at, latest, moment));
+          await syncAlarms();
+        }
+      } catch (error) {
+        if (drive && !hasToldFailure) await showNotice(failedNotice(error));
+        hasToldFailure = true;
+      }
+      if (!drive) hasToldFailure = false;
+      await syncDetection();
+    });
+}

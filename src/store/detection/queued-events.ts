@@ -13,10 +13,8 @@ import {
 } from '@/lib/detection/events';
 import { linkConnected, linkDisconnected } from '@/lib/detection/link-rules';
 import { isTracking, observeFix, restDrive, startDrive, walkStarted } from '@/lib/detection/motion-rules';
-import type { Outcome } from '@/lib/detection/notices';
-import { failureMessage } from '@/lib/messages';
+import { failedNotice, type Outcome } from '@/lib/detection/notices';
 import type { Data, Moment } from '@/lib/records';
-import { explain } from '@/lib/refusal';
 
 import { change, loadData } from '../change';
 import { syncAlarms } from '../followers/alarms';
@@ -48,7 +46,7 @@ async function ruleFor(event: DetectionEvent, known: Data): Promise<EventRule> {
   return (data, moment) => {
     const car = carUsingDevice(data.cars, address ?? '');
     if (!car) return { data };
-    return found ? linkDisconnected(data, car, at, found, moment) : linkConnected(data, car, at);
+    return found ? linkDisconnected(data, car, at, found, moment) : linkConnected(data, car, at, moment);
   };
 }
 
@@ -83,7 +81,7 @@ export const handleQueuedEvents = coalesce(async (): Promise<void> => {
       await drain();
     }
   } catch (error) {
-    await showNotice(failureMessage("Couldn't save your spot", explain(error)));
+    await showNotice(failedNotice(error));
   }
   await syncAlarms();
 });
