@@ -6,6 +6,7 @@ import { RADIUS, SPACE, textStyle, TOUCH } from '@/constants/metrics';
 import { usePalette } from '@/hooks/use-palette';
 
 import type { IconName } from './icon';
+import { singleTap } from './single-tap';
 
 interface ButtonProps {
   label: string;
@@ -40,7 +41,7 @@ export function Button({
       icon={icon}
       disabled={disabled}
       accessibilityLabel={label}
-      onPress={() => onPress()}
+      onPress={singleTap(onPress)}
       textColor={textColor}
       buttonColor={MODES[kind] === 'outlined' ? palette.raised : undefined}
       style={[styles.button, grow && styles.grow]}

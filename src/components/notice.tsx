@@ -6,6 +6,7 @@ import { RADIUS, textStyle, TOUCH } from '@/constants/metrics';
 import { usePalette } from '@/hooks/use-palette';
 
 import { tint } from './card';
+import { singleTap } from './single-tap';
 
 interface NoticeProps {
   children: string;
@@ -25,7 +26,7 @@ export function Notice({ children, actions }: NoticeProps): ReactElement {
       ]}
       actions={actions.map(({ label, onPress }) => ({
         label,
-        onPress: () => void onPress(),
+        onPress: singleTap(onPress),
         textColor: palette.accent,
         style: styles.shrunk,
         contentStyle: styles.action,

@@ -6,6 +6,7 @@ import { RADIUS, SPACE, textStyle } from '@/constants/metrics';
 import { usePalette } from '@/hooks/use-palette';
 
 import { Dot } from './marks';
+import { singleTap } from './single-tap';
 
 interface PillProps {
   label: string;
@@ -38,7 +39,7 @@ export function Pill({
       testID={testID}
       // Paper passes no selected state to the browser.
       accessibilityLabel={selected && Platform.OS === 'web' ? `${name}, selected` : name}
-      onPress={() => onPress()}
+      onPress={singleTap(onPress)}
       icon={dot ? () => <Dot color={dot} /> : undefined}
       style={[
         styles.pill,

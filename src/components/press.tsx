@@ -2,22 +2,36 @@ import type { ReactElement, ReactNode } from 'react';
 import { Pressable, type PressableProps, type StyleProp, type ViewStyle } from 'react-native';
 import Animated, { useAnimatedStyle, useSharedValue, withSpring } from 'react-native-reanimated';
 
+import { singleTap } from './single-tap';
+
 const AnimatedPressable = Animated.createAnimatedComponent(Pressable);
 const SPRING = { duration: 160 };
 
-interface PressProps extends Omit<PressableProps, 'style' | 'children'> {
+export interface FlatPressProps extends Omit<PressableProps, 'onPress'> {
+  onPress: () => unknown;
+}
+
+/** For rows, pins and scrims, which do not shrink under the finger. */
+export function FlatPress({ onPress, ...pressable }: FlatPressProps): ReactElement {
+  return <Pressable {...pressable} onPress={singleTap(onPress)} />;
+}
+
+interface PressProps extends Omit<FlatPressProps, 'style' | 'children'> {
+  /** Every tap of a quick run counts, as zooming and nudging need. */
+  repeats?: boolean;
   style?: StyleProp<ViewStyle>;
   children: ReactNode;
 }
 
-/** The one press wrapper. Reanimated skips the spring under reduced motion. */
-export function Press({ style, role = 'button', ...pressable }: PressProps): ReactElement {
+/** Shrinks under the finger. Reanimated skips the spring under reduced motion. */
+export function Press({ onPress, repeats, style, role = 'button', ...pressable }: PressProps): ReactElement {
   const scale = useSharedValue(1);
   const pressed = useAnimatedStyle(() => ({ transform: [{ scale: scale.get() }] }));
   return (
     <AnimatedPressable
       {...pressable}
       role={role}
+      onPress={singleTap(onPress, repeats)}
       onPressIn={() => scale.set(withSpring(0.97, SPRING))}
       onPressOut={() => scale.set(withSpring(1, SPRING))}
       style={[style, pressed]}

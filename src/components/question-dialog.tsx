@@ -8,6 +8,7 @@ import { useModalLayer } from '@/hooks/use-modal-layer';
 import { themedStyles } from '@/hooks/use-palette';
 
 import { Button } from './button';
+import { singleTap } from './single-tap';
 import { Row } from './stack';
 import { Words } from './words';
 
@@ -25,7 +26,7 @@ function OpenQuestion({
   return (
     <Portal>
       <View {...hidden} role="dialog" aria-label={title} style={styles.layer}>
-        <Dialog visible onDismiss={decline} style={styles.dialog}>
+        <Dialog visible onDismiss={singleTap(decline)} style={styles.dialog}>
           <View style={styles.content}>
             <ScrollView tabIndex={0} contentContainerStyle={styles.text}>
               <Words kind="heading" role="heading" aria-level={2}>

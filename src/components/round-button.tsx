@@ -12,16 +12,18 @@ interface RoundButtonProps {
   label: string;
   icon: IconName;
   onPress: () => unknown;
+  repeats?: boolean;
   overPhoto?: boolean;
 }
 
-export function RoundButton({ label, icon, onPress, overPhoto }: RoundButtonProps): ReactElement {
+export function RoundButton({ label, icon, onPress, repeats, overPhoto }: RoundButtonProps): ReactElement {
   const styles = useStyles();
   const palette = usePalette();
   return (
     <Press
       aria-label={label}
-      onPress={() => onPress()}
+      onPress={onPress}
+      repeats={repeats}
       style={[styles.button, overPhoto && styles.overPhoto]}
     >
       <Icon name={icon} color={overPhoto ? VIEWFINDER.mark : palette.secondary} />

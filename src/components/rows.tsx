@@ -1,11 +1,12 @@
 import type { ReactElement, ReactNode } from 'react';
-import { Pressable, StyleSheet, type PressableProps, type ViewProps } from 'react-native';
+import { StyleSheet, type ViewProps } from 'react-native';
 
 import { SPACE, TOUCH } from '@/constants/metrics';
 import { themedStyles, usePalette } from '@/hooks/use-palette';
 
 import { Card } from './card';
 import { Icon } from './icon';
+import { FlatPress, type FlatPressProps } from './press';
 import { Column } from './stack';
 import { Words } from './words';
 
@@ -14,7 +15,7 @@ export function RowCard(view: ViewProps): ReactElement {
   return <Card {...view} style={useStyles().card} />;
 }
 
-interface ListRowProps extends Omit<PressableProps, 'children' | 'style'> {
+interface ListRowProps extends Omit<FlatPressProps, 'children' | 'style'> {
   title: string;
   caption?: string;
   lead?: ReactNode;
@@ -28,7 +29,7 @@ export function ListRow({ title, caption, lead, checked, ...pressable }: ListRow
   const isRadio = checked !== undefined;
   const mark = !isRadio ? 'chevron-forward' : checked ? 'radio-button-on' : 'radio-button-off';
   return (
-    <Pressable
+    <FlatPress
       {...pressable}
       role={isRadio ? 'radio' : 'button'}
       aria-checked={checked}
@@ -46,7 +47,7 @@ export function ListRow({ title, caption, lead, checked, ...pressable }: ListRow
         ) : null}
       </Column>
       {!pressable.disabled && <Icon name={mark} size={20} color={checked ? palette.accent : palette.quiet} />}
-    </Pressable>
+    </FlatPress>
   );
 }
 

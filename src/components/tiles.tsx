@@ -43,7 +43,7 @@ export function Tile({ label, icon, onPress, danger }: TileProps): ReactElement 
   const palette = usePalette();
   const share = useShare(30);
   return (
-    <Press aria-label={label} onPress={() => onPress()} style={[styles.box, styles.tile, share]}>
+    <Press aria-label={label} onPress={onPress} style={[styles.box, styles.tile, share]}>
       <Icon name={icon} color={danger ? palette.danger : palette.accent} />
       <Words kind="label" color={danger ? 'danger' : 'secondary'} centered>
         {label}

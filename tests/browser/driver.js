@@ -1,6 +1,10 @@
+const { setTimeout: sleep } = require('node:timers/promises');
 const { test: base, expect } = require('@playwright/test');
 
 const { CAR, HERE } = require('./records');
+
+const SAME_PLACE_PX = 48;
+const PAUSE_MS = 500;
 
 /** What a driver does with the app, in the words on its screens. */
 class Driver {
@@ -49,8 +53,16 @@ class Driver {
     return this.page.getByRole('heading', { name, exact: true });
   }
 
-  press(control) {
-    return control.click();
+  /** The app takes two quick presses on one place for one, so a driver who means both leaves a gap. */
+  async press(control) {
+    await control.click({ trial: true });
+    const { x, y, width, height } = await control.boundingBox();
+    const place = { x: x + width / 2, y: y + height / 2 };
+    const last = this.lastPress;
+    if (last && Math.hypot(place.x - last.x, place.y - last.y) < SAME_PLACE_PX)
+      await sleep(Math.max(0, last.at + PAUSE_MS - Date.now()));
+    await control.click();
+    this.lastPress = { ...place, at: Date.now() };
   }
 
   type(name, text) {

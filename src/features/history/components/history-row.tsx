@@ -1,7 +1,8 @@
 import { memo, type ReactElement } from 'react';
-import { Pressable, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { Dot, StatusBadge } from '@/components/marks';
+import { FlatPress } from '@/components/press';
 import { Column, Row, TextColumn } from '@/components/stack';
 import { Words } from '@/components/words';
 import { RADIUS, SPACE } from '@/constants/metrics';
@@ -23,7 +24,7 @@ export const HistoryRow = memo(function HistoryRow({ spot, now, onOpen }: Histor
   const savedAt = toMs(spot.savedAt);
   const stay = formatSpan((spot.pickedUpAt ? toMs(spot.pickedUpAt) : now) - savedAt);
   return (
-    <Pressable
+    <FlatPress
       role="button"
       testID="history-row"
       onPress={() => onOpen(spot)}
@@ -46,7 +47,7 @@ export const HistoryRow = memo(function HistoryRow({ spot, now, onOpen }: Histor
           style={styles.date}
         >{`${formatDate(savedAt)}\n${formatTime(savedAt)}`}</Words>
       </Column>
-    </Pressable>
+    </FlatPress>
   );
 });
 
