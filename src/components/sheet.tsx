@@ -1,5 +1,5 @@
 import type { ReactElement, ReactNode } from 'react';
-import { KeyboardAvoidingView, Pressable, ScrollView, StyleSheet, View } from 'react-native';
+import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import { Portal } from 'react-native-paper';
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
@@ -8,8 +8,10 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { CARD_WIDTH, RADIUS, SPACE } from '@/constants/metrics';
 import { useModalLayer } from '@/hooks/use-modal-layer';
 import { themedStyles } from '@/hooks/use-palette';
+import { withdrawFailure } from '@/hooks/use-toast';
 
 import { Footer } from './footer';
+import { FlatPress } from './press';
 import { Reveal } from './reveal';
 import { RoundButton } from './round-button';
 import { Row } from './stack';
@@ -28,7 +30,11 @@ interface SheetProps {
 export function Sheet({ title, onClose, footer, children }: SheetProps): ReactElement {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
-  const hidden = useModalLayer(onClose);
+  const close = (): void => {
+    withdrawFailure();
+    onClose();
+  };
+  const hidden = useModalLayer(close);
   const dragged = useSharedValue(0);
   const following = useAnimatedStyle(() => ({ transform: [{ translateY: dragged.get() }] }));
   const drag = Gesture.Pan()
@@ -37,7 +43,7 @@ export function Sheet({ title, onClose, footer, children }: SheetProps): ReactEl
     .onUpdate(({ translationY }) => dragged.set(Math.max(0, translationY)))
     .onEnd(({ translationY }) => {
       dragged.set(withTiming(0));
-      if (translationY > CLOSE_DRAG_PX) onClose();
+      if (translationY > CLOSE_DRAG_PX) close();
     });
 
   return (
@@ -47,7 +53,7 @@ export function Sheet({ title, onClose, footer, children }: SheetProps): ReactEl
         behavior="padding"
         style={[styles.layer, { paddingTop: insets.top + SPACE.lg }]}
       >
-        <Pressable aria-hidden tabIndex={-1} onPress={() => onClose()} style={styles.scrim} />
+        <FlatPress aria-hidden tabIndex={-1} onPress={close} style={styles.scrim} />
         <Reveal style={styles.holder}>
           <Animated.View
             role="dialog"
@@ -61,7 +67,7 @@ export function Sheet({ title, onClose, footer, children }: SheetProps): ReactEl
                   <Words kind="heading" role="heading" aria-level={2} style={styles.title}>
                     {title}
                   </Words>
-                  <RoundButton label="Close" icon="close" onPress={onClose} />
+                  <RoundButton label="Close" icon="close" onPress={close} />
                 </Row>
               </View>
             </GestureDetector>

@@ -1,6 +1,6 @@
 import { useRef, useState } from 'react';
 
-/** Runs one job at a time, so that a double tap acts once. */
+/** Runs one job at a time, so that a press during a slow job does not start it again. */
 export function useSingleRun(): [run: (job: () => Promise<unknown>) => Promise<void>, isRunning: boolean] {
   const running = useRef(false);
   const [isRunning, setIsRunning] = useState(false);

@@ -6,7 +6,7 @@ import { confirm } from '@/hooks/use-confirm';
 import { attempt } from '@/hooks/use-toast';
 import { plural } from '@/lib/format';
 import type { Car } from '@/lib/records';
-import { deleteCar, loadAllSpots } from '@/store/spot-actions';
+import { deleteCar, loadAllSpots } from '@/store/history-actions';
 
 export function DeleteCarButton({ car, onDeleted }: { car: Car; onDeleted: () => void }): ReactElement {
   const remove = async (): Promise<void> => {

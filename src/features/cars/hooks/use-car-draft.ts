@@ -1,6 +1,5 @@
 import { useState } from 'react';
 
-import { useSingleRun } from '@/hooks/use-single-run';
 import { attempt } from '@/hooks/use-toast';
 import { unusedColor } from '@/lib/cars';
 import type { Car } from '@/lib/records';
@@ -16,7 +15,7 @@ export interface CarForm {
   isDirty: boolean;
   setName: (name: string) => void;
   setColor: (color: string) => void;
-  save: (onSaved?: () => void) => Promise<void>;
+  save: (onSaved?: () => void) => Promise<boolean>;
 }
 
 export function useCarDraft(car?: Car): CarForm {
@@ -24,18 +23,13 @@ export function useCarDraft(car?: Car): CarForm {
   const [name, setName] = useState(initial.name);
   const [color, setColor] = useState(initial.color);
   const [wasSubmitted, setWasSubmitted] = useState(false);
-  const [run] = useSingleRun();
   const { refusal } = tryRule(() => cleanName(name));
 
-  const save = (onSaved?: () => void): Promise<void> =>
-    run(async () => {
-      setWasSubmitted(true);
-      if (refusal) return;
-      await attempt(async () => {
-        await (car ? editCar(car.id, { name, color }) : addCar({ name, color }));
-        onSaved?.();
-      });
-    });
+  const save = async (onSaved?: () => void): Promise<boolean> => {
+    setWasSubmitted(true);
+    if (refusal) return false;
+    return attempt(() => (car ? editCar(car.id, { name, color }) : addCar({ name, color })).then(onSaved));
+  };
 
   const error = wasSubmitted || name.trim() !== '' ? refusal : null;
   return {

@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 import { Button } from '@/components/button';
 import { Page } from '@/components/page';
 import { DetectionSettings } from '@/features/detection';
+import { useSubmit } from '@/hooks/use-submit';
 import { useUnsavedGuard } from '@/hooks/use-unsaved-guard';
 import { findCar } from '@/lib/lookup';
 import type { PageProps } from '@/lib/routes';
@@ -17,7 +18,7 @@ export function CarSettingsPage({ route }: PageProps<'CarSettings'>): ReactEleme
   const car = useData((data) => findCar(data, carId));
   const form = useCarDraft(car);
   const leave = useUnsavedGuard(form.isDirty);
-  const save = (): Promise<void> => form.save(leave);
+  const save = useSubmit(() => form.save(leave));
   return (
     <Page
       overline={car?.name ?? 'Cars'}

@@ -3,7 +3,7 @@ import { useDeferredValue, useEffect, useMemo } from 'react';
 import { attempt } from '@/hooks/use-toast';
 import { mergeSpots } from '@/lib/archive-pages';
 import { toMs, type Spot } from '@/lib/records';
-import { loadAllSpots } from '@/store/spot-actions';
+import { loadAllSpots } from '@/store/history-actions';
 import { useData, useStore } from '@/store/state';
 
 function newestFirst(spots: Spot[]): Spot[] {

@@ -5,6 +5,7 @@ import { Field } from '@/components/field';
 import { Sheet } from '@/components/sheet';
 import { MAX_NOTE_LENGTH } from '@/constants/limits';
 import { confirmDiscard } from '@/hooks/use-confirm';
+import { useSubmit } from '@/hooks/use-submit';
 import { attempt } from '@/hooks/use-toast';
 import type { Spot } from '@/lib/records';
 import { tryRule } from '@/lib/refusal';
@@ -17,7 +18,7 @@ export function NoteSheet({ spot, onClose }: { spot: Spot; onClose: () => void }
   const close = async (): Promise<void> => {
     if (typed === spot.note || (await confirmDiscard())) onClose();
   };
-  const save = (): Promise<boolean> => attempt(() => editNote(spot.id, typed).then(onClose));
+  const save = useSubmit(() => attempt(() => editNote(spot.id, typed).then(onClose)));
   return (
     <Sheet
       title="Edit note"

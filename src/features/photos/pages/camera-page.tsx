@@ -9,9 +9,9 @@ import { CAMERA_SETTINGS } from '@/device/camera';
 import { discardShot } from '@/device/photo-files';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
 import { useSingleRun } from '@/hooks/use-single-run';
-import { attempt } from '@/hooks/use-toast';
+import { attempt, withdrawFailure } from '@/hooks/use-toast';
 import type { PageProps } from '@/lib/routes';
-import { attachPhoto } from '@/store/spot-actions';
+import { attachPhoto } from '@/store/photo-actions';
 
 import { FullBleed } from '../components/full-bleed';
 import { PHOTO } from '../components/spot-photo';
@@ -44,10 +44,14 @@ export function CameraPage({ route }: PageProps<'Camera'>): ReactElement {
     await attachPhoto(route.params.spotId, shot);
     if (navigation.isFocused()) navigation.goBack();
   };
+  const retake = (): void => {
+    withdrawFailure();
+    setShot(null);
+  };
   const controls = (
     <>
-      <Button grow label="Retake" disabled={isSaving} onPress={() => setShot(null)} />
-      <Button grow kind="primary" label="Use photo" onPress={() => run(() => attempt(keep))} />
+      <Button grow label="Retake" disabled={isSaving} onPress={retake} />
+      <Button grow kind="primary" label="Use photo" onPress={() => attempt(() => run(keep))} />
     </>
   );
   return (

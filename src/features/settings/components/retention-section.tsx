@@ -8,8 +8,8 @@ import { confirm } from '@/hooks/use-confirm';
 import { attempt, showToast } from '@/hooks/use-toast';
 import { plural } from '@/lib/format';
 import { isOlderThan } from '@/lib/parking';
+import { deleteHistory, loadAllSpots } from '@/store/history-actions';
 import { setRetention } from '@/store/settings-actions';
-import { deleteHistory, loadAllSpots } from '@/store/spot-actions';
 import { useData } from '@/store/state';
 
 const CLEAR_DAYS = 30;

@@ -9,7 +9,7 @@ import { Words } from '@/components/words';
 import { LEADS_MIN } from '@/constants/limits';
 import { SECOND } from '@/constants/time';
 import { useNow } from '@/hooks/use-now';
-import { useSingleRun } from '@/hooks/use-single-run';
+import { useSubmit } from '@/hooks/use-submit';
 import { attempt, showToast } from '@/hooks/use-toast';
 import { liveTimer } from '@/lib/lookup';
 import { NOT_PAYMENT } from '@/lib/messages';
@@ -28,16 +28,17 @@ import { TimerSummary } from './timer-summary';
 export function TimerSheet({ spotId, onClose }: { spotId: string; onClose: () => void }): ReactElement {
   const timer = useData((data) => liveTimer(data, spotId));
   const now = useNow(5 * SECOND);
-  const [run] = useSingleRun();
   const [edits, setEdits] = useState<Partial<TimerInput>>({});
   const [wantedLead, setWantedLead] = useState(() => preferredLead(currentData()));
 
   const input = { ...openingInput(timer, now), ...edits };
   const { value: terms, refusal } = tryRule(() => timerTerms(expiryOf(input), wantedLead, now));
 
-  const start = async (): Promise<void> => {
-    if (await timeAndTell(spotId, () => setTimer(spotId, expiryOf(input), wantedLead), 'set')) onClose();
-  };
+  const start = useSubmit(async () => {
+    const isSet = await timeAndTell(spotId, () => setTimer(spotId, expiryOf(input), wantedLead), 'set');
+    if (isSet) onClose();
+    return isSet;
+  });
   const cancel = async (): Promise<void> => {
     await cancelTimer(spotId);
     showToast({ tone: 'success', title: 'Timer cancelled' });
@@ -55,7 +56,7 @@ export function TimerSheet({ spotId, onClose }: { spotId: string; onClose: () =>
             kind="primary"
             label={timer ? 'Update timer' : 'Start timer'}
             disabled={!terms}
-            onPress={() => run(start)}
+            onPress={start}
           />
         </>
       }
