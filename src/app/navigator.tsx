@@ -11,8 +11,9 @@ import { CameraPage, PhotoPage } from '@/features/photos';
 import { SettingsPage } from '@/features/settings';
 import { usePalette } from '@/hooks/use-palette';
 import type { Routes } from '@/lib/routes';
+import { undoneSpot } from '@/lib/way-back';
 import { useDestination } from '@/store/message-events';
-import { useData } from '@/store/state';
+import { useData, useStore } from '@/store/state';
 
 import { navigationTheme } from './themes';
 
@@ -34,6 +35,18 @@ export function Navigator(): ReactElement {
       name === destination.name && JSON.stringify(params) === JSON.stringify(destination.params);
     if (hasCar && !isThere) navigation.dispatch(StackActions.push(destination.name, destination.params));
   }, [destination, hasCar, isReady, navigation]);
+
+  // Undo can come from a message or a notification while the undone spot's screens are open.
+  useEffect(() => {
+    if (!isReady) return;
+    return useStore.subscribe(({ data }, previous) => {
+      const undone = data.spots === previous.data.spots ? undefined : undoneSpot(previous.data, data);
+      const isOpen = (params?: { spotId?: string }): boolean => params?.spotId === undone?.id;
+      if (undone && navigation.getRootState()?.routes.some(({ params }) => isOpen(params))) {
+        navigation.dispatch(StackActions.popToTop());
+      }
+    });
+  }, [isReady, navigation]);
 
   return (
     <NavigationContainer

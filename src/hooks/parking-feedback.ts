@@ -1,12 +1,37 @@
-import { activeSpot, findCar, liveTimer } from '@/lib/lookup';
-import { endedTimer, type Parking } from '@/lib/parking';
-import type { Spot } from '@/lib/records';
+import { formatSpan } from '@/lib/format';
+import type { LatLng } from '@/lib/geo';
+import { activeSpot, findCar, findSpot, liveTimer } from '@/lib/lookup';
+import { endedTimer, isSamePlace, type Parking } from '@/lib/parking';
+import { toMs, type Spot } from '@/lib/records';
+import { timerDisplacedBy } from '@/lib/way-back';
 import type { Change } from '@/store/change';
-import { pickUpSpot, saveSpot, undoPickUp, undoSave } from '@/store/spot-actions';
+import { freshFix } from '@/store/position';
+import {
+  moveSpot,
+  pickUpSpot,
+  resumeSpot,
+  saveSpot,
+  undoMove,
+  undoPickUp,
+  undoResume,
+  undoSave,
+} from '@/store/spot-actions';
+import { currentData } from '@/store/state';
 
+import { confirm } from './use-confirm';
 import { attempt, showToast, type Toast } from './use-toast';
 
 const TIMER_ENDED = 'Its timer has ended.';
+
+const undoWith = (undo: () => Promise<unknown>): Toast['action'] => ({
+  label: 'Undo',
+  run: () => attempt(undo),
+});
+
+function timerNews({ before, after }: Change, carId: string): string {
+  if (endedTimer(before, after, carId)) return TIMER_ENDED;
+  return liveTimer(after, activeSpot(after, carId)?.id) ? 'The timer keeps running.' : '';
+}
 
 /** Confirms a change that takes a car's spot away, and says so if a timer went with it. */
 export function tellEnded(
@@ -23,24 +48,27 @@ export function tellEnded(
 export function saveAndTell(request: Parking, onSaved?: (spot: Spot) => void): Promise<boolean> {
   const at = Date.now();
   return attempt(async () => {
-    const { before, after } = await saveSpot({ ...request, at });
-    const spot = activeSpot(after, request.carId);
-    if (!spot || after.spots === before.spots) return;
-    const name = findCar(after, spot.carId)?.name;
-    const timer = endedTimer(before, after, spot.carId)
-      ? ` ${TIMER_ENDED}`
-      : liveTimer(after, spot.id)
-        ? ' The timer keeps running.'
-        : '';
-    showToast({
-      tone: 'success',
-      title: 'Parking saved',
-      detail: spot.replacedSpotId ? `It replaces the last spot of ${name}.${timer}` : undefined,
-      action: spot.replacedSpotId
-        ? { label: 'Undo', run: () => attempt(() => undoSave(spot.id)) }
-        : undefined,
-    });
+    const change = await saveSpot({ ...request, at });
+    const spot = activeSpot(change.after, request.carId);
+    if (!spot || change.after.spots === change.before.spots) return;
+    const name = findCar(change.after, spot.carId)?.name;
+    const replacing = spot.replacedSpotId && {
+      detail: `It replaces the last spot of ${name}. ${timerNews(change, spot.carId)}`.trim(),
+      // The car button is beside the parked card, which has its own Undo.
+      action: spot.source === 'tap' ? undefined : undoWith(() => undoSave(spot.id)),
+    };
+    showToast({ tone: 'success', title: 'Parking saved', ...replacing });
     onSaved?.(spot);
+  });
+}
+
+/** A spot that the driver has walked away from cannot be saved again, so it stays in case this is the slip. */
+export function undoSaveAndTell(spot: Spot): Promise<boolean> {
+  const fix = freshFix();
+  return attempt(async () => {
+    const { after } = await undoSave(spot.id, !fix || !isSamePlace(spot, fix));
+    const detail = findSpot(after, spot.id) ? 'The spot that you undid stays in History.' : undefined;
+    showToast({ tone: 'success', title: 'Back to the earlier spot', detail });
   });
 }
 
@@ -48,8 +76,44 @@ export function pickUpAndTell(spot: Spot, onDone: () => void): Promise<boolean> 
   return attempt(async () => {
     const change = await pickUpSpot(spot.id);
     if (change.after.spots === change.before.spots) return;
-    const undo = { label: 'Undo', run: () => attempt(() => undoPickUp(spot.id)) };
+    const undo = undoWith(() => undoPickUp(spot.id));
     tellEnded('Marked as picked up', spot.carId, change, undo);
+    onDone();
+  });
+}
+
+async function mayEndTimerFor(spot: Spot): Promise<boolean> {
+  const now = Date.now();
+  const timer = timerDisplacedBy(currentData(), spot, now);
+  if (!timer) return true;
+  return confirm({
+    title: 'End the running timer?',
+    body: `This car is saved at another spot, whose timer has ${formatSpan(toMs(timer.expiresAt) - now)} left. That spot stays in History.`,
+    yes: 'Still parked here',
+  });
+}
+
+export async function resumeAndTell(spot: Spot): Promise<boolean> {
+  if (!(await mayEndTimerFor(spot))) return false;
+  return attempt(async () => {
+    const { before, after } = await resumeSpot(spot.id);
+    if (after.spots === before.spots) return;
+    showToast({
+      tone: 'success',
+      title: 'This spot is active again',
+      detail: liveTimer(after, spot.id) ? 'Its timer is running.' : undefined,
+      action: undoWith(() => undoResume(spot.id, before)),
+    });
+  });
+}
+
+export function movePinAndTell(spot: Spot, point: LatLng, onDone: () => void): Promise<boolean> {
+  return attempt(async () => {
+    const { before, after } = await moveSpot(spot.id, point);
+    const was = findSpot(before, spot.id);
+    if (was && after.spots !== before.spots) {
+      showToast({ tone: 'success', title: 'Pin moved', action: undoWith(() => undoMove(was)) });
+    }
     onDone();
   });
 }

@@ -12,12 +12,8 @@ export const selectedCar = (data: Data): Car | undefined =>
 export const activeSpot = (data: Data, carId: string | undefined): Spot | undefined =>
   data.spots.find((spot) => spot.carId === carId && spot.status === 'active');
 
-export function newestSpot(spots: Spot[]): Spot | undefined {
-  return spots.reduce<Spot | undefined>(
-    (newest, spot) => (newest && toMs(newest.savedAt) > toMs(spot.savedAt) ? newest : spot),
-    undefined,
-  );
-}
+/** Spots are listed in the order that they were last parked at or left, which no wrong clock can upset. */
+export const newestSpot = (spots: Spot[]): Spot | undefined => spots.at(-1);
 
 /** Where the car is, or else where it last was. */
 export const lastSpot = (data: Data, carId: string): Spot | undefined =>
@@ -26,9 +22,15 @@ export const lastSpot = (data: Data, carId: string): Spot | undefined =>
 export const liveTimer = (data: Data, spotId: string | undefined): Timer | undefined =>
   data.timers.find((timer) => timer.spotId === spotId && timer.state !== 'cancelled');
 
-/** The timer that picking the spot up ended, which comes back if the spot does. */
-export const suspendedTimer = (data: Data, spotId: string): Timer | undefined =>
-  data.timers.findLast((timer) => timer.spotId === spotId && timer.endedWithSpot);
+/** Names the paid time that a timer counts down. It lasts through added time and a change of spot. */
+export const meterOf = (timer: Timer): string => timer.meterId ?? timer.id;
+
+/** The timer that comes back if a picked-up spot does, as the driver last set it on any spot. */
+export function suspendedTimer(data: Data, spotId: string): Timer | undefined {
+  const ended = data.timers.findLast((timer) => timer.spotId === spotId && timer.endedWithSpot);
+  const latest = ended && data.timers.findLast((timer) => meterOf(timer) === meterOf(ended));
+  return latest?.state === 'cancelled' && !latest.endedWithSpot ? undefined : latest;
+}
 
 export const hasTimeLeft = (timer: Timer | undefined, now: number): timer is Timer =>
   timer !== undefined && toMs(timer.expiresAt) > now;

@@ -1,12 +1,31 @@
 import { SAME_PLACE_M } from '@/constants/limits';
-import { DAY, SECOND } from '@/constants/time';
+import { DAY, MINUTE, SECOND } from '@/constants/time';
 
-import { distanceM } from './geo';
-import { activeSpot, findCar, findSpot, hasTimeLeft, lastSpot, liveTimer, suspendedTimer } from './lookup';
-import { patched, toInstant, toMs, type Data, type Moment, type Place, type Spot } from './records';
+import { distanceM, type LatLng } from './geo';
+import {
+  activeSpot,
+  findCar,
+  findSpot,
+  hasTimeLeft,
+  lastSpot,
+  liveTimer,
+  meterOf,
+  suspendedTimer,
+} from './lookup';
+import {
+  patched,
+  toInstant,
+  toMs,
+  type Data,
+  type Moment,
+  type Place,
+  type Spot,
+  type Timer,
+} from './records';
 import { Refusal } from './refusal';
 import { reissueTimer } from './timers';
 
+const CORRECTION_MS = 15 * MINUTE;
 const DOUBLE_TAP_MS = 2 * SECOND;
 const DOUBLE_TAP_M = 10;
 
@@ -23,10 +42,22 @@ export function patchSpot(data: Data, spotId: string, patch: Partial<Spot>): Dat
   return { ...data, spots: patched(data.spots, spotId, patch) };
 }
 
-export function pickUp(data: Data, spotId: string, at: number): Data {
-  if (findSpot(data, spotId)?.status !== 'active') return data;
-  return patchSpot(data, spotId, { status: 'picked_up', pickedUpAt: toInstant(at) });
+/** Parking or leaving moves a spot to the end of the list, whose order tells which stay is the latest. */
+function setStatus(data: Data, spot: Spot, status: Spot['status'], pickedUpAt: string | null): Data {
+  const others = data.spots.filter(({ id }) => id !== spot.id);
+  return { ...data, spots: [...others, { ...spot, status, pickedUpAt }] };
 }
+
+export function pickUp(data: Data, spotId: string, at: number): Data {
+  const spot = findSpot(data, spotId);
+  return spot?.status === 'active' ? setStatus(data, spot, 'picked_up', toInstant(at)) : data;
+}
+
+export const isSamePlace = (spot: Spot, place: LatLng): boolean => distanceM(spot, place) <= SAME_PLACE_M;
+
+/** A save that puts the last one right, so that both are the same stay. */
+const isCorrection = (previous: Spot, place: LatLng, at: number): boolean =>
+  isSamePlace(previous, place) && Math.abs(at - toMs(previous.savedAt)) <= CORRECTION_MS;
 
 function isDoubleTap(previous: Spot, { place, source }: Parking, now: number): boolean {
   return (
@@ -43,6 +74,7 @@ export function park(data: Data, parking: Parking, moment: Moment): Data {
   const previous = activeSpot(data, carId);
   if (previous && isDoubleTap(previous, parking, moment.now)) return data;
 
+  const corrected = previous && isCorrection(previous, place, at) ? previous : undefined;
   const spot: Spot = {
     id: moment.newId(),
     carId,
@@ -52,8 +84,8 @@ export function park(data: Data, parking: Parking, moment: Moment): Data {
     source,
     status: 'active',
     address: null,
-    note: '',
-    photoPath: null,
+    note: corrected?.note ?? '',
+    photoPath: corrected?.photoPath ?? null,
     savedAt: toInstant(at),
     pickedUpAt: null,
     replacedSpotId: previous?.id ?? null,
@@ -61,7 +93,7 @@ export function park(data: Data, parking: Parking, moment: Moment): Data {
   const vacated = previous ? pickUp(data, previous.id, at) : data;
   const parked = { ...vacated, spots: [...vacated.spots, spot] };
   const timer = liveTimer(data, previous?.id);
-  const keepsTimer = previous && hasTimeLeft(timer, moment.now) && distanceM(previous, place) <= SAME_PLACE_M;
+  const keepsTimer = previous && hasTimeLeft(timer, moment.now) && isSamePlace(previous, place);
   return keepsTimer ? reissueTimer(parked, timer, spot.id, moment) : parked;
 }
 
@@ -69,27 +101,55 @@ export function park(data: Data, parking: Parking, moment: Moment): Data {
 export function restoreSpot(data: Data, spotId: string, moment: Moment): Data {
   const spot = findSpot(data, spotId);
   if (spot?.status !== 'picked_up' || lastSpot(data, spot.carId) !== spot) return data;
-  return reactivate(data, spot, moment);
+  return reactivate(data, spot, suspendedTimer(data, spotId), moment);
 }
 
-function reactivate(data: Data, spot: Spot, moment: Moment): Data {
-  const restored = patchSpot(data, spot.id, { status: 'active', pickedUpAt: null });
-  const timer = suspendedTimer(data, spot.id);
-  if (!timer) return restored;
+export function reactivate(data: Data, spot: Spot, timer: Timer | undefined, moment: Moment): Data {
   const timers = data.timers.filter((other) => !(other.spotId === spot.id && other.endedWithSpot));
-  return reissueTimer({ ...restored, timers }, timer, spot.id, moment);
+  const restored = setStatus(
+    timers.length < data.timers.length ? { ...data, timers } : data,
+    spot,
+    'active',
+    null,
+  );
+  return timer ? reissueTimer(restored, timer, spot.id, moment) : restored;
 }
 
 export function removeSpots(data: Data, doomed: (spot: Spot) => boolean): Data {
   return data.spots.some(doomed) ? { ...data, spots: data.spots.filter((spot) => !doomed(spot)) } : data;
 }
 
-export function undoParking(data: Data, spotId: string, moment: Moment): Data {
+/** Whether the driver gave a spot a note, photo or timer that the spot before it does not have. */
+function hasAdditions(data: Data, spot: Spot, earlier: Spot | undefined): boolean {
+  const timer = liveTimer(data, spot.id);
+  const earlierTimer = earlier && suspendedTimer(data, earlier.id);
+  return Boolean(
+    (spot.note && spot.note !== earlier?.note) ||
+    (spot.photoPath && spot.photoPath !== earlier?.photoPath) ||
+    (timer && !(earlierTimer && meterOf(earlierTimer) === meterOf(timer))),
+  );
+}
+
+/**
+ * Takes a save back. Nothing added since is lost: it passes to the earlier spot, or else the undone
+ * spot stays in History, as it also does with `keep`.
+ */
+export function undoParking(data: Data, spotId: string, moment: Moment, keep = false): Data {
   const spot = findSpot(data, spotId);
   if (spot?.status !== 'active') return data;
-  const without = removeSpots(data, (other) => other === spot);
-  const replaced = findSpot(without, spot.replacedSpotId);
-  return replaced ? reactivate(without, replaced, moment) : without;
+  const replaced = findSpot(data, spot.replacedSpotId);
+  const earlier =
+    replaced && isCorrection(replaced, spot, toMs(spot.savedAt))
+      ? { ...replaced, note: spot.note || replaced.note, photoPath: spot.photoPath ?? replaced.photoPath }
+      : replaced;
+  const vacated =
+    keep || hasAdditions(data, spot, earlier)
+      ? pickUp(data, spotId, moment.now)
+      : removeSpots(data, (other) => other === spot);
+  if (!earlier) return vacated;
+  const own = suspendedTimer(data, earlier.id);
+  const running = liveTimer(data, spotId);
+  return reactivate(vacated, earlier, hasTimeLeft(own, moment.now) ? own : (running ?? own), moment);
 }
 
 export const movePin = (data: Data, spotId: string, { lat, lng, accuracyM }: Place): Data =>

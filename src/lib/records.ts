@@ -21,6 +21,7 @@ export const carSchema = v.looseObject({
   btDeviceName: optionalText,
   createdAt: instant,
   autoOffReason: v.nullish(v.string()),
+  deleted: v.nullish(v.boolean()),
 });
 
 export const spotSchema = v.looseObject({
@@ -50,6 +51,7 @@ export const timerSchema = v.looseObject({
   walkS: v.nullish(v.number()),
   walkMeasuredAt: v.nullish(instant),
   endedWithSpot: v.nullish(v.boolean()),
+  meterId: v.nullish(id),
 });
 
 export const settingsSchema = v.looseObject({

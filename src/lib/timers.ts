@@ -2,7 +2,7 @@ import { DEFAULT_LEAD_MIN, LEADS_MIN, MAX_TIMER_MIN, MIN_TIMER_MIN } from '@/con
 import { DAY, HOUR, MINUTE } from '@/constants/time';
 
 import { formatMinutes, formatTime } from './format';
-import { findSpot, liveTimer } from './lookup';
+import { findSpot, liveTimer, meterOf } from './lookup';
 import { toInstant, toMs, withSettings, type Data, type Moment, type Timer } from './records';
 import { Refusal } from './refusal';
 
@@ -58,7 +58,15 @@ export function reissueTimer(
   { newId }: Moment,
 ): Data {
   const id = newId();
-  const timer: Timer = { ...terms, id, notificationId: id, spotId, state: 'scheduled', endedWithSpot: null };
+  const timer: Timer = {
+    ...terms,
+    id,
+    notificationId: id,
+    spotId,
+    state: 'scheduled',
+    endedWithSpot: null,
+    meterId: terms.meterId ?? terms.id,
+  };
   return { ...data, timers: [...cancelTimer(data, spotId).timers, timer] };
 }
 
@@ -67,15 +75,16 @@ function startTimer(
   spotId: string,
   { expiresAt, leadMin }: TimerTerms,
   moment: Moment,
-  walk?: Timer,
+  earlier?: Timer,
 ): Data {
   if (findSpot(data, spotId)?.status !== 'active') throw new Refusal('This car is no longer parked here.');
   const terms = {
     expiresAt: toInstant(expiresAt),
     leadMin,
     startedAt: toInstant(moment.now),
-    walkS: walk?.walkS ?? null,
-    walkMeasuredAt: walk?.walkMeasuredAt ?? null,
+    walkS: earlier?.walkS ?? null,
+    walkMeasuredAt: earlier?.walkMeasuredAt ?? null,
+    meterId: earlier && meterOf(earlier),
   };
   return reissueTimer(data, terms, spotId, moment);
 }

@@ -1,6 +1,8 @@
 import type { LatLng } from '@/lib/geo';
 import * as parking from '@/lib/parking';
+import type { Data, Spot } from '@/lib/records';
 import { cleanNote } from '@/lib/text';
+import * as wayBack from '@/lib/way-back';
 
 import { change, type Change } from './change';
 import { editSpot } from './edit-spot';
@@ -11,8 +13,8 @@ export { attachPhoto } from './photo-actions';
 export const saveSpot = (request: parking.Parking): Promise<Change> =>
   change((data, moment) => parking.park(data, request, moment));
 
-export const undoSave = (spotId: string): Promise<Change> =>
-  change((data, moment) => parking.undoParking(data, spotId, moment));
+export const undoSave = (spotId: string, keep?: boolean): Promise<Change> =>
+  change((data, moment) => parking.undoParking(data, spotId, moment, keep));
 
 export const pickUpSpot = (spotId: string): Promise<Change> =>
   change((data, { now }) => parking.pickUp(data, spotId, now));
@@ -20,8 +22,17 @@ export const pickUpSpot = (spotId: string): Promise<Change> =>
 export const undoPickUp = (spotId: string): Promise<Change> =>
   change((data, moment) => parking.restoreSpot(data, spotId, moment));
 
+export const resumeSpot = (spotId: string): Promise<Change> =>
+  editSpot(spotId, (data, moment) => wayBack.resumeSpot(data, spotId, moment));
+
+export const undoResume = (spotId: string, before: Data): Promise<Change> =>
+  change((data, moment) => wayBack.undoResume(data, spotId, before, moment));
+
 export const editNote = (spotId: string, typed: string): Promise<Change> =>
   editSpot(spotId, (data) => parking.patchSpot(data, spotId, { note: cleanNote(typed) }));
 
 export const moveSpot = (spotId: string, { lat, lng }: LatLng): Promise<Change> =>
-  editSpot(spotId, (data) => parking.movePin(data, spotId, { lat, lng, accuracyM: null }));
+  editSpot(spotId, (data) => wayBack.placePin(data, spotId, { lat, lng }));
+
+export const undoMove = (was: Spot): Promise<Change> =>
+  editSpot(was.id, (data) => wayBack.restorePin(data, was));

@@ -35,6 +35,7 @@ test('check 3: a 120 m fix warns, and saves only on "Save anyway"', async () => 
   phone.position.accuracy = 120;
   await launch();
   await tap(SAVE);
+  await wait(4_000);
   expect(screen.getByText(/accurate only to 120 m/)).toBeOnTheScreen();
   expect(button('Place on map')).toBeOnTheScreen();
   expect(stored('spots')).toEqual([]);

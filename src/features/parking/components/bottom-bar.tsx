@@ -7,7 +7,7 @@ import { Words } from '@/components/words';
 import { SPACE, TOUCH } from '@/constants/metrics';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
 import { themedStyles, usePalette } from '@/hooks/use-palette';
-import { canLocate } from '@/lib/fix';
+import { isLocationBlocked } from '@/lib/fix';
 import { usePosition } from '@/store/position';
 
 import { useTapSave } from '../hooks/use-tap-save';
@@ -42,8 +42,9 @@ export function BottomBar({ carId }: { carId: string }): ReactElement {
   const palette = usePalette();
   const navigation = useAppNavigation();
   const save = useTapSave(carId);
-  const isBlocked = usePosition(({ access }) => access !== null && !canLocate(access));
+  const isBlocked = usePosition(({ access }) => isLocationBlocked(access));
   const [isMenuOpen, setIsMenuOpen] = useState(false);
+  const ink = isBlocked ? 'quiet' : 'onFill';
   const place = (): void => navigation.navigate('PlaceOnMap', { carId });
   return (
     <View style={styles.bar}>
@@ -55,7 +56,10 @@ export function BottomBar({ carId }: { carId: string }): ReactElement {
         onPress={save.tap}
         style={[styles.car, isBlocked && styles.blocked]}
       >
-        <Icon name="car" size={34} color={isBlocked ? palette.quiet : palette.onFill} />
+        <Icon name="car" size={30} color={palette[ink]} />
+        <Words kind="caption" color={ink} centered>
+          Save
+        </Words>
       </Press>
       <BarItem label="Menu" icon="menu" onPress={() => setIsMenuOpen(true)} />
       <SaveSheet save={save} onPlace={place} />
@@ -85,8 +89,9 @@ const useStyles = themedStyles((palette) =>
     },
     car: {
       alignSelf: 'flex-start',
-      width: CAR_BUTTON_PX,
-      height: CAR_BUTTON_PX,
+      minWidth: CAR_BUTTON_PX,
+      minHeight: CAR_BUTTON_PX,
+      paddingHorizontal: SPACE.sm,
       borderRadius: CAR_BUTTON_PX / 2,
       borderWidth: 4,
       borderColor: palette.page,

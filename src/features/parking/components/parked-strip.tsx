@@ -20,6 +20,8 @@ import { liveTimer } from '@/lib/lookup';
 import { toMs, type Spot } from '@/lib/records';
 import { useData } from '@/store/state';
 
+import { UndoSave } from './undo-save';
+
 function Age({ spot }: { spot: Spot }): ReactElement {
   return (
     <Words
@@ -74,6 +76,7 @@ export function ParkedStrip({ spot }: { spot: Spot }): ReactElement {
       ) : (
         <TimerPresets spotId={spot.id} onOpenSheet={openSheet} />
       )}
+      <UndoSave spot={spot} />
       {isSheetOpen && <TimerSheet spotId={spot.id} onClose={() => setIsSheetOpen(false)} />}
     </Card>
   );

@@ -6,16 +6,28 @@ import { Sheet } from '@/components/sheet';
 import { Row } from '@/components/stack';
 import { Words } from '@/components/words';
 import { usePalette } from '@/hooks/use-palette';
+import { isAccurate } from '@/lib/fix';
 import { formatDistance } from '@/lib/format';
 import { useData } from '@/store/state';
 
 import type { TapSave } from '../hooks/use-tap-save';
+import { MovedCarSheet } from './moved-car-sheet';
 
 export function SaveSheet({ save, onPlace }: { save: TapSave; onPlace: () => void }): ReactElement | null {
   const palette = usePalette();
   const units = useData((data) => data.settings.units);
   const { step, cancel } = save;
   if (!step) return null;
+  if (step.name === 'timer-running') {
+    return (
+      <MovedCarSheet
+        timer={step.timer}
+        fix={step.fix}
+        onMoved={() => save.confirmMove(step.fix)}
+        onClose={cancel}
+      />
+    );
+  }
 
   const placeByHand = (): void => {
     cancel();
@@ -44,7 +56,7 @@ export function SaveSheet({ save, onPlace }: { save: TapSave; onPlace: () => voi
   if (step.name === 'waiting') {
     return sheet(
       'Finding your position',
-      'This takes up to 15 s. Stay by the car.',
+      'This takes a few seconds. Stay by the car.',
       <Button grow label="Cancel" onPress={cancel} />,
     );
   }
@@ -53,13 +65,17 @@ export function SaveSheet({ save, onPlace }: { save: TapSave; onPlace: () => voi
     return sheet('No position found', text, <Button grow label="Try again" onPress={save.tap} />);
   }
   const { accuracyM } = step.fix;
-  const doubt =
-    accuracyM === null
-      ? 'The accuracy of your position is unknown'
-      : `Your position is accurate only to ${formatDistance(accuracyM, units)}`;
-  return sheet(
-    'Weak GPS signal',
-    `${doubt}, so the pin may be far from the car.`,
-    <Button grow label="Save anyway" onPress={() => save.saveAnyway(step.fix)} />,
-  );
+  const saveAnyway = <Button grow label="Save anyway" onPress={() => save.saveAnyway(step.fix)} />;
+  const accuracy = accuracyM === null ? null : formatDistance(accuracyM, units);
+  if (isAccurate(step.fix)) {
+    return sheet(
+      'Better GPS signal',
+      `Your position is now accurate to ${accuracy}, which is good enough.`,
+      saveAnyway,
+    );
+  }
+  const doubt = accuracy
+    ? `Your position is accurate only to ${accuracy}`
+    : 'The accuracy of your position is unknown';
+  return sheet('Weak GPS signal', `${doubt}, so the pin may be far from the car.`, saveAnyway);
 }

@@ -3,13 +3,13 @@ import { useState, type ReactElement } from 'react';
 import { Grid, Tile } from '@/components/tiles';
 import { shareMessage } from '@/device/share';
 import { TimerSheet } from '@/features/timer';
-import { pickUpAndTell, tellEnded } from '@/hooks/parking-feedback';
+import { pickUpAndTell, resumeAndTell, tellEnded } from '@/hooks/parking-feedback';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
 import { confirm } from '@/hooks/use-confirm';
 import { attempt, showToast } from '@/hooks/use-toast';
 import { shareText } from '@/lib/format';
 import type { Spot } from '@/lib/records';
-import { deleteSpot } from '@/store/spot-actions';
+import { deleteSpot } from '@/store/history-actions';
 
 import { NoteSheet } from './note-sheet';
 
@@ -38,7 +38,11 @@ export function SpotActions({ spot }: { spot: Spot }): ReactElement {
 
   return (
     <Grid>
-      {isActive && <Tile label="Set timer" icon="alarm-outline" onPress={() => setSheet('timer')} />}
+      {isActive ? (
+        <Tile label="Set timer" icon="alarm-outline" onPress={() => setSheet('timer')} />
+      ) : (
+        <Tile label="Still parked here" icon="car-outline" onPress={() => resumeAndTell(spot)} />
+      )}
       <Tile
         label={spot.photoPath ? 'Replace photo' : 'Add photo'}
         icon="camera-outline"

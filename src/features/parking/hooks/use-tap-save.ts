@@ -1,19 +1,25 @@
-import { useState } from 'react';
+import { useEffect, useState } from 'react';
 
 import { saveAndTell } from '@/hooks/parking-feedback';
 import { useSingleRun } from '@/hooks/use-single-run';
 import { isAccurate } from '@/lib/fix';
-import type { Fix } from '@/lib/records';
-import { freshFix, waitForFix } from '@/store/position';
+import type { Fix, Timer } from '@/lib/records';
+import { timerAtStake } from '@/lib/way-back';
+import { freshFix, usePosition, waitForFix } from '@/store/position';
+import { currentData } from '@/store/state';
 
 export type SaveStep =
-  { name: 'waiting'; wait: AbortController } | { name: 'poor'; fix: Fix } | { name: 'no-fix' };
+  | { name: 'waiting'; wait: AbortController }
+  | { name: 'no-fix' }
+  | { name: 'poor'; fix: Fix }
+  | { name: 'timer-running'; fix: Fix; timer: Timer };
 
 export interface TapSave {
   /** What stands between the tap and the save, if anything. */
   step: SaveStep | null;
   tap: () => Promise<void>;
   saveAnyway: (fix: Fix) => Promise<void>;
+  confirmMove: (fix: Fix) => Promise<void>;
   cancel: () => void;
 }
 
@@ -21,21 +27,36 @@ export function useTapSave(carId: string): TapSave {
   const [step, setStep] = useState<SaveStep | null>(null);
   const [run] = useSingleRun();
 
+  // A better fix is shown and not saved by itself, because the driver may have walked on by then.
+  const isWarning = step?.name === 'poor';
+  useEffect(() => {
+    if (!isWarning) return;
+    return usePosition.subscribe((position) => {
+      const fix = freshFix(position);
+      setStep((shown) => (shown?.name === 'poor' && fix && fix !== shown.fix ? { ...shown, fix } : shown));
+    });
+  }, [isWarning]);
+
   const save = (fix: Fix): Promise<boolean> => {
     setStep(null);
     return saveAndTell({ carId, place: fix, source: 'tap' });
   };
 
+  const askOrSave = async (fix: Fix): Promise<unknown> => {
+    const timer = timerAtStake(currentData(), carId, fix, Date.now());
+    return timer ? setStep({ name: 'timer-running', fix, timer }) : save(fix);
+  };
+
   const locateAndSave = async (): Promise<unknown> => {
     let fix = freshFix();
-    if (!fix) {
+    if (!fix || !isAccurate(fix)) {
       const wait = new AbortController();
       setStep({ name: 'waiting', wait });
       fix = await waitForFix(wait.signal);
       if (wait.signal.aborted) return;
     }
     if (!fix) return setStep({ name: 'no-fix' });
-    return isAccurate(fix) ? save(fix) : setStep({ name: 'poor', fix });
+    return isAccurate(fix) ? askOrSave(fix) : setStep({ name: 'poor', fix });
   };
 
   const cancel = (): void => {
@@ -43,5 +64,11 @@ export function useTapSave(carId: string): TapSave {
     setStep(null);
   };
 
-  return { step, tap: () => run(locateAndSave), saveAnyway: (fix) => run(() => save(fix)), cancel };
+  return {
+    step,
+    tap: () => run(locateAndSave),
+    saveAnyway: (fix) => run(() => askOrSave(fix)),
+    confirmMove: (fix) => run(() => save(fix)),
+    cancel,
+  };
 }
