@@ -1,7 +1,7 @@
 import { useState } from 'react';
 
 import type { LatLng } from '@/lib/geo';
-import { fitView, type MapView, type Size } from '@/lib/map-view';
+import { clampZoom, fitView, type MapView, type Size } from '@/lib/map-view';
 
 const UNMEASURED: Size = { width: 360, height: 360 };
 
@@ -11,6 +11,7 @@ export interface MapCamera {
   isMoved: boolean;
   /** Null goes back to showing every point. */
   moveTo: (view: MapView | null) => void;
+  zoomTo: (zoom: number) => void;
   resize: (size: Size) => void;
 }
 
@@ -23,11 +24,12 @@ export function useMapView(points: LatLng[], subject: string | null = null): Map
     setFramed(subject);
     moveTo(null);
   }
-  const fitted = fitView(points, size);
+  const view = moved ?? fitView(points, size);
+  const zoomTo = (zoom: number): void => moveTo({ ...view, zoom: clampZoom(zoom) });
   const resize = ({ width, height }: Size): void => {
     // A hidden screen measures zero.
     if (width > 0 && height > 0)
       setSize((old) => (old.width === width && old.height === height ? old : { width, height }));
   };
-  return { view: moved ?? fitted, size, isMoved: moved !== null, moveTo, resize };
+  return { view, size, isMoved: moved !== null, moveTo, zoomTo, resize };
 }

@@ -31,7 +31,7 @@ const mercator = (lat: number): number =>
 const fromMercator = (y: number): number =>
   clamp(toDegrees(Math.atan(Math.sinh(toRadians(y)))), -MAX_LAT, MAX_LAT);
 
-function toOffset(view: MapView, point: LatLng): Offset {
+export function toOffset(view: MapView, point: LatLng): Offset {
   const scale = pxPerDegree(view.zoom);
   return { x: wrap180(point.lng - view.lng) * scale, y: (mercator(view.lat) - mercator(point.lat)) * scale };
 }
@@ -58,10 +58,7 @@ export function fromOffset(view: MapView, { x, y }: Offset): LatLng {
 }
 
 export const panned = (view: MapView, by: Offset): MapView => ({ ...fromOffset(view, by), zoom: view.zoom });
-export const zoomed = (view: MapView, by: number): MapView => ({
-  ...view,
-  zoom: clamp(view.zoom + by, MIN_ZOOM, MAX_ZOOM),
-});
+export const clampZoom = (zoom: number): number => clamp(zoom, MIN_ZOOM, MAX_ZOOM);
 export const zoomForSpan = (degrees: number, px: number): number => Math.log2(px / degrees / pxPerDegree(0));
 
 export const metresPerPx = (view: MapView): number =>

@@ -46,6 +46,9 @@ for (const [colorScheme, textScale] of [
         await driver.field('Name').fill('The long blue family hatchback');
         await driver.tap('Create car');
         await audit(driver.text('No active spot'));
+        // A restart, or the good fix that the app opened with would be saved.
+        await driver.moveTo(HERE, 120);
+        await driver.page.reload();
         await driver.parkAt(HERE, 120);
         await audit(driver.heading('Weak GPS signal'));
         await driver.tap('Place on map');

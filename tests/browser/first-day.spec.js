@@ -36,6 +36,9 @@ for (const [way, options] of Object.entries(WAYS)) {
 
       await step('a poor fix in a garage', async () => {
         await expect(driver.button('Zoë’s van 🚐')).toBeVisible();
+        // A restart, or the good fix that the app opened with would be saved.
+        await driver.moveTo(HERE, 120);
+        await driver.page.reload();
         await driver.parkAt(HERE, 120);
         await driver.tap('Save anyway');
         await expect(driver.text('Parking saved')).toBeVisible();

@@ -1,5 +1,5 @@
-const { button, launch, openFromMenu, screen, setAppState, tap } = require('./support/app');
-const { phone } = require('./support/phone');
+const { button, launch, openFromMenu, screen, setAppState, tap, wait } = require('./support/app');
+const { HOME, phone, reading } = require('./support/phone');
 const { seed, stored } = require('./support/saved-data');
 
 const SAVE = 'Save parking spot';
@@ -26,6 +26,7 @@ test('approximate location is named, and the car button still works', async () =
   await launch();
   expect(screen.getByText(/Only approximate location is allowed/)).toBeOnTheScreen();
   await tap(SAVE);
+  await wait(4_000);
   expect(screen.getByText(/accurate only to 2.0 km/)).toBeOnTheScreen();
 });
 
@@ -53,4 +54,43 @@ test('no position or compass watch runs behind Settings or in the background', a
   expect(watches()).toEqual([1, 1]);
   await setAppState('background');
   expect(watches()).toEqual([0, 0]);
+});
+
+test('after "Only this time" has expired, the car button asks again and saves', async () => {
+  phone.permissions.location = 'askable';
+  await launch();
+  expect(button('Allow location')).toBeOnTheScreen();
+  await tap(SAVE);
+  expect(stored('spots')).toMatchObject([{ source: 'tap' }]);
+});
+
+test('a refusal of that question points to the settings at once', async () => {
+  Object.assign(phone, { locationAnswer: 'askable' }).permissions.location = 'askable';
+  await launch();
+  await tap('Allow location');
+  expect(screen.getByText(/Location access is denied/)).toBeOnTheScreen();
+  expect(button(SAVE)).toBeDisabled();
+});
+
+test("live fixes stamped 15 s behind the phone's clock are saved", async () => {
+  phone.position.ageMs = 15_000;
+  phone.gps = reading;
+  await launch();
+  await tap(SAVE);
+  await wait(2_000);
+  expect(stored('spots')).toMatchObject([HOME]);
+});
+
+test('a fix stamped 90 min ahead is not saved 20 min later, even after a restart', async () => {
+  phone.position.ageMs = -90 * 60_000;
+  const cached = reading();
+  Object.assign(phone, { heldFix: () => cached, gps: () => cached });
+  for (const start of ['first', 'restarted']) {
+    await launch();
+    if (start === 'first') await wait(20 * 60_000);
+    await tap(SAVE);
+    await wait(15_000);
+    expect(screen.getByText('No position found')).toBeOnTheScreen();
+  }
+  expect(stored('spots')).toEqual([]);
 });

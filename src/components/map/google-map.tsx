@@ -11,6 +11,7 @@ import { zoomForSpan } from '@/lib/map-view';
 import clusterImage from '../../../assets/cluster.png';
 import headingImage from '../../../assets/heading.png';
 import positionImage from '../../../assets/position.png';
+import { singleTap } from '../single-tap';
 import type { MapRendererProps } from './map-types';
 
 const CENTRE = { x: 0.5, y: 0.5 };
@@ -69,6 +70,8 @@ function TiledMap({ camera, markers, route, live, satellite }: MapRendererProps)
       pitchEnabled={false}
       toolbarEnabled={false}
       moveOnMarkerPress={false}
+      // A marker's press has no time or place, so the touch is noted here, and a second one misses the page that opens.
+      onTouchStart={singleTap(() => undefined)}
       onMapReady={() => setIsReady(true)}
       onRegionChangeComplete={follow}
       style={StyleSheet.absoluteFill}

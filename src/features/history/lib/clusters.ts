@@ -1,7 +1,7 @@
 import Supercluster from 'supercluster';
 
 import type { LatLng } from '@/lib/geo';
-import { fitView, viewBounds, zoomed, type MapView, type Size } from '@/lib/map-view';
+import { clampZoom, fitView, viewBounds, type MapView, type Size } from '@/lib/map-view';
 import type { Spot } from '@/lib/records';
 
 const CLUSTER_ABOVE = 100;
@@ -25,7 +25,7 @@ export const isCluster = (item: Spot | Cluster): item is Cluster => typeof item.
 function openCluster(index: Index, id: number, view: MapView, size: Size): ReturnType<Cluster['open']> {
   const spots = index.getLeaves(id, Infinity).map(({ properties }) => properties.spot);
   if (spots[0] && view.zoom >= DEEPEST_ZOOM + 1) return { spot: spots[0] };
-  const zoom = Math.max(fitView(spots, size).zoom, zoomed(view, OPENING_ZOOM_STEP).zoom);
+  const zoom = Math.max(fitView(spots, size).zoom, clampZoom(view.zoom + OPENING_ZOOM_STEP));
   return { zoom };
 }
 

@@ -1,12 +1,13 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import { useSharedValue } from 'react-native-reanimated';
 import Svg, { Circle, Path } from 'react-native-svg';
 
+import { markAt } from '@/components/map/mark-style';
 import type { Offset } from '@/lib/map-view';
 
-const SIZE = 72;
+import { CROSSHAIR_PX } from '../lib/aim';
 
 interface CrosshairProps {
   offset: Offset;
@@ -32,12 +33,9 @@ export function Crosshair({ offset, color, onMove }: CrosshairProps): ReactEleme
         role="img"
         aria-label="Crosshair"
         testID="crosshair"
-        style={[
-          styles.crosshair,
-          { transform: [{ translateX: offset.x - SIZE / 2 }, { translateY: offset.y - SIZE / 2 }] },
-        ]}
+        style={markAt(offset, CROSSHAIR_PX)}
       >
-        <Svg width={SIZE} height={SIZE} viewBox="0 0 72 72">
+        <Svg width={CROSSHAIR_PX} height={CROSSHAIR_PX} viewBox="0 0 72 72">
           <Circle cx={36} cy={36} r={22} stroke={color} strokeWidth={3} fill={color} fillOpacity={0.14} />
           <Path d="M36 4v20M36 48v20M4 36h20M48 36h20" stroke={color} strokeWidth={3} strokeLinecap="round" />
           <Circle cx={36} cy={36} r={3} fill={color} />
@@ -46,7 +44,3 @@ export function Crosshair({ offset, color, onMove }: CrosshairProps): ReactEleme
     </GestureDetector>
   );
 }
-
-const styles = StyleSheet.create({
-  crosshair: { position: 'absolute', left: '50%', top: '50%', width: SIZE, height: SIZE },
-});

@@ -1,14 +1,14 @@
 import { useState } from 'react';
 
 import { useMapView, type MapCamera } from '@/hooks/use-map-view';
-import { clamp } from '@/lib/clamp';
 import type { LatLng } from '@/lib/geo';
-import { newestSpot } from '@/lib/lookup';
-import { fromOffset, panned, type MapView, type Offset } from '@/lib/map-view';
-import { usePosition } from '@/store/position';
-import { useData } from '@/store/state';
+import { clampZoom, fromOffset, panned, type MapView, type Offset } from '@/lib/map-view';
+
+import { viewAround, withinReach, type Aim } from '../lib/aim';
 
 const CENTRED: Offset = { x: 0, y: 0 };
+// Google's map reports a pinch and a drag alike, and its zoom only roughly.
+const PINCH_ZOOM = 0.1;
 
 export interface CrosshairState {
   camera: MapCamera;
@@ -20,33 +20,30 @@ export interface CrosshairState {
   nudge: (by: Offset) => void;
 }
 
-/** Starts on the pin being moved, else at the last known position, else at the last saved spot. */
-export function useCrosshair(pin: LatLng | undefined): CrosshairState {
-  const [opening] = useState(() => usePosition.getState().fix);
-  const anchor = usePosition((state) => state.anchor);
-  const lastSaved = useData((data) => newestSpot(data.spots));
-  const start = pin ?? opening ?? anchor ?? lastSaved;
-  const framing = useMapView(start ? [start] : []);
-  const [offset, setOffset] = useState(CENTRED);
-  const { view, size } = framing;
+export function useCrosshair(start: LatLng | undefined): CrosshairState {
+  const { view: opening, size, resize } = useMapView(start ? [start] : []);
+  const [moved, setMoved] = useState<Aim | null>(null);
+  const origin = { lat: opening.lat, lng: opening.lng };
+  const wanted = moved ?? { point: origin, offset: CENTRED, zoom: opening.zoom };
+  const aim = { ...wanted, offset: withinReach(wanted.offset, size) };
+  const { point, offset } = aim;
+  const view = viewAround(aim);
 
+  const zoomTo = (zoom: number): void => setMoved({ ...aim, zoom: clampZoom(zoom) });
   const moveView = (next: MapView | null): void => {
-    if (!next) setOffset(CENTRED);
-    framing.moveTo(next);
+    if (!next) setMoved(null);
+    else if (Math.abs(next.zoom - view.zoom) > PINCH_ZOOM) zoomTo(next.zoom);
+    else setMoved({ offset, point: fromOffset(next, offset), zoom: next.zoom });
   };
-  const moveTo = ({ x, y }: Offset): void => {
-    // Holds the map still, so that a late fix cannot slide it from under the crosshair.
-    framing.moveTo(view);
-    setOffset({
-      x: clamp(x, -size.width / 2, size.width / 2),
-      y: clamp(y, -size.height / 2, size.height / 2),
-    });
+  const moveTo = (dragged: Offset): void => {
+    const reached = withinReach(dragged, size);
+    setMoved({ ...aim, offset: reached, point: fromOffset(view, reached) });
   };
   return {
-    camera: { ...framing, moveTo: moveView },
+    camera: { view, size, resize, isMoved: moved !== null, moveTo: moveView, zoomTo },
     offset,
-    point: fromOffset(view, offset),
-    isPlaced: start !== undefined || framing.isMoved,
+    point,
+    isPlaced: start !== undefined || point.lat !== origin.lat || point.lng !== origin.lng,
     moveTo,
     nudge: (by) => moveView(panned(view, by)),
   };

@@ -1,27 +1,30 @@
-import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { useState, type ReactElement } from 'react';
+import { I18nManager, StyleSheet } from 'react-native';
 
 import { Button } from '@/components/button';
 import { MapTypeToggle } from '@/components/map/map-type-toggle';
 import { SpotMap } from '@/components/map/spot-map';
+import { spotMarker } from '@/components/map/spot-marker';
 import { MissingPage } from '@/components/missing-page';
 import { Page } from '@/components/page';
 import { RoundButton } from '@/components/round-button';
 import { Row } from '@/components/stack';
 import { Words } from '@/components/words';
-import { saveAndTell } from '@/hooks/parking-feedback';
+import { movePinAndTell, saveAndTell } from '@/hooks/parking-feedback';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
-import { useSingleRun } from '@/hooks/use-single-run';
 import { useSpot } from '@/hooks/use-spot';
-import { attempt } from '@/hooks/use-toast';
+import { useSubmit } from '@/hooks/use-submit';
 import { formatCoordinates } from '@/lib/format';
-import { findCar } from '@/lib/lookup';
+import { findCar, newestSpot } from '@/lib/lookup';
+import type { Car, Spot } from '@/lib/records';
 import type { PageProps } from '@/lib/routes';
-import { moveSpot } from '@/store/spot-actions';
-import { useData } from '@/store/state';
+import { usePosition } from '@/store/position';
+import { currentData, useData } from '@/store/state';
 
 import { Crosshair } from '../components/crosshair';
+import { StartNote } from '../components/start-note';
 import { useCrosshair } from '../hooks/use-crosshair';
+import { chooseStart, type CrosshairStart } from '../lib/crosshair-start';
 
 const STEP_PX = 12;
 // The same moves without dragging, for keyboards and screen readers.
@@ -32,29 +35,40 @@ const NUDGES = [
   ['Move east', 'arrow-forward', { x: STEP_PX, y: 0 }],
 ] as const;
 
-export function PlaceOnMapPage({ route: { params } }: PageProps<'PlaceOnMap'>): ReactElement {
+function Placing({ car, spot }: { car: Car; spot: Spot | undefined }): ReactElement {
   const navigation = useAppNavigation();
-  const { spot } = useSpot('spotId' in params ? params.spotId : undefined);
-  const car = useData((data) => findCar(data, 'carId' in params ? params.carId : spot?.carId));
-  const { camera, offset, point, isPlaced, moveTo, nudge } = useCrosshair(spot);
-  const [run] = useSingleRun();
-  if (!car) return <MissingPage what={'carId' in params ? 'car' : 'spot'} />;
+  const [start, setStart] = useState(() =>
+    chooseStart(
+      { pin: spot, fix: usePosition.getState().lastKnownFix, lastSaved: newestSpot(currentData().spots) },
+      Date.now(),
+    ),
+  );
+  const { camera, offset, point, isPlaced, moveTo, nudge } = useCrosshair(start.place);
 
-  const save = (): Promise<boolean> =>
+  const recentre = (): void => camera.moveTo(null);
+  const restart = (next: CrosshairStart): void => {
+    setStart(next);
+    recentre();
+  };
+  const oldPin = spot && [{ ...spotMarker(spot, car, recentre), label: 'Old pin', name: 'Old pin' }];
+
+  const confirm = useSubmit(() =>
     spot
-      ? attempt(() => moveSpot(spot.id, point).then(() => navigation.goBack()))
+      ? movePinAndTell(spot, point, () => navigation.goBack())
       : saveAndTell({ carId: car.id, place: { ...point, accuracyM: null }, source: 'manual' }, ({ id }) =>
           navigation.replace('SpotDetail', { spotId: id }),
-        );
+        ),
+  );
 
   return (
     <Page
       layout="fill"
       overline={car.name}
       title={spot ? 'Move pin' : 'Place on map'}
-      footer={<Button kind="primary" label="Confirm" disabled={!isPlaced} onPress={() => run(save)} />}
+      footer={<Button kind="primary" label="Confirm" disabled={!isPlaced} onPress={confirm} />}
     >
-      <SpotMap live camera={camera} controls={<MapTypeToggle />}>
+      <StartNote start={start} onRestart={restart} />
+      <SpotMap live camera={camera} markers={oldPin} controls={<MapTypeToggle />}>
         <Crosshair offset={offset} color={car.color} onMove={moveTo} />
       </SpotMap>
       <Words kind="caption" color="secondary" centered>
@@ -65,13 +79,21 @@ export function PlaceOnMapPage({ route: { params } }: PageProps<'PlaceOnMap'>): 
       </Words>
       <Row gap="md" style={styles.nudges}>
         {NUDGES.map(([label, icon, by]) => (
-          <RoundButton key={label} label={label} icon={icon} onPress={() => nudge(by)} />
+          <RoundButton key={label} repeats label={label} icon={icon} onPress={() => nudge(by)} />
         ))}
       </Row>
     </Page>
   );
 }
 
+export function PlaceOnMapPage({ route: { params } }: PageProps<'PlaceOnMap'>): ReactElement {
+  const { spot } = useSpot('spotId' in params ? params.spotId : undefined);
+  const car = useData((data) => findCar(data, 'carId' in params ? params.carId : spot?.carId));
+  if (!car) return <MissingPage what={'carId' in params ? 'car' : 'spot'} />;
+  return <Placing key={spot?.id ?? car.id} car={car} spot={spot} />;
+}
+
 const styles = StyleSheet.create({
-  nudges: { justifyContent: 'center' },
+  // West stays on the left in a right-to-left language.
+  nudges: { justifyContent: 'center', flexDirection: I18nManager.isRTL ? 'row-reverse' : 'row' },
 });

@@ -1,0 +1,52 @@
+import { SAME_PLACE_M, SHOWN_FIX_MS } from '@/constants/limits';
+import { isAccurate, isFresh } from '@/lib/fix';
+import { formatAgo, formatDistance } from '@/lib/format';
+import { distanceM } from '@/lib/geo';
+import { toMs, type Fix, type Spot, type Units } from '@/lib/records';
+
+export type CrosshairStart =
+  | { kind: 'pin' | 'last-spot'; place: Spot }
+  | { kind: 'position' | 'old-position'; place: Fix }
+  | { kind: 'nowhere'; place?: undefined };
+
+export const startAtFix = (fix: Fix, now: number): CrosshairStart => ({
+  kind: isFresh(fix, now, SHOWN_FIX_MS) ? 'position' : 'old-position',
+  place: fix,
+});
+
+/** The pin being moved, else the last known position, else the last saved spot. */
+export function chooseStart(
+  { pin, fix, lastSaved }: { pin?: Spot; fix: Fix | null; lastSaved?: Spot },
+  now: number,
+): CrosshairStart {
+  if (pin) return { kind: 'pin', place: pin };
+  if (fix) return startAtFix(fix, now);
+  return lastSaved ? { kind: 'last-spot', place: lastSaved } : { kind: 'nowhere' };
+}
+
+export function describeStart(start: CrosshairStart, now: number, units: Units): string {
+  const ago = (instant: string): string => formatAgo(Math.abs(now - toMs(instant)));
+  switch (start.kind) {
+    case 'pin':
+      return 'Starts on the old pin.';
+    case 'position': {
+      const { accuracyM } = start.place;
+      if (isAccurate(start.place)) return 'Starts at your position.';
+      return `Starts at your rough position${accuracyM === null ? '' : `, ±${formatDistance(accuracyM, units)}`}.`;
+    }
+    case 'old-position':
+      return `Starts at your last known position, from ${ago(start.place.at)}.`;
+    case 'last-spot':
+      return `Starts at your last saved spot, from ${ago(start.place.savedAt)}.`;
+    case 'nowhere':
+      return 'Your position is not known, so the map starts on the whole world.';
+  }
+}
+
+/** Whether a fix that came after a doubtful start puts the driver somewhere else. */
+export function correctsStart(start: CrosshairStart, fix: Fix): boolean {
+  if (!start.place) return true;
+  if (start.kind === 'pin') return false;
+  if (start.kind === 'position' && (isAccurate(start.place) || !isAccurate(fix))) return false;
+  return distanceM(start.place, fix) > SAME_PLACE_M;
+}
