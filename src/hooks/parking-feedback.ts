@@ -50,7 +50,7 @@ export function saveAndTell(request: Parking, onSaved?: (spot: Spot) => void): P
   return attempt(async () => {
     const change = await saveSpot({ ...request, at });
     const spot = activeSpot(change.after, request.carId);
-    if (!spot || change.after.spots === change.before.spots) return;
+    if (!spot) return;
     const name = findCar(change.after, spot.carId)?.name;
     const replacing = spot.replacedSpotId && {
       detail: `It replaces the last spot of ${name}. ${timerNews(change, spot.carId)}`.trim(),

@@ -1,5 +1,5 @@
 import { SAME_PLACE_M } from '@/constants/limits';
-import { DAY, MINUTE, SECOND } from '@/constants/time';
+import { DAY, MINUTE } from '@/constants/time';
 
 import { distanceM, type LatLng } from './geo';
 import {
@@ -26,8 +26,6 @@ import { Refusal } from './refusal';
 import { reissueTimer } from './timers';
 
 const CORRECTION_MS = 15 * MINUTE;
-const DOUBLE_TAP_MS = 2 * SECOND;
-const DOUBLE_TAP_M = 10;
 
 export interface Parking {
   carId: string;
@@ -59,21 +57,10 @@ export const isSamePlace = (spot: Spot, place: LatLng): boolean => distanceM(spo
 const isCorrection = (previous: Spot, place: LatLng, at: number): boolean =>
   isSamePlace(previous, place) && Math.abs(at - toMs(previous.savedAt)) <= CORRECTION_MS;
 
-function isDoubleTap(previous: Spot, { place, source }: Parking, now: number): boolean {
-  return (
-    source === 'tap' &&
-    previous.source === 'tap' &&
-    Math.abs(now - toMs(previous.savedAt)) < DOUBLE_TAP_MS &&
-    distanceM(previous, place) < DOUBLE_TAP_M
-  );
-}
-
 export function park(data: Data, parking: Parking, moment: Moment): Data {
   const { carId, place, source, at = moment.now } = parking;
   if (!findCar(data, carId)) throw new Refusal('This car has been deleted.');
   const previous = activeSpot(data, carId);
-  if (previous && isDoubleTap(previous, parking, moment.now)) return data;
-
   const corrected = previous && isCorrection(previous, place, at) ? previous : undefined;
   const spot: Spot = {
     id: moment.newId(),

@@ -6,6 +6,8 @@ test('Undo of a replacing save brings back the spot with its note and timer', as
   await driver.tap('2 h');
   await expect(driver.testId('timer-clock')).toBeVisible();
   await driver.parkAt(north(500));
+  await expect(driver.text(/parked 500 m away, and its timer has 1 h 59 min left/)).toBeVisible();
+  await driver.tap('I moved the car');
   await expect(driver.text(/replaces the last spot of Blue hatch\. Its timer has ended/)).toBeVisible();
   await driver.tap('Undo');
   await expect(driver.testId('timer-clock')).toBeVisible();

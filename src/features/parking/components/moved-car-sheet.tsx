@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 
 import { Button } from '@/components/button';
 import { Sheet } from '@/components/sheet';
-import { Row } from '@/components/stack';
+import { Column } from '@/components/stack';
 import { Words } from '@/components/words';
 import { SECOND } from '@/constants/time';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
@@ -37,10 +37,11 @@ export function MovedCarSheet({ timer, fix, onMoved, onClose }: MovedCarSheetPro
       title="Did you move the car?"
       onClose={onClose}
       footer={
-        <Row wrap>
-          <Button grow label="I moved the car" onPress={onMoved} />
-          <Button grow kind="primary" label="Navigate" onPress={navigate} />
-        </Row>
+        // The harmless answer lies where the car button was, under a finger that taps again.
+        <Column gap="sm">
+          <Button label="I moved the car" onPress={onMoved} />
+          <Button kind="primary" label="Navigate" onPress={navigate} />
+        </Column>
       }
     >
       <Words color="secondary">

@@ -21,7 +21,7 @@ export function UndoSave({ spot }: { spot: Spot }): ReactElement | null {
     <Row wrap>
       <TextColumn width={120}>
         <Words kind="caption" color="secondary">
-          {`Replaced a spot ${formatDistance(distanceM(earlier, spot), units)} from this one`}
+          {`Replaced a spot ${formatDistance(distanceM(earlier, spot), units)} away`}
         </Words>
       </TextColumn>
       <Pill label="Undo" onPress={() => undoSaveAndTell(spot)} />
