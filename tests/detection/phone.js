@@ -58,6 +58,7 @@ class Phone extends PhoneState {
   get app() {
     return {
       ...require('@/store/car-actions'),
+      ...require('@/store/photo-actions'),
       ...require('@/store/settings-actions'),
       ...require('@/store/spot-actions'),
       ...require('@/store/timer-actions'),
