@@ -61,6 +61,7 @@ for (const [way, options] of Object.entries(WAYS)) {
       });
 
       await step('the other car, placed by hand', async () => {
+        await setTime('09:05');
         await driver.moveTo(north(400));
         await driver.tap('Zoë’s van 🚐', 'Place on map', 'Move east', 'Confirm');
         await expect(driver.text('Manual')).toBeVisible();
