@@ -9,13 +9,15 @@ import {
 import { openingTap } from '@/device/notifications';
 import { sleep } from '@/lib/async';
 import { formatTime } from '@/lib/format';
-import { loadData, reloadData } from '@/store/change';
+import { withArchive } from '@/store/archive';
+import { loadData } from '@/store/change';
 import { handleQueuedEvents } from '@/store/detection/queued-events';
-import { syncArchive } from '@/store/followers';
 import { retryAddresses } from '@/store/followers/addresses';
 import { rearmAlarms } from '@/store/followers/alarms';
 import { recheckDetection } from '@/store/followers/detection';
+import { syncArchive } from '@/store/followers/overflow';
 import { sweepPhotos } from '@/store/followers/photos';
+import { resumeDeletions } from '@/store/history-actions';
 import { handleMessageEvent } from '@/store/message-events';
 import { refreshAccess, syncSensors } from '@/store/position';
 import { applyRetention } from '@/store/settings-actions';
@@ -41,7 +43,8 @@ function listen(): void {
   onForegroundChange((foreground) => (foreground ? resume() : syncSensors()));
   onShadeClosed(() => void Promise.allSettled([refreshAccess()]));
   onNetworkReturn(() => void retryAddresses());
-  onStorageWrittenElsewhere(() => void Promise.allSettled([reloadData()]));
+  // Each queue catches up with another tab's writes before it runs a job.
+  onStorageWrittenElsewhere(() => void Promise.allSettled([loadData(), withArchive(async () => undefined)]));
 }
 
 async function keepHouse(): Promise<void> {
@@ -49,6 +52,7 @@ async function keepHouse(): Promise<void> {
   setTimeout(() => formatTime(Date.now()));
   await syncArchive();
   await sleep(HOUSEKEEPING_DELAY_MS);
+  await resumeDeletions();
   await applyRetention();
   await sweepPhotos();
 }

@@ -1,11 +1,17 @@
 import { createStore, del, get, keys, set } from 'idb-keyval';
 
+import { meansNoRoom, NoRoomForPhoto } from '@/lib/refusal';
+
 const photos = createStore('parked-car', 'photos');
 const objectUrls = new Map<string, string>();
 
 export async function keepPhoto(temporaryUri: string, path: string): Promise<void> {
   await set(path, await (await fetch(temporaryUri)).blob(), photos);
   objectUrls.set(path, temporaryUri);
+}
+
+export function rethrowPhotoFailure(error: unknown): never {
+  throw meansNoRoom(error) ? new NoRoomForPhoto() : error;
 }
 
 export const listPhotos = (): Promise<string[]> => keys<string>(photos);

@@ -1,22 +1,23 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 
-import { StorageFull, WriteFailed } from '@/lib/refusal';
+import { meansNoRoom, StorageFull, WriteFailed } from '@/lib/refusal';
 
 const PREFIX = 'parked-car/';
-const FULL = /quota|is full|SQLITE_FULL|no space|enough space|out of space/i;
 
-export const readValue = (name: string): Promise<string | null> => AsyncStorage.getItem(PREFIX + name);
-export const removeValue = (name: string): Promise<void> => AsyncStorage.removeItem(PREFIX + name);
+export const storageKey = (name: string): string => PREFIX + name;
+
+export const readValue = (name: string): Promise<string | null> => AsyncStorage.getItem(storageKey(name));
+export const removeValue = (name: string): Promise<void> => AsyncStorage.removeItem(storageKey(name));
 
 export async function writeValue(name: string, text: string): Promise<void> {
   try {
-    await AsyncStorage.setItem(PREFIX + name, text);
+    await AsyncStorage.setItem(storageKey(name), text);
   } catch (error) {
-    throw FULL.test(String(error)) ? new StorageFull() : new WriteFailed();
+    throw meansNoRoom(error) ? new StorageFull() : new WriteFailed();
   }
 }
 
 export async function listNames(folder: string): Promise<string[]> {
   const keys = await AsyncStorage.getAllKeys();
-  return keys.filter((key) => key.startsWith(PREFIX + folder)).map((key) => key.slice(PREFIX.length));
+  return keys.filter((key) => key.startsWith(storageKey(folder))).map((key) => key.slice(PREFIX.length));
 }

@@ -1,4 +1,3 @@
-import { leftAt } from './parking';
 import type { Spot } from './records';
 
 const LONG_AT = 100;
@@ -11,11 +10,15 @@ function storedBytes(spot: Spot): number {
   return text.length + 2 * (text.match(/[^ -~]/g)?.length ?? 0) + 1;
 }
 
-/** The picked-up spots to move out, oldest first. None until the list has grown long. */
+/**
+ * The picked-up spots to move out, none until the list has grown long. The list's order, not the clock,
+ * tells which are oldest. Each car's latest stays, so that an older one can never pass for it.
+ */
 export function overflow(spots: Spot[]): Spot[] {
   const pickedUp = spots.filter((spot) => spot.status === 'picked_up');
   if (pickedUp.length <= LONG_AT) return [];
-  return pickedUp.sort((a, b) => leftAt(a) - leftAt(b)).slice(0, -KEPT_RECENT);
+  const latest = new Map(pickedUp.map((spot) => [spot.carId, spot]));
+  return pickedUp.slice(0, -KEPT_RECENT).filter((spot) => latest.get(spot.carId) !== spot);
 }
 
 /** As many of the incoming spots as fit beside those on the page. An empty page takes at least one. */

@@ -35,6 +35,7 @@ export const spotSchema = v.looseObject({
   photoPath: optionalText,
   savedAt: instant,
   pickedUpAt: v.nullish(instant, null),
+  deletedBefore: v.nullish(instant),
   replacedSpotId: v.nullish(id),
 });
 

@@ -17,6 +17,18 @@ export class StorageFull extends Refusal {
   }
 }
 
+export class NoRoomForPhoto extends Refusal {
+  constructor() {
+    super(
+      'Storage is full, so the photo was not saved. Free some space on this device, or clear old history.',
+    );
+  }
+}
+
+/** Whether an error from the system says that storage is full. */
+export const meansNoRoom = (error: unknown): boolean =>
+  /quota|is full|SQLITE_FULL|no space|enough space|out of space/i.test(String(error));
+
 export function explain(error: unknown): string {
   return error instanceof Refusal ? error.message : 'That did not work.';
 }

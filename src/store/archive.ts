@@ -1,24 +1,34 @@
 import { listNames, readValue, removeValue } from '@/device/storage';
-import { fitting, mergeSpots, overflow } from '@/lib/archive-pages';
+import { createStorageLock, letTapsThrough } from '@/device/storage-lock';
+import { mergeSpots } from '@/lib/archive-pages';
 import { decodeList } from '@/lib/decode';
-import { removeSpots } from '@/lib/parking';
+import { survivingPages } from '@/lib/deletion';
 import { spotSchema, type Spot } from '@/lib/records';
 
-import type { Commit } from './change';
+import { loadData } from './change';
 import { replaceValue, salvage } from './damage';
-import { currentData, useStore } from './state';
+import { useStore } from './state';
 
-// Everything here must run inside transact().
 const FOLDER = 'archive/';
 
-let pages = new Map<number, Spot[]>();
+export interface Archive {
+  pageNumbers: () => Promise<number[]>;
+  /** Null for a page that cannot be read, which is then left exactly as it is. */
+  readPage: (number: number) => Promise<Spot[] | null>;
+  writePage: (number: number, spots: Spot[]) => Promise<void>;
+  /** Every readable page as it is stored, in order. They are read once and then kept. */
+  readPages: () => Promise<[number: number, page: Spot[]][]>;
+  /** Every archived spot that has not been deleted. */
+  readSpots: () => Promise<Spot[]>;
+}
+
+type WithArchive = <T>(job: (archive: Archive) => Promise<T>) => Promise<T>;
 
 async function pageNumbers(): Promise<number[]> {
   const numbers = (await listNames(FOLDER)).map((name) => Number(name.slice(FOLDER.length)));
   return numbers.filter(Number.isInteger).sort((a, b) => a - b);
 }
 
-/** Null for a page that cannot be read, which is then left exactly as it is. */
 async function readPage(number: number): Promise<Spot[] | null> {
   const name = FOLDER + number;
   try {
@@ -28,67 +38,61 @@ async function readPage(number: number): Promise<Spot[] | null> {
   }
 }
 
-const publish = (): void => useStore.setState({ archived: mergeSpots([...pages.values()]) });
-
-async function writePage(number: number, spots: Spot[]): Promise<void> {
-  await replaceValue(FOLDER + number, JSON.stringify(spots));
-  if (spots.length === 0) await removeValue(FOLDER + number);
-  if (useStore.getState().archived) pages.set(number, spots);
-}
-
-export async function readArchive(): Promise<Spot[]> {
-  if (!useStore.getState().archived) {
-    const numbers = await pageNumbers();
-    pages = new Map();
-    for (const number of numbers) {
-      const page = await readPage(number);
-      if (page) pages.set(number, page);
-    }
-    useStore.setState({ unreadablePages: numbers.length - pages.size });
-    publish();
+async function readEveryPage(): Promise<Map<number, Spot[]>> {
+  const numbers = await pageNumbers();
+  const pages = new Map<number, Spot[]>();
+  for (const number of numbers) {
+    const page = await readPage(number);
+    if (page) pages.set(number, page);
+    await letTapsThrough();
   }
-  return useStore.getState().archived ?? [];
+  useStore.setState({ unreadablePages: numbers.length - pages.size });
+  return pages;
 }
 
-export async function purgeArchive(doomed: (spot: Spot) => boolean): Promise<void> {
-  await readArchive();
-  const touched = [...pages].filter(([, page]) => page.some(doomed));
-  try {
-    for (const [number, page] of touched) {
-      await writePage(
-        number,
-        page.filter((spot) => !doomed(spot)),
+function createWithArchive(): WithArchive {
+  const withLock = createStorageLock([FOLDER]);
+  let pages: Map<number, Spot[]> | null = null;
+  let shownMarks: unknown = null;
+
+  function publish(): Spot[] {
+    const { archived, marks } = useStore.getState();
+    if (!pages || (archived && marks === shownMarks)) return archived ?? [];
+    shownMarks = marks;
+    const spots = mergeSpots(survivingPages([...pages.values()], marks));
+    useStore.setState({ archived: spots });
+    return spots;
+  }
+
+  async function writePage(number: number, spots: Spot[]): Promise<void> {
+    await replaceValue(FOLDER + number, JSON.stringify(spots));
+    pages?.set(number, spots);
+    shownMarks = null;
+    // An empty page that will not go does no harm.
+    if (spots.length === 0)
+      await removeValue(FOLDER + number).then(
+        () => pages?.delete(number),
+        () => undefined,
       );
-    }
-  } finally {
-    if (touched.length > 0) publish();
+    await letTapsThrough();
   }
+
+  const readPages: Archive['readPages'] = async () => [...(pages ??= await readEveryPage())];
+  const archive = { pageNumbers, readPage, writePage, readPages, readSpots: () => readPages().then(publish) };
+
+  return (job) =>
+    withLock(async (wasWrittenElsewhere) => {
+      if (wasWrittenElsewhere && pages) {
+        pages = null;
+        useStore.setState({ archived: null });
+      }
+      await loadData();
+      return job(archive).finally(publish);
+    });
 }
 
-/** Moves the oldest picked-up spots out a page at a time, each written there before it is dropped here. */
-export async function archiveOverflow(commit: Commit): Promise<void> {
-  let incoming = overflow(currentData().spots);
-  while (incoming.length > 0) {
-    const last = (await pageNumbers()).at(-1);
-    const recent = new Set(currentData().spots.map(({ id }) => id));
-    // A move that was cut short left its copies on the last page.
-    const lastPage = last === undefined ? null : (await readPage(last))?.filter(({ id }) => !recent.has(id));
-    const hasRoom = last !== undefined && lastPage && fitting(lastPage, incoming).length > 0;
-    const [number, page] = hasRoom ? [last, lastPage] : [(last ?? -1) + 1, []];
-    const moving = fitting(page, incoming);
-    await writePage(number, [...page, ...moving]);
-    if (useStore.getState().archived) publish();
-    const moved = new Set(moving);
-    await commit((data) => removeSpots(data, (spot) => moved.has(spot)));
-    incoming = incoming.slice(moving.length);
-  }
-}
-
-/** Brings an archived spot back among the recent ones, where every rule can reach it. */
-export async function unarchive(spotId: string, commit: Commit): Promise<void> {
-  if (currentData().spots.some(({ id }) => id === spotId)) return;
-  const spot = (await readArchive()).find(({ id }) => id === spotId);
-  if (!spot) return;
-  await commit((data) => ({ ...data, spots: [spot, ...data.spots] }));
-  await purgeArchive(({ id }) => id === spotId);
-}
+/**
+ * Runs a job with the archive to itself. The archive has its own queue, so that saves go on meanwhile:
+ * a job here may wait for `transact`, but never the other way round.
+ */
+export const withArchive = createWithArchive();

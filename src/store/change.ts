@@ -1,10 +1,12 @@
 import { newId } from '@/device/ids';
-import { createQueue } from '@/lib/async';
+import { createStorageLock } from '@/device/storage-lock';
+import { isOfDeletedCar, type Marks } from '@/lib/deletion';
+import { removeSpots } from '@/lib/parking';
 import type { Data, Rule } from '@/lib/records';
 import { explain } from '@/lib/refusal';
 import { repair, settleTimers } from '@/lib/settle';
 
-import { readCollections, writeCollections, type Collections } from './collections';
+import { COLLECTION_NAMES, readCollections, writeCollections, type Collections } from './collections';
 import { currentData, useStore } from './state';
 
 export interface Change {
@@ -12,20 +14,20 @@ export interface Change {
   after: Data;
 }
 
-export type Commit = (rule: Rule) => Promise<Change>;
+/** Only a deletion passes marks, which are then stored with the rule's result. */
+export type Commit = (rule: Rule, marks?: Partial<Marks>) => Promise<Change>;
 
-const enqueue = createQueue();
-let stored: Collections | null = null;
+type Transact = <T>(job: (commit: Commit) => Promise<T>) => Promise<T>;
+
+function asLoaded({ data, marks }: Collections): { data: Data; marks: Marks } {
+  const surviving = removeSpots(data, (spot) => isOfDeletedCar(spot, marks));
+  return { data: repair(surviving, Date.now()), marks };
+}
 
 async function load(): Promise<Collections> {
   try {
     const collections = await readCollections();
-    useStore.setState({
-      data: repair(collections.data, Date.now()),
-      loaded: true,
-      loadProblem: null,
-      archived: null,
-    });
+    useStore.setState({ ...asLoaded(collections), loaded: true, loadProblem: null });
     return collections;
   } catch (error) {
     useStore.setState({ loadProblem: explain(error) });
@@ -33,38 +35,40 @@ async function load(): Promise<Collections> {
   }
 }
 
-async function commit(collections: Collections, rule: Rule): Promise<Change> {
+async function commit(collections: Collections, rule: Rule, marks?: Partial<Marks>): Promise<Change> {
   const now = Date.now();
   const before = currentData();
   const after = settleTimers(rule(before, { now, newId }), now);
   const earlier = collections.data;
   try {
-    await writeCollections(collections, after);
+    await writeCollections(collections, before, after, { ...collections.marks, ...marks });
   } catch (error) {
     // Show what a restart would show, in case some of the writes landed.
-    if (collections.data !== earlier) useStore.setState({ data: repair(collections.data, now) });
+    if (collections.data !== earlier) useStore.setState(asLoaded(collections));
     throw error;
   }
-  if (after !== before) useStore.setState({ data: after });
+  if (after !== before || marks) useStore.setState({ data: after, marks: collections.marks });
   return { before, after };
 }
 
-/** Runs a job with storage to itself, loading the store first if nothing has yet. */
-export function transact<T>(job: (commit: Commit) => Promise<T>): Promise<T> {
-  return enqueue(async () => {
-    const collections = (stored ??= await load());
-    return job((rule) => commit(collections, rule));
-  });
+function createTransact(): Transact {
+  const withLock = createStorageLock(COLLECTION_NAMES);
+  let stored: Collections | null = null;
+  return (job) =>
+    withLock(async (wasWrittenElsewhere) => {
+      if (wasWrittenElsewhere) stored = null;
+      const collections = (stored ??= await load());
+      return job((rule, marks) => commit(collections, rule, marks));
+    });
 }
+
+/**
+ * Runs a job with the collections to itself, loading them first if the store is empty or out of date.
+ * Every save waits behind it, so a job must never wait for the archive.
+ */
+export const transact = createTransact();
 
 /** Applies a pure rule. It resolves once the result is stored, and only then does the app show it. */
 export const change = (rule: Rule): Promise<Change> => transact((apply) => apply(rule));
 
 export const loadData = (): Promise<Data> => transact(async () => currentData());
-
-export async function reloadData(): Promise<Data> {
-  await enqueue(async () => {
-    stored = null;
-  });
-  return loadData();
-}

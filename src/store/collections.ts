@@ -1,5 +1,6 @@
 import { readValue, writeValue } from '@/device/storage';
 import { decodeList, decodeObject, type Decoded } from '@/lib/decode';
+import { splitMarks, type Marks } from '@/lib/deletion';
 import {
   carSchema,
   detectionSchema,
@@ -13,11 +14,12 @@ import { Refusal } from '@/lib/refusal';
 import { countDamagedCopies, replaceValue, salvage } from './damage';
 
 const FORMAT = 1;
-const NAMES = ['format', 'cars', 'spots', 'timers', 'settings', 'detection'];
+export const COLLECTION_NAMES = ['format', 'cars', 'spots', 'timers', 'settings', 'detection'];
 
 /** The five collections as storage holds them. */
 export interface Collections {
   data: Data;
+  marks: Marks;
   hasFormat: boolean;
 }
 
@@ -28,7 +30,7 @@ const decodeFormat = (text: string | null): Decoded<number> => ({
 
 export async function readCollections(): Promise<Collections> {
   const [format = null, cars = null, spots = null, timers = null, settings = null, detection = null] =
-    await Promise.all(NAMES.map(readValue)).catch(() => {
+    await Promise.all(COLLECTION_NAMES.map(readValue)).catch(() => {
       throw new Refusal('Your saved parking could not be read from storage. Nothing has been changed.');
     });
   if (Number(format) > FORMAT) {
@@ -40,42 +42,49 @@ export async function readCollections(): Promise<Collections> {
   await salvage('format', format, decodeFormat);
   return {
     hasFormat: format !== null,
-    data: {
+    ...splitMarks({
       cars: await salvage('cars', cars, (text) => decodeList(carSchema, text)),
       spots: await salvage('spots', spots, (text) => decodeList(spotSchema, text)),
       timers: await salvage('timers', timers, (text) => decodeList(timerSchema, text)),
       settings: await salvage('settings', settings, (text) => decodeObject(settingsSchema, text)),
       detection: await salvage('detection', detection, (text) => decodeObject(detectionSchema, text)),
-    },
+    }),
   };
 }
 
 /**
  * Writes what differs, and updates `stored` key by key. iOS cannot write several keys at once, so the
  * order keeps every step valid: a timer lives only while its spot is active, which makes the write of
- * `spots` the moment that a change happens.
+ * `spots` the moment that a change happens. For a deleted car, that moment is the write of its mark.
  */
-export async function writeCollections(stored: Collections, next: Data): Promise<void> {
+export async function writeCollections(
+  stored: Collections,
+  before: Data,
+  next: Data,
+  marks: Marks,
+): Promise<void> {
   async function write<Name extends keyof Data>(name: Name, value: Data[Name]): Promise<void> {
-    if (value === stored.data[name]) return;
+    const list = name === 'cars' ? 'cars' : name === 'spots' ? 'spots' : null;
+    const hasSameMarks =
+      !list || marks[list].length + stored.marks[list].length === 0 || marks[list] === stored.marks[list];
+    if (value === stored.data[name] && hasSameMarks) return;
     if (!stored.hasFormat) await writeValue('format', String(FORMAT));
     stored.hasFormat = true;
-    await replaceValue(name, JSON.stringify(value));
+    await replaceValue(name, JSON.stringify(list ? [...next[list], ...marks[list]] : value));
     stored.data = { ...stored.data, [name]: value };
+    if (list && !hasSameMarks) stored.marks = { ...stored.marks, [list]: marks[list] };
   }
 
   const { timers, spots } = stored.data;
-  const spotsChange = next.spots !== spots;
   const added = next.timers.filter((timer) => !timers.some(({ id }) => id === timer.id));
-  if (spotsChange && added.length > 0) await write('timers', [...timers, ...added]);
-  await write('spots', next.spots);
-  await write('cars', next.cars);
-  // These follow from a change that has already happened. One that fails goes with the next change.
-  let hasHappened = spotsChange;
-  for (const name of ['timers', 'settings', 'detection'] as const) {
+  let hasHappened = marks.cars.length > stored.marks.cars.length;
+  if (hasHappened) await write('cars', next.cars);
+  else if (next.spots !== spots && added.length > 0) await write('timers', [...timers, ...added]);
+  for (const name of ['spots', 'cars', 'timers', 'settings', 'detection'] as const) {
+    // What follows from a change that has already happened goes with the next change if it fails.
     await write(name, next[name]).catch((error: unknown) => {
       if (!hasHappened) throw error;
     });
-    hasHappened ||= added.length > 0;
+    hasHappened ||= name === 'timers' ? added.length > 0 : next[name] !== before[name];
   }
 }

@@ -1,42 +1,52 @@
+import { DAY } from '@/constants/time';
 import { mergeSpots } from '@/lib/archive-pages';
-import { removeCar } from '@/lib/cars';
-import * as parking from '@/lib/parking';
-import type { Rule, Spot } from '@/lib/records';
+import { hasMarks } from '@/lib/deletion';
+import { isOlderThan } from '@/lib/parking';
+import type { Spot } from '@/lib/records';
 import { recoverCars } from '@/lib/settle';
 
-import { purgeArchive, readArchive } from './archive';
-import { transact, type Change } from './change';
+import { withArchive, type Archive } from './archive';
+import { change, type Change } from './change';
+import { dropCar, dropOldSpots, dropSpot, finishDeletions } from './deletions';
 import { sweepPhotos } from './followers/photos';
-import { currentData } from './state';
+import { currentData, useStore } from './state';
 
-/** The archive goes first: a copy left there would bring a deleted spot back. */
-async function deleteWhere(doomed: (spot: Spot) => boolean, rule?: Rule): Promise<Change> {
-  const result = await transact(async (commit) => {
-    await purgeArchive(doomed);
-    return commit(rule ?? ((data) => parking.removeSpots(data, doomed)));
+async function deleteWith(drop: (archive: Archive) => Promise<Change>): Promise<Change> {
+  const result = await withArchive(async (archive) => {
+    // Read first, so that the sweep knows which photos the deleted spots had.
+    await archive.readSpots();
+    const dropped = await drop(archive);
+    // The deletion has happened, and its mark hides whatever cannot be dropped yet.
+    await finishDeletions(archive).catch(() => undefined);
+    return dropped;
   });
   await sweepPhotos();
   return result;
 }
 
-export const deleteSpot = (spotId: string): Promise<Change> => deleteWhere(({ id }) => id === spotId);
+export const deleteSpot = (spotId: string): Promise<Change> =>
+  deleteWith((archive) => dropSpot(archive, spotId));
 
-export const deleteCar = (carId: string): Promise<Change> =>
-  deleteWhere(
-    (spot) => spot.carId === carId,
-    (data) => removeCar(data, carId),
-  );
+export const deleteCar = (carId: string): Promise<Change> => deleteWith(() => dropCar(carId));
 
 export function deleteHistory(olderThanDays: number): Promise<Change> {
   const now = Date.now();
-  return deleteWhere((spot) => parking.isOlderThan(spot, olderThanDays, now));
+  const isOld = (spot: Spot): boolean => isOlderThan(spot, olderThanDays, now);
+  return deleteWith((archive) => dropOldSpots(archive, isOld, now - olderThanDays * DAY));
+}
+
+/** Carries through a deletion that a failure or a kill cut short. */
+export async function resumeDeletions(): Promise<void> {
+  if (hasMarks(useStore.getState().marks)) await withArchive(finishDeletions).catch(() => undefined);
 }
 
 /** Every spot, archived ones too. */
 export const loadAllSpots = (): Promise<Spot[]> =>
-  transact(async (commit) => {
-    const archived = await readArchive();
-    // With storage full the spots must still be listed, so that the driver can make room.
-    await commit((data, { now }) => recoverCars(data, archived, now)).catch(() => undefined);
+  withArchive(async (archive) => {
+    // With storage failing the spots must still be listed, so that the driver can make room.
+    await finishDeletions(archive).catch(() => undefined);
+    const archived = await archive.readSpots();
+    const onePerCar = [...new Map(archived.map((spot) => [spot.carId, spot])).values()];
+    await change((data, { now }) => recoverCars(data, onePerCar, now)).catch(() => undefined);
     return mergeSpots([archived, currentData().spots]);
   });

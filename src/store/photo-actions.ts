@@ -1,18 +1,22 @@
 import { newId } from '@/device/ids';
-import { keepPhoto } from '@/device/photo-files';
+import { keepPhoto, rethrowPhotoFailure } from '@/device/photo-files';
 import { shrinkPhoto } from '@/device/shrink-photo';
-import * as parking from '@/lib/parking';
+import { patchSpot } from '@/lib/parking';
 
 import type { Change } from './change';
 import { editSpot } from './edit-spot';
+import { sweepPhotos } from './followers/photos';
 
 export async function attachPhoto(spotId: string, shotUri: string): Promise<Change> {
-  const uri = await shrinkPhoto(shotUri);
+  const uri = await shrinkPhoto(shotUri).catch(rethrowPhotoFailure);
   const photoPath = `photos/${newId()}.jpg`;
-  // The file lands inside the write queue, so no sweep can see it before its record.
+  // The file lands inside the write queue, so no sweep can judge it before its record.
   return editSpot(
     spotId,
-    (data) => parking.patchSpot(data, spotId, { photoPath }),
-    () => keepPhoto(uri, photoPath),
-  );
+    (data) => patchSpot(data, spotId, { photoPath }),
+    () => keepPhoto(uri, photoPath).catch(rethrowPhotoFailure),
+  ).catch((error: unknown) => {
+    void sweepPhotos();
+    throw error;
+  });
 }

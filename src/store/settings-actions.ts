@@ -1,4 +1,5 @@
 import { withSettings, type Settings } from '@/lib/records';
+import { StorageFull } from '@/lib/refusal';
 
 import { change, type Change } from './change';
 import { deleteHistory } from './history-actions';
@@ -12,7 +13,16 @@ export async function applyRetention(): Promise<void> {
   if (retentionDays !== null) await deleteHistory(retentionDays);
 }
 
+/** The limit is stored first, so that after a kill the next start does the deleting. */
 export async function setRetention(retentionDays: number | null): Promise<void> {
-  await updateSettings({ retentionDays });
-  await applyRetention();
+  const { before } = await updateSettings({ retentionDays }).catch(async (error: unknown) => {
+    if (!(error instanceof StorageFull) || retentionDays === null) throw error;
+    await deleteHistory(retentionDays);
+    return updateSettings({ retentionDays });
+  });
+  await applyRetention().catch(async (error: unknown) => {
+    // Nothing was deleted and the driver is told so, which the next start must not undo.
+    await updateSettings({ retentionDays: before.settings.retentionDays });
+    throw error;
+  });
 }

@@ -7,7 +7,6 @@ import * as wayBack from '@/lib/way-back';
 import { change, type Change } from './change';
 import { editSpot } from './edit-spot';
 
-export { deleteCar, deleteHistory, deleteSpot, loadAllSpots } from './history-actions';
 export { attachPhoto } from './photo-actions';
 
 export const saveSpot = (request: parking.Parking): Promise<Change> =>

@@ -1,10 +1,13 @@
 import { create } from 'zustand';
 
+import { NO_MARKS, type Marks } from '@/lib/deletion';
 import { EMPTY_DATA, type Data, type Spot } from '@/lib/records';
 
 interface StoreState {
   /** What storage holds. It changes only after a write has succeeded. */
   data: Data;
+  /** Deletions that have happened, but whose records may still be in storage. */
+  marks: Marks;
   loaded: boolean;
   loadProblem: string | null;
   /** Null until something needs the archive. */
@@ -15,6 +18,7 @@ interface StoreState {
 
 export const useStore = create<StoreState>(() => ({
   data: EMPTY_DATA,
+  marks: NO_MARKS,
   loaded: false,
   loadProblem: null,
   archived: null,

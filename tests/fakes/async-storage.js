@@ -24,6 +24,7 @@ function asyncStorage(phone, process) {
       return [...phone.storage.keys()];
     },
     async getItem(key) {
+      if (phone.onRead) await phone.onRead(key);
       process.requireAlive();
       const text = phone.storage.get(key);
       if (phone.unreadableKeys.has(key)) throw new Error('disk I/O error');

@@ -7,6 +7,8 @@ const keptFiles = (phone) => filesIn(phone, DOCUMENTS).map((uri) => uri.slice(DO
 
 /** Leaves a picture in the cache, as the camera and the image manipulator do. */
 function cachePicture(phone, size = phone.shotSize) {
+  // The libraries' errors do not always name the cause.
+  if (phone.freeDiskBytes === 0) throw new Error('Writing image data to the file has failed');
   const uri = `file:///cache/${++phone.pictureCount}.jpg`;
   phone.files.add(uri);
   phone.pictureSizes.set(uri, size);
@@ -48,7 +50,13 @@ function fileSystem(phone, process) {
       return filesIn(phone, this.uri).map((uri) => new File(uri));
     }
   }
-  return { Directory, File, Paths: { document: DOCUMENTS } };
+  const Paths = {
+    document: DOCUMENTS,
+    get availableDiskSpace() {
+      return phone.freeDiskBytes;
+    },
+  };
+  return { Directory, File, Paths };
 }
 
 module.exports = { DOCUMENTS, cachePicture, fileSystem, keptFiles };

@@ -14,6 +14,8 @@ class PhoneState {
   storage = new Map();
   unreadableKeys = new Set();
   capacity = 100 * 1024 * 1024;
+  /** Awaited before each read, with its key. */
+  onRead = null;
   writes = 0;
   writeMs = 0;
   /** Every write fails with this message. */
@@ -22,6 +24,7 @@ class PhoneState {
   fault = null;
 
   files = new Set();
+  freeDiskBytes = 8e9;
   pictureSizes = new Map();
   pictureCount = 0;
   shotSize = { width: 1200, height: 900 };

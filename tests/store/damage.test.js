@@ -59,11 +59,11 @@ test('a lost car whose spots are all archived comes back when History is read, a
   expect(ids(phone.json('cars'))).toEqual(['a']);
 });
 
-test('of two active spots of one car, the newer stays active and the older goes to history', async () => {
-  const phone = newPhone({ spots: [spot('newer', 1, ACTIVE), spot('older', 2, ACTIVE)] });
+test('of two active spots of one car, the one stored later stays active, whatever the clock said', async () => {
+  const phone = newPhone({ spots: [spot('ahead', -365, ACTIVE), spot('later', 2, ACTIVE)] });
   expect((await phone.open()).currentData().spots).toMatchObject([
-    { id: 'newer', status: 'active' },
-    { id: 'older', status: 'picked_up' },
+    { id: 'later', status: 'active' },
+    { id: 'ahead', status: 'picked_up' },
   ]);
 });
 

@@ -25,6 +25,17 @@ test('an active spot is never archived, however old', async () => {
   expect(ids(phone.json('spots'))).toContain('stored');
 });
 
+test('a picked-up spot is not archived while its timer could come back', async () => {
+  const phone = newPhone({ spots: [spot('paid', 0, ACTIVE)] });
+  const app = await phone.open();
+  await app.setTimer('paid', { minutes: 60 });
+  await app.pickUpSpot('paid');
+  await app.change((data) => ({ ...data, spots: [...data.spots, ...history(150)] }));
+  await app.syncArchive();
+  expect(phone.json('archive/0')).toHaveLength(100);
+  expect(ids(phone.json('spots'))).toContain('paid');
+});
+
 test('starting and saving do not need the archive', async () => {
   const phone = newPhone({ 'archive/0': history(5) });
   const app = await phone.open();

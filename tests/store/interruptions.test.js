@@ -2,6 +2,7 @@ const fc = require('fast-check');
 
 const { cachePicture } = require('../fakes/file-system');
 const { HOME } = require('../fakes/places');
+const { atEachWrite, opened } = require('./each-write');
 const { ACTIVE, FAULTS, history, ids, newPhone, spot } = require('./phone');
 
 const activeOf = (spots, carId) => spots.filter((one) => one.carId === carId && one.status === 'active');
@@ -76,25 +77,6 @@ test('a car has at most one active spot and no acknowledged spot is lost, whiche
   );
 });
 
-/** Runs a job once for each of its writes, with that write broken, and checks the phone afterwards. */
-async function atEachWrite(kind, prepare, job, check) {
-  for (let skipped = 0; ; skipped++) {
-    const { phone, app } = await prepare();
-    phone.failNext(kind, skipped);
-    await Promise.allSettled([job(app, phone)]);
-    await app.settle();
-    const reached = phone.writes > phone.fault.at;
-    phone.fault = null;
-    await check(await phone.open(), phone);
-    if (!reached) return skipped;
-  }
-}
-
-const opened = (values) => async () => {
-  const phone = newPhone(values);
-  return { phone, app: await phone.open() };
-};
-
 describe.each(FAULTS)('%s at each write', (kind) => {
   test('of an archive move loses and duplicates nothing', async () => {
     const spots = history(650, () => ({ note: '停'.repeat(500) }));
@@ -124,7 +106,7 @@ describe.each(FAULTS)('%s at each write', (kind) => {
         notes.add(all.find(({ id }) => id === 'old').note);
       },
     );
-    expect([...notes]).toEqual(['Before', 'After']);
+    expect([...notes]).toEqual(kind === 'kill-after' ? ['After'] : ['Before', 'After']);
   });
 
   test('of saving the same place again leaves one running timer on the active spot', async () => {

@@ -76,7 +76,10 @@ function loadApp(phone) {
     ...require('@/store/spot-actions'),
     ...require('@/store/timer-actions'),
     ...require('@/store/settings-actions'),
+    ...require('@/store/history-actions'),
+    ...require('@/store/photo-actions'),
     ...require('@/store/followers'),
+    ...require('@/store/followers/overflow'),
     ...require('@/store/followers/photos'),
     /** Waits for the followers. The fakes use only promises, so one turn of the event loop is enough. */
     settle: () => new Promise(setImmediate),

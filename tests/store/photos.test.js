@@ -1,3 +1,4 @@
+const { usedBytes } = require('../fakes/async-storage');
 const { cachePicture } = require('../fakes/file-system');
 const { keyOf } = require('../fakes/records');
 const { history, newPhone, spot } = require('./phone');
@@ -65,7 +66,7 @@ test('a photo follows its spot into the archive, while a stray file is swept', a
   expect(phone.photos()).toEqual([PHOTO]);
 });
 
-test('undoing a save removes its photo', async () => {
+test('undoing a save keeps its photo until the spot is deleted', async () => {
   const phone = newPhone();
   const app = await phone.open();
   const { id } = await app.park('a');
@@ -73,5 +74,40 @@ test('undoing a save removes its photo', async () => {
   expect(phone.photos()).toHaveLength(1);
   await app.undoSave(id);
   await app.settle();
+  expect(phone.photos()).toHaveLength(1);
+  await app.deleteSpot(id);
   expect(phone.photos()).toHaveLength(0);
+});
+
+test('a photo that two spots share stays until both have gone', async () => {
+  const phone = withPhoto({ 'archive/0': [pictured], spots: [{ ...pictured, id: 'two' }] });
+  const app = await phone.open();
+  await app.deleteSpot('two');
+  expect(phone.photos()).toEqual([PHOTO]);
+  await app.deleteSpot('one');
+  expect(phone.photos()).toEqual([]);
+});
+
+test('with the disk full a photo gets the cause and the remedy, and the old photo stays', async () => {
+  const phone = withPhoto({ spots: [pictured] });
+  const app = await phone.open();
+  const shot = cachePicture(phone).uri;
+  phone.freeDiskBytes = 0;
+  await expect(app.attachPhoto('one', shot)).rejects.toThrow(/Storage is full.*photo.*Free some space/);
+  expect(phone.json('spots')).toEqual([pictured]);
+  expect(phone.photos()).toEqual([PHOTO]);
+});
+
+test('a photo that fails with room to spare is not blamed on storage', async () => {
+  const app = await withPhoto({ spots: [pictured] }).open();
+  await expect(app.attachPhoto('one', 'file:///cache/gone.jpg')).rejects.toThrow('Could not load the image');
+});
+
+test('a photo whose record does not fit says so and leaves no file behind', async () => {
+  const phone = newPhone({ spots: [spot('one')] });
+  phone.capacity = usedBytes(phone);
+  const app = await phone.open();
+  await expect(app.attachPhoto('one', cachePicture(phone).uri)).rejects.toThrow(/full.*Clear old history/);
+  await app.settle();
+  expect(phone.photos()).toEqual([]);
 });

@@ -1,18 +1,14 @@
 import { isTracking } from '@/lib/detection/motion-rules';
 import type { Data } from '@/lib/records';
 
-import { archiveOverflow } from '../archive';
-import { transact } from '../change';
 import { usePosition } from '../position';
 import { onDataChange, useStore } from '../state';
 import { fillAddresses } from './addresses';
 import { syncAlarms } from './alarms';
 import { syncDetection } from './detection';
+import { syncArchive } from './overflow';
 import { notePhotoOwners, sweepPhotos } from './photos';
 import { syncWalks } from './walks';
-
-/** A move that fails leaves the spots where they are until the next change. */
-export const syncArchive = (): Promise<void> => transact(archiveOverflow).catch(() => undefined);
 
 function releasedPhoto(after: Data, before: Data): boolean {
   const kept = new Set(after.spots.map(({ photoPath }) => photoPath));

@@ -2,9 +2,9 @@ import { deletePhoto, listPhotos } from '@/device/photo-files';
 import { coalesce } from '@/lib/async';
 import type { Spot } from '@/lib/records';
 
-import { readArchive } from '../archive';
-import { transact } from '../change';
-import { currentData, useStore } from '../state';
+import { withArchive, type Archive } from '../archive';
+import { loadData } from '../change';
+import { useStore } from '../state';
 
 /** Paths that a readable record held while this process ran. */
 const onceOwned = new Set<string | null>();
@@ -18,10 +18,12 @@ function unused(paths: string[], spots: Spot[]): string[] {
   return paths.filter((path) => !used.has(path));
 }
 
-async function deleteUnused(): Promise<void> {
-  const candidates = unused(await listPhotos(), currentData().spots);
+async function deleteUnused(archive: Archive): Promise<void> {
+  // Files first: one that is being attached has its record by the time the write queue answers.
+  const files = await listPhotos();
+  const candidates = unused(files, (await loadData()).spots);
   if (candidates.length === 0) return;
-  const orphans = unused(candidates, await readArchive());
+  const orphans = unused(candidates, await archive.readSpots());
   const { damagedCopies, unreadablePages } = useStore.getState();
   // A record that cannot be read may be the one that owns a file, so only known leftovers go.
   const doomed =
@@ -30,4 +32,4 @@ async function deleteUnused(): Promise<void> {
 }
 
 /** Deletes files that no spot uses. A file that will not go waits for the next sweep. */
-export const sweepPhotos = coalesce((): Promise<void> => transact(deleteUnused).catch(() => undefined));
+export const sweepPhotos = coalesce((): Promise<void> => withArchive(deleteUnused).catch(() => undefined));

@@ -5,6 +5,7 @@ export { addCar } from '../../../src/store/car-actions';
 export { useAlarms } from '../../../src/store/followers/alarms';
 export { useDestination } from '../../../src/store/message-events';
 export { usePosition } from '../../../src/store/position';
-export { deleteCar, deleteSpot, pickUpSpot, saveSpot, undoPickUp } from '../../../src/store/spot-actions';
+export { deleteCar, deleteSpot } from '../../../src/store/history-actions';
+export { pickUpSpot, saveSpot, undoPickUp } from '../../../src/store/spot-actions';
 export { currentData } from '../../../src/store/state';
 export { addTime, cancelTimer, setTimer, testAlarm } from '../../../src/store/timer-actions';
