@@ -7,8 +7,6 @@ import * as wayBack from '@/lib/way-back';
 import { change, type Change } from './change';
 import { editSpot } from './edit-spot';
 
-export { attachPhoto } from './photo-actions';
-
 export const saveSpot = (request: parking.Parking): Promise<Change> =>
   change((data, moment) => parking.park(data, request, moment));
 
