@@ -4,13 +4,13 @@ const { north, spot } = require('./records');
 const stored = (page, name) =>
   page.evaluate((key) => JSON.parse(localStorage.getItem(key)), `parked-car/${name}`);
 
-/** Keeps the page busy after each write, so that another tab has time to get in between two of them. */
-function slowWrites() {
+/** Keeps the page busy before each write, to widen the gaps in which two tabs can cross. */
+function slowWrites(ms) {
   const { setItem } = Storage.prototype;
   Storage.prototype.setItem = function (key, text) {
-    setItem.call(this, key, text);
-    const until = performance.now() + 100;
+    const until = performance.now() + ms;
     while (performance.now() < until);
+    setItem.call(this, key, text);
   };
 }
 
@@ -25,7 +25,8 @@ test('saving again in place keeps the timer while a second tab is open', async (
   await other.goto('/');
   await expect(other.getByTestId('timer-clock')).toBeVisible();
   await page.bringToFront();
-  await page.evaluate(slowWrites);
+  await page.evaluate(slowWrites, 150);
+  await other.evaluate(slowWrites, 600);
   await driver.parkAt(north(20));
   await expect(driver.text(/The timer keeps running/)).toBeVisible();
 
