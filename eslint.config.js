@@ -19,6 +19,17 @@ const pastIndex = features.map((feature) => ({
   except: ['./index.ts'],
 }));
 
+const message = 'Use a control from src/components, which takes a double tap for one tap.';
+const rawControls = [
+  { regex: '^react-native$', importNamePattern: '^(Pressable|Touchable.*|Button|Switch)$', message },
+  {
+    group: ['react-native-gesture-handler'],
+    importNamePattern: 'Pressable|Touchable|Button|Switch',
+    message,
+  },
+  { group: ['react-native-paper'], allowImportNamePattern: '^(Portal|PaperProvider)$|Theme$', message },
+];
+
 module.exports = defineConfig([
   expo,
   { ignores: ['dist', 'build', 'android', 'ios', '.expo', 'test-results'] },
@@ -33,6 +44,11 @@ module.exports = defineConfig([
       // Coordinates and notes must never reach a log.
       'no-console': 'error',
     },
+  },
+  {
+    files: ['src/**/*.ts', 'src/**/*.tsx'],
+    ignores: ['src/components/{press,button,pill,notice,question-dialog}.tsx'],
+    rules: { 'no-restricted-imports': ['error', { patterns: rawControls }] },
   },
   {
     files: ['src/lib/**', 'src/constants/**'],

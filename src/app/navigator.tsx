@@ -10,6 +10,7 @@ import { MainMapPage, PlaceOnMapPage, SpotDetailPage } from '@/features/parking'
 import { CameraPage, PhotoPage } from '@/features/photos';
 import { SettingsPage } from '@/features/settings';
 import { usePalette } from '@/hooks/use-palette';
+import { withdrawFailure } from '@/hooks/use-toast';
 import type { Routes } from '@/lib/routes';
 import { undoneSpot } from '@/lib/way-back';
 import { useDestination } from '@/store/message-events';
@@ -54,6 +55,7 @@ export function Navigator(): ReactElement {
       theme={navigationTheme(palette)}
       documentTitle={TITLE}
       onReady={() => setIsReady(true)}
+      onStateChange={withdrawFailure}
     >
       <Stack.Navigator screenOptions={{ headerShown: false }}>
         {hasCar ? (
