@@ -6,6 +6,7 @@ import { StyleSheet, View } from 'react-native';
 import { Press } from '@/components/press';
 import { VIEWFINDER } from '@/constants/colors';
 import { whenCameraShows } from '@/device/camera';
+import { rethrowPhotoFailure } from '@/device/photo-files';
 import { useSingleRun } from '@/hooks/use-single-run';
 import { attempt, showToast } from '@/hooks/use-toast';
 
@@ -20,7 +21,9 @@ export function Viewfinder({ onShot }: { onShot: (uri: string) => void }): React
   const [run] = useSingleRun();
 
   const shoot = async (): Promise<void> => {
-    const picture = await camera.current?.takePictureAsync({ imageType: 'jpg', quality: 0.9 });
+    const picture = await camera.current
+      ?.takePictureAsync({ imageType: 'jpg', quality: 0.9 })
+      .catch(rethrowPhotoFailure);
     if (picture) onShot(picture.uri);
   };
 
