@@ -1,1 +1,30 @@
-module.exports = { projects: ['<rootDir>/tests/*/jest.config.js'], testTimeout: 60_000 };
+const { watchPlugins, ...android } = require('jest-expo/android/jest-preset');
+
+// The screens take this in place of the preset's, which redirects react-native-vector-icons.
+const moduleNameMapper = { '^@/(.*)$': '<rootDir>/src/$1' };
+
+const node = {
+  displayName: 'node',
+  testMatch: ['<rootDir>/src/**/*.test.js', '<rootDir>/tests/{integration,native,soak}/**/*.test.js'],
+  testEnvironment: 'node',
+  moduleNameMapper,
+  transform: { '\\.[jt]sx?$': ['babel-jest', { caller: { name: 'metro', platform: 'android' } }] },
+  transformIgnorePatterns: ['/node_modules/(?!supercluster|kdbush|expo/virtual)', '<rootDir>/tests/support/'],
+};
+
+const screens = {
+  ...android,
+  displayName: 'screens',
+  testMatch: ['<rootDir>/tests/screens/**/*.test.js'],
+  resolver: '<rootDir>/tests/support/screens/resolver.js',
+  moduleNameMapper,
+  transformIgnorePatterns: [
+    '/node_modules/(?!react-native|@react-native|expo|@expo|@react-navigation|standard-navigation|@notifee|supercluster|kdbush)',
+    ...android.transformIgnorePatterns.slice(1),
+    '<rootDir>/tests/support/',
+  ],
+  setupFiles: [...android.setupFiles, 'react-native-gesture-handler/jestSetup'],
+  setupFilesAfterEnv: ['<rootDir>/tests/support/screens/set-up.js'],
+};
+
+module.exports = { projects: [node, screens], testTimeout: 60_000 };

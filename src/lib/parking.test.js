@@ -1,4 +1,4 @@
-const { ParkedCar } = require('../../tests/rules/parked-car');
+const { ParkedCar } = require('../../tests/support/parked-car');
 const { lastSpot } = require('./lookup');
 const { pickUp, restoreSpot, undoParking } = require('./parking');
 const { repair } = require('./settle');

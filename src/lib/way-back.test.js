@@ -1,5 +1,5 @@
-const { fromHome } = require('../../tests/fakes/places');
-const { ParkedCar } = require('../../tests/rules/parked-car');
+const { fromHome } = require('../../tests/support/places');
+const { ParkedCar } = require('../../tests/support/parked-car');
 const { pickUp } = require('./parking');
 const { addTime } = require('./timers');
 const wayBack = require('./way-back');

@@ -1,6 +1,6 @@
-const { button, launch, screen, setAppState, tap, type, wait, within } = require('./support/app');
-const { phone } = require('./support/phone');
-const { seed, spot } = require('./support/saved-data');
+const { button, launch, screen, setAppState, tap, type, wait, within } = require('../support/screens/app');
+const { phone } = require('../support/screens/phone');
+const { seed, spot } = require('../support/screens/saved-data');
 
 const strip = () => within(screen.getByTestId('parked-strip'));
 
@@ -16,7 +16,7 @@ test('check 8: 6 min with a 5 min lead rings after one minute, and 4 min is refu
   await tap('5 min before');
   const startedAt = Date.now();
   await tap('Start timer');
-  const first = Math.min(...[...phone.triggers.values()].map(({ timestamp }) => timestamp));
+  const first = Math.min(...phone.alarmTimes);
   expect((first - startedAt) / 60_000).toBeCloseTo(1, 1);
   await wait(61_000);
   expect(screen.getByTestId('alarm')).toHaveTextContent(/Parking ends at 12.06/);
@@ -48,6 +48,6 @@ test('an alarm problem shows on the strip with its remedy, until it is mended', 
   await setAppState('active');
   expect(strip().queryByTestId('alarm-problem')).toBeNull();
   const { AlarmType } = require('@notifee/react-native');
-  const types = [...phone.triggers.values()].map(({ alarmManager }) => alarmManager.type);
+  const types = phone.triggers.map(({ alarmManager }) => alarmManager.type);
   expect(new Set(types)).toEqual(new Set([AlarmType.SET_ALARM_CLOCK]));
 });

@@ -1,6 +1,6 @@
-const { heading, launch, screen, tap } = require('./support/app');
-const { phone } = require('./support/phone');
-const { seed, spot } = require('./support/saved-data');
+const { heading, launch, screen, tap } = require('../support/screens/app');
+const { phone } = require('../support/screens/phone');
+const { seed, spot } = require('../support/screens/saved-data');
 
 test('a first screen that fails to draw gives way to a message, and Try again brings the spot back', async () => {
   let isBroken = true;

@@ -8,9 +8,9 @@ const {
   setAppState,
   tap,
   type,
-} = require('./support/app');
-const { phone } = require('./support/phone');
-const { car, seed, spot, stored, van } = require('./support/saved-data');
+} = require('../support/screens/app');
+const { phone } = require('../support/screens/phone');
+const { car, seed, spot, stored, van } = require('../support/screens/saved-data');
 
 const HATCH_KIT = { address: '00:11:22:33:44:55', name: 'Hatch hands-free' };
 const VAN_KIT = { address: '66:77:88:99:AA:BB', name: 'Van radio' };

@@ -1,6 +1,6 @@
-const { launch, moveTo, perform, press, screen, tap, wait } = require('./support/app');
-const { emit, fromHome, phone } = require('./support/phone');
-const { seed, spot, stored } = require('./support/saved-data');
+const { launch, moveTo, perform, press, screen, tap, wait } = require('../support/screens/app');
+const { emit, fromHome, phone } = require('../support/screens/phone');
+const { seed, spot, stored } = require('../support/screens/saved-data');
 
 const ROUTE = {
   spotId: 'spot',

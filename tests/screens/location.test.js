@@ -1,6 +1,6 @@
-const { button, launch, openFromMenu, screen, setAppState, tap, wait } = require('./support/app');
-const { HOME, phone, reading } = require('./support/phone');
-const { seed, stored } = require('./support/saved-data');
+const { button, launch, openFromMenu, screen, setAppState, tap, wait } = require('../support/screens/app');
+const { HOME, phone, reading } = require('../support/screens/phone');
+const { seed, stored } = require('../support/screens/saved-data');
 
 const SAVE = 'Save parking spot';
 const watches = () => ['position', 'heading'].map((kind) => phone.process.bridge.listenerCount(kind));

@@ -1,6 +1,6 @@
-const { button, launch, moveTo, perform, press, screen, tap, wait } = require('./support/app');
-const { emit, fromHome, phone } = require('./support/phone');
-const { seed, spot } = require('./support/saved-data');
+const { button, launch, moveTo, perform, press, screen, tap, wait } = require('../support/screens/app');
+const { emit, fromHome, phone } = require('../support/screens/phone');
+const { seed, spot } = require('../support/screens/saved-data');
 
 beforeEach(() => seed({ spots: [spot(fromHome(200))] }));
 

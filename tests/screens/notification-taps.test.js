@@ -1,7 +1,6 @@
-const { EVENT_NAME, pressInShade, showDueTriggers } = require('../fakes/notifee');
-const { heading, launch, perform, quit, screen, tap } = require('./support/app');
-const { fromHome, phone } = require('./support/phone');
-const { car, minutesAgo, seed, spot, van } = require('./support/saved-data');
+const { heading, launch, perform, quit, screen, tap, wait } = require('../support/screens/app');
+const { fromHome, phone } = require('../support/screens/phone');
+const { car, minutesAgo, seed, spot, van } = require('../support/screens/saved-data');
 
 const DELETED = 'This spot has been deleted';
 
@@ -16,20 +15,15 @@ async function launchWithTimerOnVan() {
   await launch();
 }
 
-function nextAlarm() {
-  jest.setSystemTime(Math.min(...[...phone.triggers.values()].map(({ timestamp }) => timestamp)));
-  return showDueTriggers(phone)[0];
+/** Jumps to the next alert, and returns it as the shade shows it. */
+async function nextAlarm() {
+  jest.setSystemTime(phone.alarmTimes[0]);
+  await wait(0);
+  return phone.posts.at(-1);
 }
 
-function pressWhileOpen(notification, label) {
-  const { DeviceEventEmitter } = require('react-native');
-  return perform(() => DeviceEventEmitter.emit(EVENT_NAME, pressInShade(phone, notification, label)));
-}
-
-function launchByPress(notification, label) {
-  phone.openingTap = pressInShade(phone, notification, label).detail;
-  return launch();
-}
+const pressWhileOpen = (post, label) => perform(() => phone.press(post, label));
+const launchByPress = (post, label) => launch(() => phone.press(post, label));
 
 function expectVanDetail() {
   expect(heading('Spot detail')).toBeOnTheScreen();
@@ -43,9 +37,9 @@ function expectWayToVan() {
 
 test('with the app open, an alarm opens its spot, Navigate opens the way, and a deleted spot says so', async () => {
   await launchWithTimerOnVan();
-  await pressWhileOpen(nextAlarm());
+  await pressWhileOpen(await nextAlarm());
   expectVanDetail();
-  const expired = nextAlarm();
+  const expired = await nextAlarm();
   await pressWhileOpen(expired, 'Navigate');
   expectWayToVan();
 
@@ -63,10 +57,10 @@ test('with the app open, an alarm opens its spot, Navigate opens the way, and a 
 test('the tap that starts the app opens its screen, but not when Android reports it again', async () => {
   await launchWithTimerOnVan();
   await quit();
-  await launchByPress(nextAlarm());
+  await launchByPress(await nextAlarm());
   expectVanDetail();
   await quit();
-  await launchByPress(nextAlarm(), 'Navigate');
+  await launchByPress(await nextAlarm(), 'Navigate');
   expectWayToVan();
 
   await launch();
@@ -74,7 +68,7 @@ test('the tap that starts the app opens its screen, but not when Android reports
   expect(screen.getByTestId('parked-strip')).toBeOnTheScreen();
 
   await quit();
-  const overdue = nextAlarm();
+  const overdue = await nextAlarm();
   seed({ spots: [spot()], timers: [] });
   await launchByPress(overdue);
   expect(screen.getByText(DELETED)).toBeOnTheScreen();

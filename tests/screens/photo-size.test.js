@@ -1,6 +1,6 @@
-const { launch, press, screen, tap } = require('./support/app');
-const { phone } = require('./support/phone');
-const { seed, spot } = require('./support/saved-data');
+const { launch, press, screen, tap } = require('../support/screens/app');
+const { phone } = require('../support/screens/phone');
+const { seed, spot } = require('../support/screens/saved-data');
 
 /** Takes a photo of this size for the open spot, and returns the size of the file that the spot shows. */
 async function keptSize(opener, width, height) {

@@ -1,6 +1,6 @@
-const { button, heading, launch, moveTo, perform, press, screen, tap } = require('./support/app');
-const { fromHome, HOME, phone } = require('./support/phone');
-const { minutesAgo, seed, spot, stored } = require('./support/saved-data');
+const { button, heading, launch, moveTo, perform, press, screen, tap } = require('../support/screens/app');
+const { fromHome, HOME, phone } = require('../support/screens/phone');
+const { minutesAgo, seed, spot, stored } = require('../support/screens/saved-data');
 
 const AT_HOME = '52.52000, 13.40500';
 const pointedAt = () => screen.getByTestId('crosshair-position').props.children;

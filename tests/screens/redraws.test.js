@@ -1,7 +1,7 @@
-const { launch, moveTo, perform, press, screen, tap, wait } = require('./support/app');
-const { emit, fromHome, phone } = require('./support/phone');
-const { redrawnBy } = require('./support/redraws');
-const { seed, spot } = require('./support/saved-data');
+const { launch, moveTo, perform, press, screen, tap, wait } = require('../support/screens/app');
+const { emit, fromHome, phone } = require('../support/screens/phone');
+const { redrawnBy } = require('../support/screens/redraws');
+const { seed, spot } = require('../support/screens/saved-data');
 
 const turnTo = (degrees) => perform(() => emit('heading', { trueHeading: degrees, magHeading: degrees }));
 

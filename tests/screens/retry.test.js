@@ -1,6 +1,6 @@
-const { heading, launch, openFromMenu, press, radio, screen, tap, type } = require('./support/app');
-const { phone } = require('./support/phone');
-const { seed, spot, stored } = require('./support/saved-data');
+const { heading, launch, openFromMenu, press, radio, screen, tap, type } = require('../support/screens/app');
+const { phone } = require('../support/screens/phone');
+const { seed, spot, stored } = require('../support/screens/saved-data');
 
 const retry = () => screen.queryByRole('button', { name: 'Try again' });
 

@@ -1,6 +1,17 @@
-const { button, heading, launch, moveTo, perform, press, screen, tap, type, wait } = require('./support/app');
-const { fromHome, HOME, phone } = require('./support/phone');
-const { car, seed, stored, van } = require('./support/saved-data');
+const {
+  button,
+  heading,
+  launch,
+  moveTo,
+  perform,
+  press,
+  screen,
+  tap,
+  type,
+  wait,
+} = require('../support/screens/app');
+const { fromHome, HOME, phone } = require('../support/screens/phone');
+const { car, seed, stored, van } = require('../support/screens/saved-data');
 
 const SAVE = 'Save parking spot';
 const HINT = 'Tap the car button when you park';

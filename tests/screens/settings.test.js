@@ -1,6 +1,6 @@
-const { launch, openFromMenu, press, radio, screen, tap } = require('./support/app');
-const { fromHome } = require('./support/phone');
-const { minutesAgo, seed, spot } = require('./support/saved-data');
+const { launch, openFromMenu, press, radio, screen, tap } = require('../support/screens/app');
+const { fromHome } = require('../support/screens/phone');
+const { minutesAgo, seed, spot } = require('../support/screens/saved-data');
 
 test('imperial units show on the main map, also after a restart', async () => {
   seed({ spots: [spot(fromHome(100))] });

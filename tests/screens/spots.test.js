@@ -1,6 +1,15 @@
-const { heading, launch, openFromMenu, perform, press, screen, tap, wait } = require('./support/app');
-const { emit, fromHome, HOME, phone } = require('./support/phone');
-const { minutesAgo, seed, spot, stored } = require('./support/saved-data');
+const {
+  heading,
+  launch,
+  openFromMenu,
+  perform,
+  press,
+  screen,
+  tap,
+  wait,
+} = require('../support/screens/app');
+const { emit, fromHome, HOME, phone } = require('../support/screens/phone');
+const { minutesAgo, seed, spot, stored } = require('../support/screens/saved-data');
 
 const openSpot = () => press(screen.getByTestId('map-marker'));
 

@@ -1,6 +1,6 @@
-const { button, launch, perform, screen, tap } = require('./support/app');
-const { phone } = require('./support/phone');
-const { seed, spot, stored } = require('./support/saved-data');
+const { button, launch, perform, screen, tap } = require('../support/screens/app');
+const { phone } = require('../support/screens/phone');
+const { seed, spot, stored } = require('../support/screens/saved-data');
 
 const pick = (hour, minute) => perform(() => phone.timeDialog.pick(hour, minute));
 const dismiss = () => perform(() => phone.timeDialog.dismiss());

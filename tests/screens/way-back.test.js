@@ -1,6 +1,16 @@
-const { button, heading, launch, moveTo, openFromMenu, screen, tap, wait, within } = require('./support/app');
-const { fromHome, phone } = require('./support/phone');
-const { minutesAgo, seed, spot, stored } = require('./support/saved-data');
+const {
+  button,
+  heading,
+  launch,
+  moveTo,
+  openFromMenu,
+  screen,
+  tap,
+  wait,
+  within,
+} = require('../support/screens/app');
+const { fromHome, phone } = require('../support/screens/phone');
+const { minutesAgo, seed, spot, stored } = require('../support/screens/saved-data');
 
 const SAVE = 'Save parking spot';
 const MINUTE = 60_000;

@@ -1,4 +1,4 @@
-const { fromHome } = require('../../../../tests/fakes/places');
+const { fromHome } = require('../../../../tests/support/places');
 const { chooseStart, correctsStart, describeStart } = require('./crosshair-start');
 
 const NOW = Date.parse('2026-05-04T09:00:00Z');

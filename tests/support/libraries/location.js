@@ -1,0 +1,43 @@
+const { expoPermission } = require('./permissions');
+
+function location(phone, { bridge }) {
+  const isGranted = () => phone.permissions.location === 'granted';
+  const foreground = async () => ({
+    granted: isGranted(),
+    // An "Only this time" that has expired, or a first refusal, is 'askable' on Android.
+    status: phone.permissions.location === 'askable' ? 'denied' : phone.permissions.location,
+    canAskAgain: phone.permissions.location !== 'denied',
+    android: { accuracy: phone.isPrecise ? 'fine' : 'coarse' },
+  });
+  return {
+    Accuracy: { Balanced: 3, Highest: 5 },
+    getForegroundPermissionsAsync: foreground,
+    requestForegroundPermissionsAsync() {
+      if (phone.permissions.location !== 'denied' && !isGranted())
+        phone.permissions.location = phone.locationAnswer ?? 'granted';
+      return foreground();
+    },
+    getBackgroundPermissionsAsync: expoPermission(phone, 'background'),
+    requestBackgroundPermissionsAsync: expoPermission(phone, 'background'),
+    hasServicesEnabledAsync: async () => phone.hasLocationServices,
+    getLastKnownPositionAsync: async () => (isGranted() ? phone.heldFix() : null),
+    async getCurrentPositionAsync() {
+      phone.fixRequests++;
+      if (phone.fixMs) await phone.clock.sleep(phone.fixMs);
+      // With no signal the real call never settles.
+      return phone.gps() ?? new Promise(() => undefined);
+    },
+    async watchPositionAsync(_options, listener) {
+      const held = phone.heldFix();
+      if (held) void Promise.resolve(held).then(listener);
+      return bridge.addListener('position', listener);
+    },
+    watchHeadingAsync: async (listener) => bridge.addListener('heading', listener),
+    startLocationUpdatesAsync: async (task, options) => void (phone.updates = { task, ...options }),
+    hasStartedLocationUpdatesAsync: async () => phone.updates !== null,
+    stopLocationUpdatesAsync: async () => void (phone.updates = null),
+    reverseGeocodeAsync: (point) => phone.geocode(point),
+  };
+}
+
+module.exports = { location };

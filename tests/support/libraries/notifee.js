@@ -1,0 +1,39 @@
+const EVENT = { dismissed: 0, press: 1, actionPress: 2, delivered: 3 };
+const EVENT_NAME = 'app.notifee.notification-event';
+
+/** Android keeps a channel as it was first made. */
+function addChannel({ channels }, channel) {
+  if (!channels.has(channel.id)) channels.set(channel.id, channel);
+}
+
+function readChannel(phone, id) {
+  const channel = phone.channels.get(id);
+  if (!channel) return null;
+  const blocked = !!channel.isAlarm && phone.blocked;
+  const soundURI = channel.isAlarm && phone.muted ? undefined : channel.sound;
+  return { id, blocked, soundURI, importance: blocked ? 0 : channel.importance };
+}
+
+/** The part of notifee's native module that is the same on both systems. */
+function notifee(phone) {
+  const settings = async () => ({
+    authorizationStatus: Number(phone.permissions.notifications),
+    android: { alarm: Number(phone.hasExactAlarms) },
+    ios: { sound: Number(!phone.muted) },
+  });
+  return {
+    ANDROID_API_LEVEL: 35,
+    addListener() {},
+    removeListeners() {},
+    createChannels: async (channels) => channels.forEach((channel) => addChannel(phone, channel)),
+    getChannel: async (id) => readChannel(phone, id),
+    setNotificationCategories: async (categories) => void (phone.categories = categories),
+    getNotificationSettings: settings,
+    requestPermission: settings,
+    getInitialNotification: async () => phone.openingTap,
+    getDisplayedNotifications: async () => [...phone.shown.keys()].map((id) => ({ id })),
+    openAlarmPermissionSettings: async () => void phone.opened.push('exact alarms'),
+  };
+}
+
+module.exports = { EVENT, EVENT_NAME, addChannel, notifee, readChannel };

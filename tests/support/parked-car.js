@@ -1,0 +1,57 @@
+const { activeSpot, liveTimer } = require('@/lib/lookup');
+const { park, patchSpot } = require('@/lib/parking');
+const { EMPTY_DATA } = require('@/lib/records');
+const { settleTimers } = require('@/lib/settle');
+const { setTimer } = require('@/lib/timers');
+
+const { fromHome } = require('./places');
+const { car } = require('./records');
+
+const START = Date.parse('2026-03-02T08:30:00.000Z');
+const MINUTE = 60_000;
+
+/** One car's data under the pure rules. It starts at home, with a note, a photo and a timer until 09:30. */
+class ParkedCar {
+  data = { ...EMPTY_DATA, cars: [car()] };
+  now = START;
+  ids = 0;
+
+  constructor() {
+    this.first = this.saveAt(0).edit({ note: 'Level 3', photoPath: 'photos/a.jpg' }).startTimer(60).spot;
+  }
+
+  get spot() {
+    return activeSpot(this.data, car().id);
+  }
+
+  /** When the active spot's timer ends, as hh:mm in UTC. */
+  get endsAt() {
+    return liveTimer(this.data, this.spot?.id)?.expiresAt.slice(11, 16);
+  }
+
+  apply(rule) {
+    const moment = { now: this.now, newId: () => `id${++this.ids}` };
+    this.data = settleTimers(rule(this.data, moment), this.now);
+    return this;
+  }
+
+  wait(minutes) {
+    this.now += minutes * MINUTE;
+    return this;
+  }
+
+  saveAt(northM) {
+    const place = { ...fromHome(northM), accuracyM: 8 };
+    return this.apply((data, moment) => park(data, { carId: car().id, place, source: 'tap' }, moment));
+  }
+
+  edit(patch) {
+    return this.apply((data) => patchSpot(data, this.spot.id, patch));
+  }
+
+  startTimer(minutes) {
+    return this.apply((data, moment) => setTimer(data, this.spot.id, { minutes }, 10, moment));
+  }
+}
+
+module.exports = { ParkedCar };

@@ -1,0 +1,83 @@
+const { readFileSync } = require('node:fs');
+
+const { EVENT, EVENT_NAME, notifee } = require('../libraries/notifee');
+const { HOUR } = require('./clock');
+const { Phone } = require('./phone');
+
+const PENDING_LIMIT = 64;
+
+// Read from the installed source, so that the zone tests fail if the patch is not applied.
+const USES_INTERVALS = readFileSync(
+  require.resolve('@notifee/react-native/ios/NotifeeCore/NotifeeCoreUtil.m'),
+  'utf8',
+).includes('triggerWithTimeInterval:MAX(wait');
+
+/** iOS beneath notifee 9.1.8. The system holds the requests, so they outlive the app and a restart. */
+class IPhone extends Phone {
+  os = 'ios';
+  dueWhileOff = [];
+
+  notifee = {
+    ...notifee(this),
+    createTriggerNotification: async (notification, { timestamp }) => {
+      if (!this.allowed || this.refusesTriggers) throw new Error('The request was refused.');
+      this.setAlarm(notification.id, timestamp, { trigger: { timestamp, notification } }, () => {
+        const post = () => this.post(notification, timestamp);
+        if (this.isOn) post();
+        else this.dueWhileOff.push(post);
+      });
+      // The system keeps the soonest and drops the rest without a word.
+      const soonest = [...this.alarms].sort(([, a], [, b]) => a.job.time - b.job.time);
+      for (const [id] of soonest.slice(PENDING_LIMIT)) this.clearAlarm(id);
+    },
+    cancelAllNotificationsWithIds: async (ids) => {
+      for (const id of ids) {
+        this.shown.delete(id);
+        this.clearAlarm(id);
+      }
+    },
+    displayNotification: async (notification) => this.display(notification),
+    getTriggerNotificationIds: async () => [...this.alarms.keys()],
+    // A cold-start tap can arrive as an event only.
+    getInitialNotification: async () => null,
+  };
+
+  render({ title, body, ios }) {
+    return { title, body, visible: this.allowed, audible: this.allowed && !this.muted && !!ios.sound };
+  }
+
+  buttons({ ios }) {
+    const { actions } = this.categories.find(({ id }) => id === ios.categoryId);
+    return actions.map(({ id, title, foreground }) => ({ id, title, opensApp: foreground }));
+  }
+
+  delivered(notification) {
+    if (this.isForeground) this.report(EVENT.delivered, { notification });
+  }
+
+  emitInBackground({ bridge }, event) {
+    bridge.emit(`${EVENT_NAME}-background`, event);
+  }
+
+  changeZone(hours) {
+    const shift = USES_INTERVALS ? 0 : (this.zoneHours - hours) * HOUR;
+    for (const [id, { job, fire, ...details }] of [...this.alarms])
+      this.setAlarm(id, job.time + shift, details, fire);
+    super.changeZone(hours);
+  }
+
+  forceStop() {
+    this.kill();
+  }
+
+  update() {
+    this.kill();
+  }
+
+  powerOn() {
+    this.isOn = true;
+    for (const post of this.dueWhileOff.splice(0)) post();
+  }
+}
+
+module.exports = { IPhone };

@@ -1,0 +1,47 @@
+const { cachePicture } = require('../libraries/file-system');
+const { LIBRARIES } = require('../libraries');
+const { expoPermission } = require('../libraries/permissions');
+
+function camera(phone) {
+  const { useEffect, useImperativeHandle } = require('react');
+  const permission = expoPermission(phone, 'camera');
+  return {
+    Camera: { getCameraPermissionsAsync: permission, requestCameraPermissionsAsync: permission },
+    CameraView({ ref, onCameraReady }) {
+      useImperativeHandle(ref, () => ({ takePictureAsync: async () => cachePicture(phone) }));
+      useEffect(() => void onCameraReady(), [onCameraReady]);
+      return null;
+    },
+  };
+}
+
+function maps() {
+  const { createElement } = require('react');
+  const { View } = require('react-native');
+  const view = (testID) =>
+    function NativeView(props) {
+      return createElement(View, { testID, ...props });
+    };
+  return {
+    __esModule: true,
+    default: view('native-map'),
+    Marker: view('native-marker'),
+    Polyline: view('native-route'),
+    PROVIDER_GOOGLE: 'google',
+  };
+}
+
+/** The shared fakes, and those of the libraries that only screens use. */
+module.exports = {
+  ...LIBRARIES,
+  'expo-camera': camera,
+  'expo-font': () => ({ useFonts: () => [true, null] }),
+  'expo-image': () => ({ Image: require('react-native').Image }),
+  'expo-splash-screen': (phone) => ({
+    hide: () => void (phone.showsSplash = false),
+    preventAutoHideAsync: async () => (phone.showsSplash = true),
+  }),
+  'expo-system-ui': () => ({ setBackgroundColorAsync: async () => undefined }),
+  'react-native-maps': maps,
+  'react-native-safe-area-context': () => require('react-native-safe-area-context/jest/mock').default,
+};
