@@ -11,7 +11,7 @@ import { failureMessage } from '@/lib/messages';
 
 import { change, loadData } from '../change';
 import { currentData } from '../state';
-import { forgetArmed, isSettling, matchPhone, SETTLE_MS } from './armed-alerts';
+import { createNotificationScheduler, SETTLE_MS } from './armed-alerts';
 
 const MAX_PASSES = 3;
 
@@ -22,63 +22,74 @@ interface AlarmState {
 
 export const useAlarms = create<AlarmState>(() => ({ ringing: null, problems: [] }));
 
-let wake: ReturnType<typeof setTimeout> | undefined;
-let mustRearm = false;
-
-/** The card and the `fired` state follow the clock, whatever the phone does with its notifications. */
-function followClock({ due, upcoming, waiting }: AlertPlan): void {
-  const ringing = due.at(-1) ?? null;
-  useAlarms.setState({ ringing });
-  clearTimeout(wake);
-  const nextAt = Math.min(...[...upcoming, ...waiting].map(({ at }) => at));
-  if (nextAt < Infinity)
-    wake = setTimeout(() => void syncAlarms(), Math.min(nextAt - Date.now(), 60 * SECOND));
+interface AlarmSync {
+  /** Makes the phone's alerts match the stored timers, then looks again once its late writes have landed. */
+  syncAlarms(): Promise<void>;
+  /** Creates every future alert again, because the system can lose one that notifee still lists. */
+  rearmAlarms(): Promise<void>;
 }
 
-const pass = coalesce(async (): Promise<void> => {
-  await loadData();
-  // Stores the `fired` state. The alerts do not depend on it, so a failed write must not hold them up.
-  await change((data) => data).catch(() => undefined);
-  const data = currentData();
-  const plan = planAlerts(data, Date.now(), PENDING_LIMIT);
-  followClock(plan);
-  if (mustRearm) forgetArmed();
-  mustRearm = false;
+function createAlarmSync(): AlarmSync {
+  const scheduler = createNotificationScheduler();
+  let wake: ReturnType<typeof setTimeout> | undefined;
+  let mustRearm = false;
+  let warnedOfFailure = false;
 
-  const problems = await readAlarmProblems().catch((): AlarmProblem[] => ['failed']);
-  const exact = !problems.includes('inexact') && !problems.includes('failed');
-  const matched = await matchPhone(data, plan, exact).catch(() => false);
-  const isExplained = problems.includes('notifications-off') || problems.includes('failed');
-  if (!matched && !isExplained) problems.push('failed');
-  if (plan.waiting.length > 0) problems.push('crowded');
-  if (problems.join() !== useAlarms.getState().problems.join()) useAlarms.setState({ problems });
-});
-
-let warnedOfFailure = false;
-
-async function warnIfFailed(): Promise<void> {
-  const failed = useAlarms.getState().problems.includes('failed');
-  const isNews = failed && !warnedOfFailure && !isForeground();
-  warnedOfFailure = failed && (warnedOfFailure || isNews);
-  if (isNews) await showNotice(failureMessage('Parking alarm not set', 'Open the app to set it again.'));
-}
-
-/** Makes the phone's alerts match the stored timers, then looks again once its late writes have landed. */
-export async function syncAlarms(): Promise<void> {
-  try {
-    await pass();
-    for (let passes = 1; passes < MAX_PASSES && isSettling(); passes++) {
-      await sleep(SETTLE_MS);
-      await pass();
-    }
-    await warnIfFailed();
-  } catch {
-    // The store did not load, which the first screen reports. Alerts already set stay as they are.
+  /** The card and the `fired` state follow the clock, whatever the phone does with its notifications. */
+  function followClock({ due, upcoming, waiting }: AlertPlan): void {
+    const ringing = due.at(-1) ?? null;
+    useAlarms.setState({ ringing });
+    clearTimeout(wake);
+    const nextAt = Math.min(...[...upcoming, ...waiting].map(({ at }) => at));
+    if (nextAt < Infinity)
+      wake = setTimeout(() => void syncAlarms(), Math.min(nextAt - Date.now(), 60 * SECOND));
   }
+
+  const pass = coalesce(async (): Promise<void> => {
+    await loadData();
+    // Stores the `fired` state. The alerts do not depend on it, so a failed write must not hold them up.
+    await change((data) => data).catch(() => undefined);
+    const data = currentData();
+    const plan = planAlerts(data, Date.now(), PENDING_LIMIT);
+    followClock(plan);
+    if (mustRearm) scheduler.invalidate();
+    mustRearm = false;
+
+    const problems = await readAlarmProblems().catch((): AlarmProblem[] => ['failed']);
+    const exact = !problems.includes('inexact') && !problems.includes('failed');
+    const matched = await scheduler.reconcileNotifications(data, plan, exact).catch(() => false);
+    const isExplained = problems.includes('notifications-off') || problems.includes('failed');
+    if (!matched && !isExplained) problems.push('failed');
+    if (plan.waiting.length > 0) problems.push('crowded');
+    if (problems.join() !== useAlarms.getState().problems.join()) useAlarms.setState({ problems });
+  });
+
+  async function warnIfFailed(): Promise<void> {
+    const failed = useAlarms.getState().problems.includes('failed');
+    const isNews = failed && !warnedOfFailure && !isForeground();
+    warnedOfFailure = failed && (warnedOfFailure || isNews);
+    if (isNews) await showNotice(failureMessage('Parking alarm not set', 'Open the app to set it again.'));
+  }
+
+  async function syncAlarms(): Promise<void> {
+    try {
+      await pass();
+      for (let passes = 1; passes < MAX_PASSES && scheduler.isSettling(); passes++) {
+        await sleep(SETTLE_MS);
+        await pass();
+      }
+      await warnIfFailed();
+    } catch {
+      // The store did not load, which the first screen reports. Alerts already set stay as they are.
+    }
+  }
+
+  function rearmAlarms(): Promise<void> {
+    mustRearm = true;
+    return syncAlarms();
+  }
+
+  return { syncAlarms, rearmAlarms };
 }
 
-/** Creates every future alert again, because the system can lose one that notifee still lists. */
-export function rearmAlarms(): Promise<void> {
-  mustRearm = true;
-  return syncAlarms();
-}
+export const { syncAlarms, rearmAlarms } = createAlarmSync();
