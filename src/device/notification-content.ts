@@ -3,7 +3,7 @@ import type { IOSNotificationCategory, Notification, NotificationAndroid } from 
 import { Platform } from 'react-native';
 
 import { DARK } from '@/constants/colors';
-import { ACTION_LABELS, CATEGORY_ACTIONS, type Message } from '@/lib/messages';
+import { ACTION_LABELS, CATEGORIES, type Message } from '@/lib/messages';
 
 // A channel cannot be changed once made, so a change to one needs a new id.
 export const ALARM_CHANNEL = { id: 'alarm-1', name: 'Parking alarms' };
@@ -19,8 +19,8 @@ export const NOTICE_CHANNEL = {
   sound: 'default',
 };
 
-export const IOS_CATEGORIES: IOSNotificationCategory[] = Object.entries(CATEGORY_ACTIONS).map(
-  ([id, actions]) => ({
+export const IOS_CATEGORIES: IOSNotificationCategory[] = Object.entries(CATEGORIES).map(
+  ([id, { actions }]) => ({
     id,
     actions: actions.map((action) => ({
       id: action,
@@ -47,7 +47,7 @@ function content(message: Message, channelId: string, android: NotificationAndro
       smallIcon: 'ic_parking',
       color: DARK.accentFill,
       pressAction: { id: 'default', launchActivity: 'default' },
-      actions: CATEGORY_ACTIONS[message.category].map((id) => ({
+      actions: CATEGORIES[message.category].actions.map((id) => ({
         title: ACTION_LABELS[id],
         pressAction: id === 'navigate' ? { id, launchActivity: 'default' } : { id },
       })),

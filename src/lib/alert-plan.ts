@@ -1,29 +1,28 @@
 import { ADD_TIME_MIN, SNOOZE_MIN } from '@/constants/limits';
 import { MINUTE } from '@/constants/time';
 
+import {
+  ALERT_STYLES,
+  alertTimes,
+  type AlertAnswer,
+  type RunningTimer,
+  type TimerAlertKind,
+} from './alert-kinds';
 import { findCar, findSpot } from './lookup';
 import { patched, toInstant, toMs, withSettings, type Data, type Moment, type Timer } from './records';
 import { addTime } from './timers';
-import { leaveAlertAt } from './walk';
 
-const OVERDUE_MIN = [5, 15];
 const TEST_SHOWN_MS = 5 * MINUTE;
 
 export const ALERT_PREFIX = 'alert/';
 
-export interface RunningTimer {
-  timer: Timer;
-  carName: string;
-}
-
 export interface TimerAlert extends RunningTimer {
   id: string;
-  kind: 'leave' | 'warning' | 'expired' | 'overdue';
+  kind: TimerAlertKind;
   at: number;
 }
 
 export type Alert = TimerAlert | { id: string; kind: 'test'; at: number; timer: null };
-export type AlertAnswer = 'dismiss' | 'snooze' | 'add-time' | 'stop';
 
 export interface AlertPlan {
   /** To be pending on the phone, most important first. */
@@ -43,22 +42,15 @@ export function runningTimers(data: Data): RunningTimer[] {
 
 function timerAlerts(running: RunningTimer): TimerAlert[] {
   const { timer } = running;
-  const expiry = toMs(timer.expiresAt);
-  const alert = (kind: TimerAlert['kind'], at: number): TimerAlert => ({
-    ...running,
-    kind,
-    at,
-    id: `${ALERT_PREFIX}${timer.notificationId || timer.id}/${kind}/${at}`,
-  });
-  const leaveAt = leaveAlertAt(timer);
-  const warningAt = timer.snoozedUntil ? toMs(timer.snoozedUntil) : expiry - timer.leadMin * MINUTE;
   const answeredUntil = timer.answeredUntil ? toMs(timer.answeredUntil) : -Infinity;
-  return [
-    ...(leaveAt === null ? [] : [alert('leave', leaveAt)]),
-    ...(warningAt < expiry ? [alert('warning', warningAt)] : []),
-    alert('expired', expiry),
-    ...OVERDUE_MIN.map((minutes) => alert('overdue', expiry + minutes * MINUTE)),
-  ].filter(({ at }) => at > answeredUntil);
+  return alertTimes(timer)
+    .filter(({ at }) => at > answeredUntil)
+    .map(({ kind, at }) => ({
+      ...running,
+      kind,
+      at,
+      id: `${ALERT_PREFIX}${timer.notificationId || timer.id}/${kind}/${at}`,
+    }));
 }
 
 function unansweredAlerts(data: Data, now: number): Alert[] {
@@ -70,7 +62,7 @@ function unansweredAlerts(data: Data, now: number): Alert[] {
   return [...runningTimers(data).flatMap(timerAlerts), ...test].sort((a, b) => a.at - b.at);
 }
 
-const isExtra = ({ kind }: Alert): boolean => kind === 'leave' || kind === 'overdue';
+const isExtra = ({ kind }: Alert): boolean => ALERT_STYLES[kind].isExtra;
 
 /** The alerts that should exist, given only the stored timers and the time. */
 export function planAlerts(data: Data, now: number, pendingLimit: number): AlertPlan {
@@ -92,7 +84,7 @@ export function answerAlert(data: Data, alertId: string, answer: AlertAnswer, mo
   if (!timer) return withSettings(data, { testAlarmAt: null });
   if (answer === 'add-time') return addTime(data, timer.spotId, ADD_TIME_MIN, moment);
 
-  const lastAlertAt = toMs(timer.expiresAt) + Math.max(...OVERDUE_MIN) * MINUTE;
+  const lastAlertAt = Math.max(...alertTimes(timer).map(({ at }) => at));
   const patch: Partial<Timer> = { answeredUntil: toInstant(answer === 'stop' ? lastAlertAt : alert.at) };
   if (answer === 'snooze') patch.snoozedUntil = toInstant(moment.now + SNOOZE_MIN * MINUTE);
   return { ...data, timers: patched(data.timers, timer.id, patch) };

@@ -1,10 +1,11 @@
 import { ADD_TIME_MIN } from '@/constants/limits';
 
-import type { Alert, AlertAnswer, RunningTimer } from './alert-plan';
-import { formatMinutes, formatTime } from './format';
+import { ALERT_STYLES, TIMER_ALERTS, type AlertAction, type RunningTimer } from './alert-kinds';
+import type { Alert } from './alert-plan';
+import { formatTime } from './format';
 import { toMs } from './records';
 
-export type ActionId = AlertAnswer | 'navigate' | 'undo-save' | 'undo-pickup' | 'save-here';
+export type ActionId = AlertAction | 'undo-save' | 'undo-pickup' | 'save-here';
 export type Category = Alert['kind'] | 'plain' | 'saved' | 'picked-up' | 'ask';
 
 /** A notification, in terms that suit both phones and the card inside the app. */
@@ -36,46 +37,20 @@ export const ACTION_LABELS: Record<ActionId, string> = {
   'save-here': 'Save here',
 };
 
-export const CATEGORY_ACTIONS = {
-  leave: ['navigate', 'dismiss'],
-  warning: ['navigate', 'snooze', 'add-time'],
-  expired: ['navigate', 'add-time', 'stop'],
-  overdue: ['navigate', 'add-time', 'stop'],
-  test: ['stop'],
-  plain: [],
-  saved: ['undo-save'],
-  'picked-up': ['undo-pickup'],
-  ask: ['save-here'],
-} as const satisfies Record<Category, readonly ActionId[]>;
+export const CATEGORIES: Record<Category, { actions: readonly ActionId[] }> = {
+  ...ALERT_STYLES,
+  plain: { actions: [] },
+  saved: { actions: ['undo-save'] },
+  'picked-up': { actions: ['undo-pickup'] },
+  ask: { actions: ['save-here'] },
+};
 
-export const NOT_PAYMENT = 'Adding time here does not pay the meter.';
 export const COUNTDOWN_PREFIX = 'countdown/';
 
-// Clock times only, never "in 5 minutes": an alert can arrive late.
-function alertText(alert: Alert): [title: string, body: string] {
-  if (alert.kind === 'test') return ['Test alarm', 'This is how a parking alarm rings.'];
-  const { carName, timer } = alert;
-  const end = formatTime(toMs(timer.expiresAt));
-  switch (alert.kind) {
-    case 'leave': {
-      const walk = formatMinutes(Math.ceil((timer.walkS ?? 0) / 60));
-      const measured = formatTime(toMs(timer.walkMeasuredAt ?? timer.expiresAt));
-      return [
-        `Leave now: parking ends at ${end}`,
-        `${carName} was a ${walk} walk away when measured at ${measured}.`,
-      ];
-    }
-    case 'warning':
-      return [`Parking ends at ${end}`, `Head back to ${carName}. ${NOT_PAYMENT}`];
-    case 'expired':
-      return [`Parking expired at ${end}`, `Time is up for ${carName}. ${NOT_PAYMENT}`];
-    case 'overdue':
-      return [`Parking overdue since ${end}`, `${carName} is past its paid time. ${NOT_PAYMENT}`];
-  }
-}
-
 export function alertMessage(alert: Alert): Message {
-  const [title, body] = alertText(alert);
+  const [title, body] = alert.timer
+    ? TIMER_ALERTS[alert.kind].text(alert)
+    : ['Test alarm', 'This is how a parking alarm rings.'];
   return {
     id: alert.id,
     category: alert.kind,

@@ -1,6 +1,7 @@
 import { SECOND } from '@/constants/time';
 import { openAlarmRemedy, requestNotifications } from '@/device/alarm-access';
 import type { AlarmProblem } from '@/lib/alarm-problems';
+import type { AlertAnswer } from '@/lib/alert-kinds';
 import * as alerts from '@/lib/alert-plan';
 import { toInstant } from '@/lib/records';
 import * as timers from '@/lib/timers';
@@ -34,7 +35,7 @@ export const addTime = (spotId: string, minutes: number): Promise<Change> =>
 export const cancelTimer = (spotId: string): Promise<Change> =>
   change((data) => timers.cancelTimer(data, spotId));
 
-export const answerAlert = (alertId: string, answer: alerts.AlertAnswer): Promise<Change> =>
+export const answerAlert = (alertId: string, answer: AlertAnswer): Promise<Change> =>
   change((data, moment) => alerts.answerAlert(data, alertId, answer, moment));
 
 export async function testAlarm(): Promise<void> {

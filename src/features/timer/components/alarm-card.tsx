@@ -7,8 +7,9 @@ import { RoundButton } from '@/components/round-button';
 import { Column, Row } from '@/components/stack';
 import { Words } from '@/components/words';
 import { attempt } from '@/hooks/use-toast';
-import type { Alert, AlertAnswer } from '@/lib/alert-plan';
-import { ACTION_LABELS, alertMessage, CATEGORY_ACTIONS } from '@/lib/messages';
+import { ALERT_STYLES, type AlertAction } from '@/lib/alert-kinds';
+import type { Alert } from '@/lib/alert-plan';
+import { ACTION_LABELS, alertMessage } from '@/lib/messages';
 import { useAlarms } from '@/store/followers/alarms';
 import { handleMessageEvent } from '@/store/message-events';
 import { answerAlert } from '@/store/timer-actions';
@@ -17,15 +18,14 @@ import { timeAndTell } from '../lib/timer-feedback';
 
 function RingingAlarm({ alert }: { alert: Alert }): ReactElement {
   const { id, title, body, data } = alertMessage(alert);
-  const actions: readonly (AlertAnswer | 'navigate')[] = CATEGORY_ACTIONS[alert.kind];
-  const tone = alert.kind === 'expired' || alert.kind === 'overdue' ? 'danger' : 'warning';
+  const { actions, tone } = ALERT_STYLES[alert.kind];
 
   useEffect(() => {
     // In a browser the alert role announces it.
     if (Platform.OS !== 'web') AccessibilityInfo.announceForAccessibility(`${title}. ${body}`);
   }, [body, title]);
 
-  const act = (action: AlertAnswer | 'navigate'): Promise<unknown> => {
+  const act = (action: AlertAction): Promise<unknown> => {
     if (action === 'navigate') return handleMessageEvent({ id, action, data });
     const answer = (): ReturnType<typeof answerAlert> => answerAlert(id, action);
     return action === 'add-time' && alert.timer

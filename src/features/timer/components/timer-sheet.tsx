@@ -12,7 +12,7 @@ import { useNow } from '@/hooks/use-now';
 import { useSubmit } from '@/hooks/use-submit';
 import { attempt, showToast } from '@/hooks/use-toast';
 import { liveTimer } from '@/lib/lookup';
-import { NOT_PAYMENT } from '@/lib/messages';
+import { NOT_PAYMENT } from '@/lib/alert-kinds';
 import { tryRule } from '@/lib/refusal';
 import { leadFits, preferredLead, timerTerms } from '@/lib/timers';
 import { currentData, useData } from '@/store/state';

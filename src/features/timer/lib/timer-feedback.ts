@@ -1,7 +1,7 @@
 import { attempt, showToast } from '@/hooks/use-toast';
 import { formatMoment } from '@/lib/format';
 import { liveTimer } from '@/lib/lookup';
-import { NOT_PAYMENT } from '@/lib/messages';
+import { NOT_PAYMENT } from '@/lib/alert-kinds';
 import { toMs } from '@/lib/records';
 import type { Change } from '@/store/change';
 
