@@ -83,11 +83,14 @@ export const detectionSchema = v.looseObject({
   lastFix: v.nullish(fixSchema, null),
 });
 
-export type Car = v.InferOutput<typeof carSchema>;
-export type Spot = v.InferOutput<typeof spotSchema>;
-export type Timer = v.InferOutput<typeof timerSchema>;
-export type Settings = v.InferOutput<typeof settingsSchema>;
-export type Detection = v.InferOutput<typeof detectionSchema>;
+/** A loose schema's own type takes any field name, which would let a misspelt one compile. */
+type KnownFields<Schema extends { entries: v.ObjectEntries }> = v.InferOutput<v.ObjectSchema<Schema['entries'], undefined>>;
+
+export type Car = KnownFields<typeof carSchema>;
+export type Spot = KnownFields<typeof spotSchema>;
+export type Timer = KnownFields<typeof timerSchema>;
+export type Settings = KnownFields<typeof settingsSchema>;
+export type Detection = KnownFields<typeof detectionSchema>;
 export type Drive = v.InferOutput<typeof driveSchema>;
 export type Fix = v.InferOutput<typeof fixSchema>;
 export type Place = Pick<Fix, 'lat' | 'lng' | 'accuracyM'>;
