@@ -1,5 +1,5 @@
 import { detector } from '@/device/detector';
-import { onMessageEvent } from '@/device/notifications';
+import { notifications } from '@/device/notifications';
 import { createFixHandler } from '@/store/detection/background-fixes';
 import { handleQueuedEvents } from '@/store/detection/queued-events';
 import { startFollowers } from '@/store/followers';
@@ -8,6 +8,6 @@ import { handleMessageEvent } from '@/store/message-events';
 /** Everything that has to work with no screen mounted. */
 export function registerBackgroundHandlers(): void {
   startFollowers();
-  onMessageEvent(handleMessageEvent);
+  notifications.onEvent(handleMessageEvent);
   detector.register({ onEvents: handleQueuedEvents, onFixes: createFixHandler() });
 }

@@ -1,12 +1,12 @@
 import { SECOND } from '@/constants/time';
-import { pressRadiosWithSpace } from '@/device/input';
+import { inputDevices } from '@/device/input';
 import {
   onForegroundChange,
   onNetworkReturn,
   onShadeClosed,
   onStorageWrittenElsewhere,
 } from '@/device/lifecycle';
-import { openingTap } from '@/device/notifications';
+import { notifications } from '@/device/notifications';
 import { sleep } from '@/lib/async';
 import { formatTime } from '@/lib/format';
 import { withArchive } from '@/store/archive';
@@ -39,7 +39,7 @@ function resume(): void {
 
 function listen(): void {
   isListening = true;
-  pressRadiosWithSpace();
+  inputDevices.pressRadiosWithSpace();
   onForegroundChange((foreground) => (foreground ? resume() : syncSensors()));
   onShadeClosed(() => void Promise.allSettled([refreshAccess()]));
   onNetworkReturn(() => void retryAddresses());
@@ -63,5 +63,8 @@ export async function startUp(): Promise<void> {
   if (!loaded) return;
   if (!isListening) listen();
   resume();
-  await Promise.allSettled([openingTap().then((tap) => tap && handleMessageEvent(tap)), keepHouse()]);
+  await Promise.allSettled([
+    notifications.openingTap().then((tap) => tap && handleMessageEvent(tap)),
+    keepHouse(),
+  ]);
 }

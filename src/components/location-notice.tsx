@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 
-import { LOCATION_SETTINGS } from '@/device/location';
+import { locator } from '@/device/location';
 import { attempt } from '@/hooks/use-toast';
 import type { LocationAccess } from '@/lib/fix';
 import { mendLocationAccess, usePosition } from '@/store/position';
@@ -11,7 +11,7 @@ const BY_HAND = 'You can still place the car on the map.';
 
 const MESSAGES: Record<Exclude<LocationAccess, 'granted'>, string> = {
   unasked: 'Saving with one tap and finding the car need your location.',
-  denied: `Location access is denied. ${LOCATION_SETTINGS.hint}. ${BY_HAND}`,
+  denied: `Location access is denied. ${locator.settings.hint}. ${BY_HAND}`,
   approximate:
     'Only approximate location is allowed, which can be far from the car. Turn on precise location in Settings.',
   'services-off': `Location services are off. Turn them on in Settings. ${BY_HAND}`,
@@ -20,7 +20,7 @@ const MESSAGES: Record<Exclude<LocationAccess, 'granted'>, string> = {
 export function LocationNotice(): ReactElement | null {
   const access = usePosition((state) => state.access);
   if (!access || access === 'granted') return null;
-  const label = access === 'unasked' ? 'Allow location' : LOCATION_SETTINGS.label;
+  const label = access === 'unasked' ? 'Allow location' : locator.settings.label;
   return (
     <Notice actions={[{ label, onPress: () => attempt(mendLocationAccess) }]}>{MESSAGES[access]}</Notice>
   );

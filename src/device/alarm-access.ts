@@ -8,11 +8,12 @@ import notifee, {
 import { Linking, Platform } from 'react-native';
 
 import type { AlarmProblem } from '@/lib/alarm-problems';
+import type { AlarmAccess } from '@/device/alarm/contracts';
 
 import { parkingSignals } from './android-module';
 import { ALARM_CHANNEL } from './notification-content';
 
-export const ALARM_CAVEAT: string =
+const ALARM_CAVEAT: string =
   Platform.OS === 'ios'
     ? 'The silent switch mutes this alarm.'
     : 'It rings at alarm volume, in silent mode too.';
@@ -20,12 +21,10 @@ export const ALARM_CAVEAT: string =
 const isAllowed = (settings: NotificationSettings): boolean =>
   settings.authorizationStatus >= AuthorizationStatus.AUTHORIZED;
 
-export const hasNotifications = async (): Promise<boolean> =>
-  isAllowed(await notifee.getNotificationSettings());
-export const requestNotifications = async (): Promise<boolean> =>
-  isAllowed(await notifee.requestPermission());
+const hasNotifications = async (): Promise<boolean> => isAllowed(await notifee.getNotificationSettings());
+const requestNotifications = async (): Promise<boolean> => isAllowed(await notifee.requestPermission());
 
-export async function readAlarmProblems(): Promise<AlarmProblem[]> {
+async function readProblems(): Promise<AlarmProblem[]> {
   const settings = await notifee.getNotificationSettings();
   const found: Partial<Record<AlarmProblem, boolean>> = { 'notifications-off': !isAllowed(settings) };
   if (Platform.OS === 'ios') {
@@ -46,8 +45,7 @@ export async function readAlarmProblems(): Promise<AlarmProblem[]> {
   return (Object.keys(found) as AlarmProblem[]).filter((problem) => found[problem]);
 }
 
-/** Opens the system's switch for a problem that has one. */
-export async function openAlarmRemedy(problem: AlarmProblem): Promise<void> {
+async function openRemedy(problem: AlarmProblem): Promise<void> {
   if (problem === 'failed' || problem === 'crowded') return;
   if (problem === 'notifications-off' && (await requestNotifications())) return;
   if (Platform.OS === 'ios' || problem === 'restricted') return Linking.openSettings();
@@ -55,3 +53,11 @@ export async function openAlarmRemedy(problem: AlarmProblem): Promise<void> {
   if (problem === 'volume-off') return Linking.sendIntent('android.settings.SOUND_SETTINGS');
   return notifee.openNotificationSettings(problem === 'notifications-off' ? undefined : ALARM_CHANNEL.id);
 }
+
+export const alarmAccess: AlarmAccess = {
+  caveat: ALARM_CAVEAT,
+  hasNotifications,
+  requestNotifications,
+  readProblems,
+  openRemedy,
+};

@@ -1,9 +1,10 @@
-import type { AlarmProblem } from '@/lib/alarm-problems';
-
-export const ALARM_CAVEAT: string = 'In a browser the alarm rings only while this tab is open.';
+import type { AlarmAccess } from '@/device/alarm/contracts';
 
 // The browser's alarm needs no permission, so nothing can block it.
-export const hasNotifications = async (): Promise<boolean> => true;
-export const requestNotifications = hasNotifications;
-export const readAlarmProblems = async (): Promise<AlarmProblem[]> => [];
-export const openAlarmRemedy = (): Promise<void> => Promise.resolve();
+export const alarmAccess: AlarmAccess = {
+  caveat: 'In a browser the alarm rings only while this tab is open.',
+  hasNotifications: async () => true,
+  requestNotifications: async () => true,
+  readProblems: async () => [],
+  openRemedy: () => Promise.resolve(),
+};

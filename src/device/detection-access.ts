@@ -4,7 +4,7 @@ import { PermissionsAndroid, Platform } from 'react-native';
 
 import type { DetectionPermission } from '@/lib/detection/events';
 
-import { hasNotifications, requestNotifications } from './alarm-access';
+import { alarmAccess } from './alarm-access';
 import { isPrecise } from './location-precision';
 
 interface Permission {
@@ -25,7 +25,7 @@ export const DETECTION_ACCESS: Record<DetectionPermission, Permission> = {
       isPrecise(await Location.requestForegroundPermissionsAsync()) &&
       (await Location.requestBackgroundPermissionsAsync()).granted,
   },
-  notifications: { has: hasNotifications, request: requestNotifications },
+  notifications: { has: alarmAccess.hasNotifications, request: alarmAccess.requestNotifications },
   bluetooth: {
     has: async () => !asksForBluetooth() || PermissionsAndroid.check(BLUETOOTH_CONNECT),
     request: async () =>

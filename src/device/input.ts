@@ -1,6 +1,7 @@
 import { BackHandler, Keyboard } from 'react-native';
+import type { InputDevices } from '@/device/system/contracts';
 
-export function onBackRequest(handle: () => void): () => void {
+function onBackRequest(handle: () => void): () => void {
   const subscription = BackHandler.addEventListener('hardwareBackPress', () => {
     handle();
     return true;
@@ -9,7 +10,9 @@ export function onBackRequest(handle: () => void): () => void {
 }
 
 /** Phones keep no keyboard focus to return to; closing a layer only puts the keyboard away. */
-export const rememberFocus = (): (() => void) => Keyboard.dismiss;
+const rememberFocus = (): (() => void) => Keyboard.dismiss;
 
 /** A phone's own keyboard support does this. */
-export const pressRadiosWithSpace = (): void => undefined;
+const pressRadiosWithSpace = (): void => undefined;
+
+export const inputDevices: InputDevices = { onBackRequest, rememberFocus, pressRadiosWithSpace };

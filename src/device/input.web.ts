@@ -1,4 +1,6 @@
-export function onBackRequest(handle: () => void): () => void {
+import type { InputDevices } from '@/device/system/contracts';
+
+function onBackRequest(handle: () => void): () => void {
   const listener = ({ key }: KeyboardEvent): void => {
     if (key === 'Escape') handle();
   };
@@ -7,14 +9,14 @@ export function onBackRequest(handle: () => void): () => void {
   return () => document.removeEventListener('keydown', listener, true);
 }
 
-export function rememberFocus(): () => void {
+function rememberFocus(): () => void {
   const focused = document.activeElement as HTMLElement | null;
   // A frame later, when the page behind is no longer inert.
   return () => void requestAnimationFrame(() => focused?.focus());
 }
 
 /** React Native for Web gives the space bar to buttons only. */
-export function pressRadiosWithSpace(): void {
+function pressRadiosWithSpace(): void {
   document.addEventListener('keydown', (event) => {
     const target = event.target as HTMLElement;
     if (event.key !== ' ' || target.role !== 'radio') return;
@@ -22,3 +24,5 @@ export function pressRadiosWithSpace(): void {
     target.click();
   });
 }
+
+export const inputDevices: InputDevices = { onBackRequest, rememberFocus, pressRadiosWithSpace };

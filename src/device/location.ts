@@ -4,6 +4,7 @@ import { Linking, Platform } from 'react-native';
 import { toFix, type LocationAccess } from '@/lib/fix';
 import { createFixDater } from '@/lib/fix-age';
 import type { Fix } from '@/lib/records';
+import type { Locator } from '@/device/location/contracts';
 
 import { isPrecise } from './location-precision';
 
@@ -15,12 +16,12 @@ const PRECISE: Location.LocationOptions = {
   mayShowUserSettingsDialog: false,
 };
 
-export const LOCATION_SETTINGS = { label: 'Open settings', hint: 'Allow it in Settings' };
+const LOCATION_SETTINGS = { label: 'Open settings', hint: 'Allow it in Settings' };
 
 const dateFix = createFixDater();
 let wasRefused = false;
 
-export async function readLocationAccess(): Promise<LocationAccess> {
+async function readAccess(): Promise<LocationAccess> {
   const permission = await Location.getForegroundPermissionsAsync();
   // iOS reports every app as denied while the services are off, so ask about them first.
   if (!(await Location.hasServicesEnabledAsync())) return 'services-off';
@@ -30,7 +31,7 @@ export async function readLocationAccess(): Promise<LocationAccess> {
   return isPrecise(permission) ? 'granted' : 'approximate';
 }
 
-export async function mendLocationAccess(access: LocationAccess): Promise<void> {
+async function resolveAccess(access: LocationAccess): Promise<void> {
   if (access === 'unasked') wasRefused = !(await Location.requestForegroundPermissionsAsync()).granted;
   else if (access === 'services-off' && Platform.OS === 'android') {
     await Linking.sendIntent('android.settings.LOCATION_SOURCE_SETTINGS');
@@ -42,14 +43,14 @@ function stopper(subscription: Promise<Location.LocationSubscription>, onFailure
   return () => void started.then((watch) => watch?.remove());
 }
 
-export function watchPosition(onFix: (fix: Fix) => void, onFailure: () => void): () => void {
+function watchPosition(onFix: (fix: Fix) => void, onFailure: () => void): () => void {
   return stopper(
     Location.watchPositionAsync(PRECISE, (reading) => onFix(dateFix(reading, Date.now()))),
     onFailure,
   );
 }
 
-export function watchHeading(onHeading: (degrees: number) => void): () => void {
+function watchHeading(onHeading: (degrees: number) => void): () => void {
   return stopper(
     Location.watchHeadingAsync(({ trueHeading, magHeading }) => {
       // Exactly -1 means unknown; Android also gives small negative headings that are real.
@@ -59,12 +60,20 @@ export function watchHeading(onHeading: (degrees: number) => void): () => void {
   );
 }
 
-/** May never settle indoors. Where stamps are off the clock, the first answer counts as old and the next is fresh. */
-export const currentFix = async (): Promise<Fix> =>
+const currentFix = async (): Promise<Fix> =>
   dateFix(await Location.getCurrentPositionAsync(PRECISE), Date.now());
 
-/** Of any age. */
-export async function heldFix(): Promise<Fix | null> {
+async function lastKnownFix(): Promise<Fix | null> {
   const reading = await Location.getLastKnownPositionAsync().catch(() => null);
   return reading && toFix(reading);
 }
+
+export const locator: Locator = {
+  settings: LOCATION_SETTINGS,
+  readAccess,
+  resolveAccess,
+  watchPosition,
+  watchHeading,
+  currentFix,
+  lastKnownFix,
+};

@@ -1,6 +1,7 @@
 import type { LocationAccess } from '@/lib/fix';
 import { createFixDater } from '@/lib/fix-age';
 import type { Fix } from '@/lib/records';
+import type { Locator } from '@/device/location/contracts';
 
 // Not expo-location: its web watch mixes up its own ids with the browser's and hides errors.
 const PRECISE: PositionOptions = { enableHighAccuracy: true, maximumAge: 0 };
@@ -10,7 +11,7 @@ const ACCESS: Record<PermissionState, LocationAccess> = {
   denied: 'denied',
 };
 
-export const LOCATION_SETTINGS = { label: 'Check again', hint: 'Allow it in the browser’s site settings' };
+const LOCATION_SETTINGS = { label: 'Check again', hint: 'Allow it in the browser’s site settings' };
 
 // With `maximumAge: 0` a browser does not open with a position from an earlier visit.
 const dateFix = createFixDater({ trustsFutureStamps: true });
@@ -18,7 +19,7 @@ const dateFix = createFixDater({ trustsFutureStamps: true });
 // Safari keeps reporting "prompt" after the driver has answered.
 let answer: LocationAccess = 'unasked';
 
-export async function readLocationAccess(): Promise<LocationAccess> {
+async function readAccess(): Promise<LocationAccess> {
   const { state } = await navigator.permissions.query({ name: 'geolocation' });
   return state === 'prompt' ? answer : ACCESS[state];
 }
@@ -26,14 +27,14 @@ export async function readLocationAccess(): Promise<LocationAccess> {
 const requestFix = (options: PositionOptions): Promise<GeolocationPosition> =>
   new Promise((resolve, reject) => navigator.geolocation.getCurrentPosition(resolve, reject, options));
 
-export async function mendLocationAccess(): Promise<void> {
+async function resolveAccess(): Promise<void> {
   answer = await requestFix({ maximumAge: Infinity, timeout: 1000 }).then(
     () => 'granted',
     (error: GeolocationPositionError) => (error.code === error.PERMISSION_DENIED ? 'denied' : 'granted'),
   );
 }
 
-export function watchPosition(onFix: (fix: Fix) => void, onFailure: () => void): () => void {
+function watchPosition(onFix: (fix: Fix) => void, onFailure: () => void): () => void {
   const watch = navigator.geolocation.watchPosition(
     (position) => onFix(dateFix(position, Date.now())),
     (error) => {
@@ -47,8 +48,18 @@ export function watchPosition(onFix: (fix: Fix) => void, onFailure: () => void):
 }
 
 /** Browsers give no heading, so the bearing is shown in words. */
-export const watchHeading = (): (() => void) => () => undefined;
+const watchHeading = (): (() => void) => () => undefined;
 
-export const currentFix = async (): Promise<Fix> => dateFix(await requestFix(PRECISE), Date.now());
+const currentFix = async (): Promise<Fix> => dateFix(await requestFix(PRECISE), Date.now());
 
-export const heldFix = (): Promise<Fix | null> => Promise.resolve(null);
+const lastKnownFix = (): Promise<Fix | null> => Promise.resolve(null);
+
+export const locator: Locator = {
+  settings: LOCATION_SETTINGS,
+  readAccess,
+  resolveAccess,
+  watchPosition,
+  watchHeading,
+  currentFix,
+  lastKnownFix,
+};

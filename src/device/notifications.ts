@@ -2,6 +2,7 @@ import notifee, { AlarmType, EventType, TriggerType, type Event } from '@notifee
 import { Platform } from 'react-native';
 
 import type { Message, MessageEvent } from '@/lib/messages';
+import type { Notifications } from '@/device/alarm/contracts';
 
 import { parkingSignals } from './android-module';
 import {
@@ -15,17 +16,17 @@ import {
 } from './notification-content';
 
 /** A little under the phone's own limit: about 50 on Android, 64 on iOS. */
-export const PENDING_LIMIT = Platform.OS === 'android' ? 48 : 62;
-export const HAS_COUNTDOWN = Platform.OS === 'android';
+const PENDING_LIMIT = Platform.OS === 'android' ? 48 : 62;
+const HAS_COUNTDOWN = Platform.OS === 'android';
 
-export async function prepareNotifications(): Promise<void> {
+async function prepare(): Promise<void> {
   if (Platform.OS === 'ios') return notifee.setNotificationCategories(IOS_CATEGORIES);
   // Notifee's channels use the notification stream, which silent mode mutes.
   await parkingSignals().createAlarmChannel(ALARM_CHANNEL.id, ALARM_CHANNEL.name);
   await notifee.createChannels([COUNTDOWN_CHANNEL, NOTICE_CHANNEL]);
 }
 
-export async function scheduleAlarm(message: Message, timestamp: number, exact: boolean): Promise<void> {
+async function scheduleAlarm(message: Message, timestamp: number, exact: boolean): Promise<void> {
   // Without exact-alarm access an alarm-clock trigger resolves and schedules nothing.
   const type = exact ? AlarmType.SET_ALARM_CLOCK : AlarmType.SET_AND_ALLOW_WHILE_IDLE;
   await notifee.createTriggerNotification(alarmContent(message), {
@@ -35,22 +36,21 @@ export async function scheduleAlarm(message: Message, timestamp: number, exact: 
   });
 }
 
-export async function showCountdown(message: Message, endsAt: number): Promise<void> {
+async function showCountdown(message: Message, endsAt: number): Promise<void> {
   await notifee.displayNotification(countdownContent(message, endsAt));
 }
 
-export async function showNotice(message: Message): Promise<void> {
-  await prepareNotifications();
+async function show(message: Message): Promise<void> {
+  await prepare();
   await notifee.displayNotification(noticeContent(message));
 }
 
-/** On Android this is notifee's own table, which can list alarms that the system has lost. */
-export const pendingIds = (): Promise<string[]> => notifee.getTriggerNotificationIds();
+const pendingIds = (): Promise<string[]> => notifee.getTriggerNotificationIds();
 
-export const shownIds = async (): Promise<string[]> =>
+const shownIds = async (): Promise<string[]> =>
   (await notifee.getDisplayedNotifications()).flatMap(({ id }) => id ?? []);
 
-export const removeNotifications = (ids: string[]): Promise<void> => notifee.cancelAllNotifications(ids);
+const removeNotifications = (ids: string[]): Promise<void> => notifee.cancelAllNotifications(ids);
 
 function actionOf({ type, detail }: Event): MessageEvent['action'] | null {
   switch (type) {
@@ -73,7 +73,7 @@ const toEvent = ({ notification }: Event['detail'], action: MessageEvent['action
   data: (notification?.data ?? {}) as MessageEvent['data'],
 });
 
-export function onMessageEvent(handle: (event: MessageEvent) => Promise<void>): void {
+function onEvent(handle: (event: MessageEvent) => Promise<void>): void {
   const listener = async (event: Event): Promise<void> => {
     const action = actionOf(event);
     if (action) await handle(toEvent(event.detail, action));
@@ -82,11 +82,24 @@ export function onMessageEvent(handle: (event: MessageEvent) => Promise<void>): 
   notifee.onForegroundEvent((event) => void listener(event));
 }
 
-/** The tap that opened the app. It can be an old one, reported again. */
-export async function openingTap(): Promise<MessageEvent | null> {
+async function openingTap(): Promise<MessageEvent | null> {
   const initial = await notifee.getInitialNotification();
   const pressed = initial?.pressAction?.id ?? 'default';
   // Other buttons do not open the app, and were handled as events when pressed.
   if (!initial || (pressed !== 'default' && pressed !== 'navigate')) return null;
   return { ...toEvent(initial, pressed === 'navigate' ? 'navigate' : 'open'), isOpeningTap: true };
 }
+
+export const notifications: Notifications = {
+  pendingLimit: PENDING_LIMIT,
+  hasCountdown: HAS_COUNTDOWN,
+  prepare,
+  scheduleAlarm,
+  showCountdown,
+  show,
+  pendingIds,
+  shownIds,
+  remove: removeNotifications,
+  onEvent,
+  openingTap,
+};

@@ -1,11 +1,8 @@
-import type { Message, MessageEvent } from '@/lib/messages';
+import type { Notifications } from '@/device/alarm/contracts';
 
 // A browser has no alarm service. The card inside the app is the alert, and this gives it a sound.
 const BEEPS = 6;
 const pending = new Map<string, ReturnType<typeof setTimeout>>();
-
-export const PENDING_LIMIT = Infinity;
-export const HAS_COUNTDOWN = false;
 
 function beep(): void {
   const audio = new AudioContext();
@@ -18,29 +15,30 @@ function beep(): void {
   setTimeout(() => void audio.close(), BEEPS * 500);
 }
 
-export async function scheduleAlarm({ id }: Message, at: number): Promise<void> {
-  clearTimeout(pending.get(id));
-  const ring = (): void => {
-    pending.delete(id);
-    beep();
-  };
-  pending.set(id, setTimeout(ring, at - Date.now()));
-}
-
-export const pendingIds = async (): Promise<string[]> => [...pending.keys()];
-
-export async function removeNotifications(ids: string[]): Promise<void> {
-  for (const id of ids) {
-    clearTimeout(pending.get(id));
-    pending.delete(id);
-  }
-}
-
 const nothingToDo = (): Promise<void> => Promise.resolve();
 
-export const prepareNotifications = nothingToDo;
-export const showCountdown = nothingToDo;
-export const showNotice = nothingToDo;
-export const onMessageEvent = nothingToDo;
-export const shownIds = async (): Promise<string[]> => [];
-export const openingTap = async (): Promise<MessageEvent | null> => null;
+export const notifications: Notifications = {
+  pendingLimit: Infinity,
+  hasCountdown: false,
+  prepare: nothingToDo,
+  async scheduleAlarm({ id }, at) {
+    clearTimeout(pending.get(id));
+    const ring = (): void => {
+      pending.delete(id);
+      beep();
+    };
+    pending.set(id, setTimeout(ring, at - Date.now()));
+  },
+  showCountdown: nothingToDo,
+  show: nothingToDo,
+  pendingIds: async () => [...pending.keys()],
+  shownIds: async () => [],
+  async remove(ids) {
+    for (const id of ids) {
+      clearTimeout(pending.get(id));
+      pending.delete(id);
+    }
+  },
+  onEvent: () => undefined,
+  openingTap: async () => null,
+};

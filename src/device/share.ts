@@ -1,6 +1,9 @@
 import { Share } from 'react-native';
+import type { Sharing } from '@/device/system/contracts';
 
-export async function shareMessage(message: string): Promise<'shared' | 'copied'> {
+async function shareText(message: string): Promise<'shared' | 'copied'> {
   await Share.share({ message });
   return 'shared';
 }
+
+export const sharing: Sharing = { shareText };

@@ -1,4 +1,6 @@
-export async function shareMessage(text: string): Promise<'shared' | 'copied'> {
+import type { Sharing } from '@/device/system/contracts';
+
+async function shareText(text: string): Promise<'shared' | 'copied'> {
   if (!navigator.share) {
     await navigator.clipboard.writeText(text);
     return 'copied';
@@ -9,3 +11,5 @@ export async function shareMessage(text: string): Promise<'shared' | 'copied'> {
   });
   return 'shared';
 }
+
+export const sharing: Sharing = { shareText };

@@ -1,8 +1,8 @@
 import { SECOND } from '@/constants/time';
 import { withinTime } from '@/lib/async';
+import type { StorageLock, StorageLocks } from '@/device/system/contracts';
 
 import { storageKey } from './storage';
-import type { StorageLock } from './storage-lock';
 
 // A turn never shows up if the site's data was cleared meanwhile.
 const CATCH_UP_MS = SECOND;
@@ -53,7 +53,7 @@ const isSame = (a: Map<string, unknown>, b: Map<string, unknown>): boolean =>
   a.size === b.size && [...a].every(([key, text]) => b.get(key) === text);
 
 /** One lock for all of the app's tabs, so that none reads between another's writes. */
-export function createStorageLock(names: string[]): StorageLock {
+function createStorageLock(names: string[]): StorageLock {
   const lockName = `parked-car-turn/${names[0]}`;
   const turns = createTurns(lockName);
   const isGuarded = (key: string): boolean => names.some((name) => key.startsWith(storageKey(name)));
@@ -79,10 +79,12 @@ export function createStorageLock(names: string[]): StorageLock {
 }
 
 /** localStorage answers at once, so a long read would hold the page. Timers crawl in a hidden tab. */
-export function letTapsThrough(): Promise<void> {
+function letTapsThrough(): Promise<void> {
   return new Promise((resolve) => {
     const { port1, port2 } = new MessageChannel();
     port1.onmessage = () => resolve(port1.close());
     port2.postMessage(null);
   });
 }
+
+export const storageLocks: StorageLocks = { create: createStorageLock, letTapsThrough };

@@ -1,7 +1,7 @@
 import { useEffect, useEffectEvent, useId } from 'react';
 import { create } from 'zustand';
 
-import { onBackRequest, rememberFocus } from '@/device/input';
+import { inputDevices } from '@/device/input';
 
 const useLayers = create<{ open: string[] }>(() => ({ open: [] }));
 
@@ -22,13 +22,13 @@ export function useModalLayer(close: () => void): Hidden {
   const isCovered = useLayers(({ open }) => open.includes(id) && open.at(-1) !== id);
   const onBack = useEffectEvent(close);
   useEffect(() => {
-    const restoreFocus = rememberFocus();
+    const restoreFocus = inputDevices.rememberFocus();
     useLayers.setState(({ open }) => ({ open: [...open, id] }));
     return () => {
       useLayers.setState(({ open }) => ({ open: open.filter((other) => other !== id) }));
       restoreFocus();
     };
   }, [id]);
-  useEffect(() => (isCovered ? undefined : onBackRequest(() => onBack())), [isCovered]);
+  useEffect(() => (isCovered ? undefined : inputDevices.onBackRequest(() => onBack())), [isCovered]);
   return hiddenIf(isCovered);
 }

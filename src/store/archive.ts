@@ -1,5 +1,5 @@
 import { listNames, readValue, removeValue } from '@/device/storage';
-import { createStorageLock, letTapsThrough } from '@/device/storage-lock';
+import { storageLocks } from '@/device/storage-lock';
 import { mergeSpots } from '@/lib/archive-pages';
 import { decodeList } from '@/lib/decode';
 import { survivingPages } from '@/lib/deletion';
@@ -44,14 +44,14 @@ async function readEveryPage(): Promise<Map<number, Spot[]>> {
   for (const number of numbers) {
     const page = await readPage(number);
     if (page) pages.set(number, page);
-    await letTapsThrough();
+    await storageLocks.letTapsThrough();
   }
   useStore.setState({ unreadablePages: numbers.length - pages.size });
   return pages;
 }
 
 function createWithArchive(): WithArchive {
-  const withLock = createStorageLock([FOLDER]);
+  const withLock = storageLocks.create([FOLDER]);
   let pages: Map<number, Spot[]> | null = null;
   let shownMarks: unknown = null;
 
@@ -74,7 +74,7 @@ function createWithArchive(): WithArchive {
         () => pages?.delete(number),
         () => undefined,
       );
-    await letTapsThrough();
+    await storageLocks.letTapsThrough();
   }
 
   const readPages: Archive['readPages'] = async () => [...(pages ??= await readEveryPage())];

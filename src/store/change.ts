@@ -1,5 +1,5 @@
 import { newId } from '@/device/ids';
-import { createStorageLock } from '@/device/storage-lock';
+import { storageLocks } from '@/device/storage-lock';
 import { isOfDeletedCar, type Marks } from '@/lib/deletion';
 import { removeSpots } from '@/lib/parking';
 import type { Data, Rule } from '@/lib/records';
@@ -52,7 +52,7 @@ async function commit(collections: Collections, rule: Rule, marks?: Partial<Mark
 }
 
 function createTransact(): Transact {
-  const withLock = createStorageLock(COLLECTION_NAMES);
+  const withLock = storageLocks.create(COLLECTION_NAMES);
   let stored: Collections | null = null;
   return (job) =>
     withLock(async (wasWrittenElsewhere) => {

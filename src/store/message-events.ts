@@ -1,6 +1,6 @@
 import { create } from 'zustand';
 
-import { showNotice } from '@/device/notifications';
+import { notifications } from '@/device/notifications';
 import { ALERT_PREFIX } from '@/lib/alert-plan';
 import { confirmMove } from '@/lib/detection/motion-rules';
 import { ACTION_LABELS, failureMessage, type MessageEvent } from '@/lib/messages';
@@ -66,7 +66,7 @@ export async function handleMessageEvent(event: MessageEvent): Promise<void> {
   } catch (error) {
     // The button's notification is gone by now, so silence would look like success.
     if (action !== 'open' && action !== 'delivered' && action !== 'navigate') {
-      await showNotice(failureMessage(`“${ACTION_LABELS[action]}” did not work`, explain(error)));
+      await notifications.show(failureMessage(`“${ACTION_LABELS[action]}” did not work`, explain(error)));
     }
   }
   await syncAlarms();

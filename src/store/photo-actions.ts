@@ -1,5 +1,5 @@
 import { newId } from '@/device/ids';
-import { keepPhoto, rethrowPhotoFailure } from '@/device/photo-files';
+import { photoFiles } from '@/device/photo-files';
 import { shrinkPhoto } from '@/device/shrink-photo';
 import { patchSpot } from '@/lib/parking';
 
@@ -8,13 +8,13 @@ import { editSpot } from './edit-spot';
 import { sweepPhotos } from './followers/photos';
 
 export async function attachPhoto(spotId: string, shotUri: string): Promise<Change> {
-  const uri = await shrinkPhoto(shotUri).catch(rethrowPhotoFailure);
+  const uri = await shrinkPhoto(shotUri).catch(photoFiles.rethrowFailure);
   const photoPath = `photos/${newId()}.jpg`;
   // The file lands inside the write queue, so no sweep can judge it before its record.
   return editSpot(
     spotId,
     (data) => patchSpot(data, spotId, { photoPath }),
-    () => keepPhoto(uri, photoPath).catch(rethrowPhotoFailure),
+    () => photoFiles.keep(uri, photoPath).catch(photoFiles.rethrowFailure),
   ).catch((error: unknown) => {
     void sweepPhotos();
     throw error;

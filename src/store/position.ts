@@ -3,7 +3,7 @@ import { create } from 'zustand';
 import { FIX_WAIT_MS, SHOWN_FIX_MS } from '@/constants/limits';
 import { SECOND } from '@/constants/time';
 import { isForeground } from '@/device/lifecycle';
-import * as location from '@/device/location';
+import { locator } from '@/device/location';
 import { sleep } from '@/lib/async';
 import { betterFix, canLocate, isAccurate, isFresh, isLocationBlocked, type LocationAccess } from '@/lib/fix';
 import { distanceM, type LatLng } from '@/lib/geo';
@@ -60,10 +60,10 @@ function receive(next: Fix): void {
 
 function startPosition(): () => void {
   usePosition.setState(({ fix }) => ({ fix: fix && isFresh(fix, Date.now(), SHOWN_FIX_MS) ? fix : null }));
-  void location.heldFix().then((held) => {
+  void locator.lastKnownFix().then((held) => {
     if (held && !usePosition.getState().anchor) usePosition.setState({ anchor: held, lastKnownFix: held });
   });
-  return location.watchPosition(receive, () => void refreshAccess());
+  return locator.watchPosition(receive, () => void refreshAccess());
 }
 
 /** Sensors run only while the app is in front and a screen shows them. */
@@ -75,7 +75,7 @@ export function syncSensors(): void {
     stopPosition = null;
   }
   if (possible && demand.heading > 0)
-    stopHeading ??= location.watchHeading((heading) => usePosition.setState({ heading }));
+    stopHeading ??= locator.watchHeading((heading) => usePosition.setState({ heading }));
   else if (stopHeading) {
     stopHeading();
     stopHeading = null;
@@ -94,18 +94,18 @@ export function retainSensor(sensor: keyof typeof demand): () => void {
 }
 
 export async function refreshAccess(): Promise<void> {
-  const access = await location.readLocationAccess();
+  const access = await locator.readAccess();
   usePosition.setState(canLocate(access) ? { access } : { access, fix: null, latestFix: null });
   syncSensors();
 }
 
 export async function mendLocationAccess(): Promise<void> {
-  await location.mendLocationAccess(usePosition.getState().access ?? 'unasked');
+  await locator.resolveAccess(usePosition.getState().access ?? 'unasked');
   await refreshAccess();
 }
 
 export async function askForLocation(): Promise<void> {
-  await location.mendLocationAccess('unasked');
+  await locator.resolveAccess('unasked');
   await refreshAccess();
 }
 
@@ -117,7 +117,7 @@ export function freshFix({ fix, latestFix }: PositionState = usePosition.getStat
 /** A watch reports only changes, so a driver standing still has to ask. */
 async function askForFixes(isWanted: () => boolean): Promise<void> {
   while (isWanted()) {
-    await location.currentFix().then(receive, refreshAccess);
+    await locator.currentFix().then(receive, refreshAccess);
     await sleep(SECOND);
   }
 }

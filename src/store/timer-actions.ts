@@ -1,5 +1,5 @@
 import { SECOND } from '@/constants/time';
-import { openAlarmRemedy, requestNotifications } from '@/device/alarm-access';
+import { alarmAccess } from '@/device/alarm-access';
 import type { AlarmProblem } from '@/lib/alarm-problems';
 import type { AlertAnswer } from '@/lib/alert-kinds';
 import * as alerts from '@/lib/alert-plan';
@@ -15,7 +15,7 @@ const TEST_DELAY_MS = 10 * SECOND;
 
 async function askForNotificationsOnce(): Promise<void> {
   if (currentData().settings.askedForNotifications) return;
-  await requestNotifications();
+  await alarmAccess.requestNotifications();
   void rearmAlarms();
   await updateSettings({ askedForNotifications: true });
 }
@@ -44,6 +44,6 @@ export async function testAlarm(): Promise<void> {
 }
 
 export async function mendAlarmProblem(problem: AlarmProblem): Promise<void> {
-  await openAlarmRemedy(problem);
+  await alarmAccess.openRemedy(problem);
   await rearmAlarms();
 }

@@ -1,2 +1,4 @@
+import type { GoogleMap as PhoneMap } from './google-map';
+
 /** A browser always gets the stand-in. */
-export const GoogleMap = null;
+export const GoogleMap: typeof PhoneMap = null;

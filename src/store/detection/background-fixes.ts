@@ -1,5 +1,5 @@
 import type { DetectorHandlers } from '@/device/detector-types';
-import { showNotice } from '@/device/notifications';
+import { notifications } from '@/device/notifications';
 import { createQueue } from '@/lib/async';
 import { isWalk, stepsCountFrom } from '@/lib/detection/drive';
 import { observeSpeed, restDrive, walkStarted } from '@/lib/detection/motion-rules';
@@ -35,7 +35,7 @@ export function createFixHandler(): DetectorHandlers['onFixes'] {
           await syncAlarms();
         }
       } catch (error) {
-        if (drive && !hasToldFailure) await showNotice(failedNotice(error));
+        if (drive && !hasToldFailure) await notifications.show(failedNotice(error));
         hasToldFailure = true;
       }
       if (!drive) hasToldFailure = false;

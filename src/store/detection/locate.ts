@@ -1,5 +1,5 @@
 import { SECOND } from '@/constants/time';
-import { currentFix, heldFix } from '@/device/location';
+import { locator } from '@/device/location';
 import { sleep, withinTime } from '@/lib/async';
 import { chooseLinkFix, isConclusive, LINK_FIX_WAIT_MS, type LinkFix } from '@/lib/detection/link-fix';
 import { isFresh } from '@/lib/fix';
@@ -9,7 +9,7 @@ const POLL_GAP_MS = 2 * SECOND;
 
 /** Polls, because Android pauses position watches in the background. */
 export async function pollFix(limitMs: number): Promise<Fix | null> {
-  const fix = await withinTime(currentFix(), limitMs);
+  const fix = await withinTime(locator.currentFix(), limitMs);
   return fix && isFresh(fix, Date.now()) ? fix : null;
 }
 
@@ -17,7 +17,7 @@ export const pauseBetweenPolls = (): Promise<void> => sleep(POLL_GAP_MS);
 
 /** Past the time limit it takes no fix at all, so a late event never saves today's position. */
 export async function locateParkedCar(droppedAt: number): Promise<LinkFix> {
-  const held = await heldFix();
+  const held = await locator.lastKnownFix();
   const deadline = droppedAt + LINK_FIX_WAIT_MS;
   const fixes: Fix[] = [];
   while (Date.now() < deadline && Date.now() >= droppedAt - LINK_FIX_WAIT_MS) {

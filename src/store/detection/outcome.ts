@@ -1,4 +1,4 @@
-import { removeNotifications, showNotice } from '@/device/notifications';
+import { notifications } from '@/device/notifications';
 import type { Outcome } from '@/lib/detection/notices';
 import type { Data, Moment } from '@/lib/records';
 
@@ -8,6 +8,6 @@ import { change } from '../change';
 export async function applyOutcome(rule: (data: Data, moment: Moment) => Outcome): Promise<void> {
   let outcome: Outcome | undefined;
   await change((data, moment) => (outcome = rule(data, moment)).data);
-  if (outcome?.notice) await showNotice(outcome.notice);
-  if (outcome?.withdrawn) await removeNotifications(outcome.withdrawn);
+  if (outcome?.notice) await notifications.show(outcome.notice);
+  if (outcome?.withdrawn) await notifications.remove(outcome.withdrawn);
 }

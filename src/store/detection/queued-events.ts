@@ -1,6 +1,6 @@
 import { SECOND } from '@/constants/time';
 import { detector } from '@/device/detector';
-import { showNotice } from '@/device/notifications';
+import { notifications } from '@/device/notifications';
 import { coalesce } from '@/lib/async';
 import { carUsingDevice } from '@/lib/cars';
 import { shouldRest } from '@/lib/detection/drive';
@@ -81,7 +81,7 @@ export const handleQueuedEvents = coalesce(async (): Promise<void> => {
       await drain();
     }
   } catch (error) {
-    await showNotice(failedNotice(error));
+    await notifications.show(failedNotice(error));
   }
   await syncAlarms();
 });

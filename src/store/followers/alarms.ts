@@ -1,9 +1,9 @@
 import { create } from 'zustand';
 
 import { SECOND } from '@/constants/time';
-import { readAlarmProblems } from '@/device/alarm-access';
+import { alarmAccess } from '@/device/alarm-access';
 import { isForeground } from '@/device/lifecycle';
-import { PENDING_LIMIT, showNotice } from '@/device/notifications';
+import { notifications } from '@/device/notifications';
 import type { AlarmProblem } from '@/lib/alarm-problems';
 import { planAlerts, type Alert, type AlertPlan } from '@/lib/alert-plan';
 import { coalesce, sleep } from '@/lib/async';
@@ -50,12 +50,12 @@ function createAlarmSync(): AlarmSync {
     // Stores the `fired` state. The alerts do not depend on it, so a failed write must not hold them up.
     await change((data) => data).catch(() => undefined);
     const data = currentData();
-    const plan = planAlerts(data, Date.now(), PENDING_LIMIT);
+    const plan = planAlerts(data, Date.now(), notifications.pendingLimit);
     followClock(plan);
     if (mustRearm) scheduler.invalidate();
     mustRearm = false;
 
-    const problems = await readAlarmProblems().catch((): AlarmProblem[] => ['failed']);
+    const problems = await alarmAccess.readProblems().catch((): AlarmProblem[] => ['failed']);
     const exact = !problems.includes('inexact') && !problems.includes('failed');
     const matched = await scheduler.reconcileNotifications(data, plan, exact).catch(() => false);
     const isExplained = problems.includes('notifications-off') || problems.includes('failed');
@@ -68,7 +68,8 @@ function createAlarmSync(): AlarmSync {
     const failed = useAlarms.getState().problems.includes('failed');
     const isNews = failed && !warnedOfFailure && !isForeground();
     warnedOfFailure = failed && (warnedOfFailure || isNews);
-    if (isNews) await showNotice(failureMessage('Parking alarm not set', 'Open the app to set it again.'));
+    if (isNews)
+      await notifications.show(failureMessage('Parking alarm not set', 'Open the app to set it again.'));
   }
 
   async function syncAlarms(): Promise<void> {

@@ -1,5 +1,5 @@
 import { SECOND } from '@/constants/time';
-import * as phone from '@/device/notifications';
+import { notifications } from '@/device/notifications';
 import { ALERT_PREFIX, runningTimers, type Alert, type AlertPlan } from '@/lib/alert-plan';
 import { alertMessage, COUNTDOWN_PREFIX, countdownMessage } from '@/lib/messages';
 import { toMs, type Data } from '@/lib/records';
@@ -30,7 +30,7 @@ export function createNotificationScheduler(): NotificationScheduler {
     for (const [id, at] of removedAt) if (!isRecent(at)) removedAt.delete(id);
     if (ids.length === 0) return;
     lastCallAt = Date.now();
-    await phone.removeNotifications(ids);
+    await notifications.remove(ids);
     for (const id of ids) {
       scheduled.delete(id);
       removedAt.set(id, Date.now());
@@ -57,7 +57,7 @@ export function createNotificationScheduler(): NotificationScheduler {
     if (vanished) entry.fingerprint = null;
     const message = alertMessage(alert);
     return scheduleIfChanged(alert.id, `${exact} ${message.title} ${message.body}`, () =>
-      phone.scheduleAlarm(message, alert.at, exact),
+      notifications.scheduleAlarm(message, alert.at, exact),
     ).then(
       () => !vanished,
       () => alert.at <= Date.now(),
@@ -69,12 +69,12 @@ export function createNotificationScheduler(): NotificationScheduler {
     { upcoming, due }: AlertPlan,
     exact: boolean,
   ): Promise<boolean> {
-    if (!isPrepared) await phone.prepareNotifications();
+    if (!isPrepared) await notifications.prepare();
     isPrepared = true;
-    const pending = await phone.pendingIds();
-    const shown = await phone.shownIds();
+    const pending = await notifications.pendingIds();
+    const shown = await notifications.shownIds();
 
-    const counting = phone.HAS_COUNTDOWN
+    const counting = notifications.hasCountdown
       ? runningTimers(data).filter(({ timer }) => toMs(timer.expiresAt) > Date.now())
       : [];
     const isOutdated = (alert: Alert): boolean =>
@@ -96,7 +96,7 @@ export function createNotificationScheduler(): NotificationScheduler {
     for (const alert of upcoming) complete = (await arm(alert, exact, pending)) && complete;
     for (const running of counting) {
       const message = countdownMessage(running);
-      const show = (): Promise<void> => phone.showCountdown(message, toMs(running.timer.expiresAt));
+      const show = (): Promise<void> => notifications.showCountdown(message, toMs(running.timer.expiresAt));
       // The alarm rings without its countdown, so a failure here is not the alarm's.
       await scheduleIfChanged(message.id, message.title + message.body, show).catch(() => undefined);
     }

@@ -1,4 +1,4 @@
-import { deletePhoto, listPhotos } from '@/device/photo-files';
+import { photoFiles } from '@/device/photo-files';
 import { coalesce } from '@/lib/async';
 import type { Spot } from '@/lib/records';
 
@@ -20,7 +20,7 @@ function unused(paths: string[], spots: Spot[]): string[] {
 
 async function deleteUnused(archive: Archive): Promise<void> {
   // Files first: one that is being attached has its record by the time the write queue answers.
-  const files = await listPhotos();
+  const files = await photoFiles.list();
   const candidates = unused(files, (await loadData()).spots);
   if (candidates.length === 0) return;
   const orphans = unused(candidates, await archive.readSpots());
@@ -28,7 +28,7 @@ async function deleteUnused(archive: Archive): Promise<void> {
   // A record that cannot be read may be the one that owns a file, so only known leftovers go.
   const doomed =
     damagedCopies + unreadablePages > 0 ? orphans.filter((path) => onceOwned.has(path)) : orphans;
-  for (const path of doomed) await deletePhoto(path);
+  for (const path of doomed) await photoFiles.remove(path);
 }
 
 /** Deletes files that no spot uses. A file that will not go waits for the next sweep. */

@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
 
 import { Grid, Tile } from '@/components/tiles';
-import { shareMessage } from '@/device/share';
+import { sharing } from '@/device/share';
 import { TimerSheet } from '@/features/timer';
 import { pickUpAndTell, resumeAndTell, tellEnded } from '@/hooks/parking-feedback';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
@@ -14,7 +14,7 @@ import { deleteSpot } from '@/store/history-actions';
 import { NoteSheet } from './note-sheet';
 
 async function share(spot: Spot): Promise<void> {
-  if ((await shareMessage(shareText(spot))) === 'shared') return;
+  if ((await sharing.shareText(shareText(spot))) === 'shared') return;
   showToast({
     tone: 'success',
     title: 'Copied to the clipboard',

@@ -5,8 +5,8 @@ import { StyleSheet, View } from 'react-native';
 
 import { Press } from '@/components/press';
 import { VIEWFINDER } from '@/constants/colors';
-import { whenCameraShows } from '@/device/camera';
-import { rethrowPhotoFailure } from '@/device/photo-files';
+import { deviceCamera } from '@/device/camera';
+import { photoFiles } from '@/device/photo-files';
 import { useSingleRun } from '@/hooks/use-single-run';
 import { attempt, showToast } from '@/hooks/use-toast';
 
@@ -23,7 +23,7 @@ export function Viewfinder({ onShot }: { onShot: (uri: string) => void }): React
   const shoot = async (): Promise<void> => {
     const picture = await camera.current
       ?.takePictureAsync({ imageType: 'jpg', quality: 0.9 })
-      .catch(rethrowPhotoFailure);
+      .catch(photoFiles.rethrowFailure);
     if (picture) onShot(picture.uri);
   };
 
@@ -44,7 +44,7 @@ export function Viewfinder({ onShot }: { onShot: (uri: string) => void }): React
           ref={camera}
           facing="back"
           style={StyleSheet.absoluteFill}
-          onCameraReady={() => void whenCameraShows().then(() => setIsReady(true))}
+          onCameraReady={() => void deviceCamera.whenShowing().then(() => setIsReady(true))}
           onMountError={() =>
             showToast({ tone: 'danger', title: 'The camera could not start. Another app may be using it.' })
           }

@@ -1,13 +1,14 @@
 import { useEffect, useState } from 'react';
 
-import { photoUri } from '@/device/photo-files';
+import { photoFiles } from '@/device/photo-files';
 
 /** Undefined while it is being looked up, and null when the file is missing. */
 export function usePhotoUri(path: string | null | undefined): string | null | undefined {
   const [found, setFound] = useState<{ path: string; uri: string | null }>();
   useEffect(() => {
     if (!path) return;
-    void photoUri(path)
+    void photoFiles
+      .uriOf(path)
       .catch(() => null)
       .then((uri) => setFound({ path, uri }));
   }, [path]);

@@ -5,8 +5,8 @@ import { StyleSheet } from 'react-native';
 import { Button } from '@/components/button';
 import { EmptyState } from '@/components/empty-state';
 import { Page } from '@/components/page';
-import { CAMERA_SETTINGS } from '@/device/camera';
-import { discardShot } from '@/device/photo-files';
+import { deviceCamera } from '@/device/camera';
+import { photoFiles } from '@/device/photo-files';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
 import { useSingleRun } from '@/hooks/use-single-run';
 import { attempt, withdrawFailure } from '@/hooks/use-toast';
@@ -23,18 +23,18 @@ export function CameraPage({ route }: PageProps<'Camera'>): ReactElement {
   const [granted, askAgain] = useCameraAccess();
   const [shot, setShot] = useState<string | null>(null);
   const [run, isSaving] = useSingleRun();
-  useEffect(() => (shot ? () => discardShot(shot) : undefined), [shot]);
+  useEffect(() => (shot ? () => photoFiles.discardShot(shot) : undefined), [shot]);
 
   if (granted === null) return <FullBleed title="Camera">{null}</FullBleed>;
   if (!granted) {
-    const enable = (): Promise<boolean> => attempt(() => CAMERA_SETTINGS.open().then(askAgain));
+    const enable = (): Promise<boolean> => attempt(() => deviceCamera.settings.open().then(askAgain));
     return (
       <Page
         overline="Photo"
         title="Camera"
-        footer={<Button kind="primary" label={CAMERA_SETTINGS.label} onPress={enable} />}
+        footer={<Button kind="primary" label={deviceCamera.settings.label} onPress={enable} />}
       >
-        <EmptyState icon="camera-outline" title="Camera access is off" hint={CAMERA_SETTINGS.hint} />
+        <EmptyState icon="camera-outline" title="Camera access is off" hint={deviceCamera.settings.hint} />
       </Page>
     );
   }

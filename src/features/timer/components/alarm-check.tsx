@@ -6,7 +6,7 @@ import { Card } from '@/components/card';
 import { Column } from '@/components/stack';
 import { Words } from '@/components/words';
 import { SPACE } from '@/constants/metrics';
-import { ALARM_CAVEAT } from '@/device/alarm-access';
+import { alarmAccess } from '@/device/alarm-access';
 import { attempt, showToast } from '@/hooks/use-toast';
 import { ALARM_PROBLEMS } from '@/lib/alarm-problems';
 import { useAlarms } from '@/store/followers/alarms';
@@ -33,7 +33,7 @@ export function AlarmProblems(): ReactElement {
       ))}
       {Platform.OS === 'web' && (
         <Words kind="caption" color="secondary">
-          {ALARM_CAVEAT}
+          {alarmAccess.caveat}
         </Words>
       )}
     </>
@@ -51,7 +51,7 @@ export function AlarmCheck(): ReactElement {
     <Column gap="sm">
       <AlarmProblems />
       {isClear && Platform.OS !== 'web' && (
-        <Words kind="caption" color="secondary">{`No problems found. ${ALARM_CAVEAT}`}</Words>
+        <Words kind="caption" color="secondary">{`No problems found. ${alarmAccess.caveat}`}</Words>
       )}
       <Button icon="alarm-outline" label="Test alarm" onPress={() => attempt(startTest)} />
     </Column>

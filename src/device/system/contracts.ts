@@ -1,0 +1,21 @@
+export interface InputDevices {
+  /** Android's Back button, or Escape in a browser. The function returned stops listening. */
+  onBackRequest(handle: () => void): () => void;
+  /** The function returned gives the keyboard focus back. */
+  rememberFocus(): () => void;
+  pressRadiosWithSpace(): void;
+}
+
+export interface Sharing {
+  shareText(text: string): Promise<'shared' | 'copied'>;
+}
+
+/** Runs jobs one at a time. A job is told if another writer has changed its values since the last job. */
+export type StorageLock = <T>(job: (wasWrittenElsewhere: boolean) => Promise<T>) => Promise<T>;
+
+export interface StorageLocks {
+  /** `names` are the values and folders that the lock guards. */
+  create(names: string[]): StorageLock;
+  /** Call it between the steps of a long job, so that the screen stays responsive. */
+  letTapsThrough(): Promise<void>;
+}
