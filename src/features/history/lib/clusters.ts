@@ -20,7 +20,7 @@ export type Grouping = (view: MapView, size: Size) => (Spot | Cluster)[];
 
 type Index = Supercluster<{ spot: Spot }>;
 
-export const isCluster = (item: Spot | Cluster): item is Cluster => typeof item.open === 'function';
+export const isCluster = (item: Spot | Cluster): item is Cluster => 'open' in item;
 
 function openCluster(index: Index, id: number, view: MapView, size: Size): ReturnType<Cluster['open']> {
   const spots = index.getLeaves(id, Infinity).map(({ properties }) => properties.spot);
