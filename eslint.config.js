@@ -51,6 +51,20 @@ module.exports = defineConfig([
     rules: { 'no-restricted-imports': ['error', { patterns: rawControls }] },
   },
   {
+    files: ['src/**/*.ts', 'src/**/*.tsx'],
+    ignores: ['src/lib/**'],
+    rules: {
+      'no-restricted-syntax': [
+        'error',
+        ...[
+          'CatchClause[param=null]',
+          'CallExpression[callee.property.name="catch"] > ArrowFunctionExpression[params.length=0]',
+          'MemberExpression[property.name="allSettled"]',
+        ].map((selector) => ({ selector, message: 'Pass the error to reportError or reportAs.' })),
+      ],
+    },
+  },
+  {
     files: ['src/lib/**', 'src/constants/**'],
     rules: {
       'no-restricted-imports': ['error', { patterns: ['react', 'react-*', 'expo*', '@react-*', 'zustand'] }],

@@ -21,30 +21,36 @@ import { resumeDeletions } from '@/store/history-actions';
 import { handleMessageEvent } from '@/store/message-events';
 import { refreshAccess, syncSensors } from '@/store/position';
 import { applyRetention } from '@/store/settings-actions';
+import { reportAs } from '@/device/system/report-error';
 
 // Long enough for the first screen and a first tap to go ahead of anything that reads the archive.
 const HOUSEKEEPING_DELAY_MS = 1.5 * SECOND;
 
 let isListening = false;
 
-/** The driver may have changed any permission while away. Each job reports its own failure on screen. */
+const checkLocationAccess = (): void => void refreshAccess().catch(reportAs('read location access'));
+
+/** The driver may have changed any permission while away. */
 function resume(): void {
-  void Promise.allSettled([
-    refreshAccess(),
-    rearmAlarms(),
-    recheckDetection().then(handleQueuedEvents),
-    retryAddresses(),
-  ]);
+  checkLocationAccess();
+  void rearmAlarms();
+  recheckDetection().then(handleQueuedEvents).catch(reportAs('resume detection'));
+  void retryAddresses();
 }
 
 function listen(): void {
   isListening = true;
   inputDevices.pressRadiosWithSpace();
   onForegroundChange((foreground) => (foreground ? resume() : syncSensors()));
-  onShadeClosed(() => void Promise.allSettled([refreshAccess()]));
+  onShadeClosed(checkLocationAccess);
   onNetworkReturn(() => void retryAddresses());
   // Each queue catches up with another tab's writes before it runs a job.
-  onStorageWrittenElsewhere(() => void Promise.allSettled([loadData(), withArchive(async () => undefined)]));
+  onStorageWrittenElsewhere(
+    () =>
+      void Promise.all([loadData(), withArchive(async () => undefined)]).catch(
+        reportAs('follow another tab'),
+      ),
+  );
 }
 
 async function keepHouse(): Promise<void> {
@@ -59,12 +65,15 @@ async function keepHouse(): Promise<void> {
 
 /** Runs when a screen is first shown, and again when the driver retries a failed load. */
 export async function startUp(): Promise<void> {
-  const loaded = await loadData().catch(() => null);
+  const loaded = await loadData().catch(reportAs('load the store'));
   if (!loaded) return;
   if (!isListening) listen();
   resume();
-  await Promise.allSettled([
-    notifications.openingTap().then((tap) => tap && handleMessageEvent(tap)),
-    keepHouse(),
+  await Promise.all([
+    notifications
+      .openingTap()
+      .then((tap) => tap && handleMessageEvent(tap))
+      .catch(reportAs('follow the opening tap')),
+    keepHouse().catch(reportAs('run maintenance')),
   ]);
 }

@@ -3,6 +3,7 @@ import { Component, type ReactElement, type ReactNode } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 
 import { SPACE } from '@/constants/metrics';
+import { reportError } from '@/device/system/report-error';
 
 import { Button } from './button';
 import { Frame } from './page';
@@ -35,8 +36,9 @@ export class ErrorBoundary extends Component<{ children: ReactNode }, { failed: 
     return { failed: true };
   }
 
-  // A failure on the first screen would otherwise stay behind the splash.
-  componentDidCatch(): void {
+  componentDidCatch(error: unknown): void {
+    reportError('draw a screen', error);
+    // A failure on the first screen would otherwise stay behind the splash.
     hideSplash();
   }
 

@@ -2,6 +2,7 @@ import { AppRegistry } from 'react-native';
 import { BleManager, State } from 'react-native-ble-plx';
 
 import { DETECTION_EVENTS, type DetectionEvent } from '@/lib/detection/events';
+import { reportAs } from '@/device/system/report-error';
 
 import { DETECTION_TASK, parkingSignals } from './android-module';
 import type { Detector } from './detector-types';
@@ -10,7 +11,10 @@ export const detector: Detector = {
   unavailable: {},
   // A rejected task would hold the service open until its timeout.
   register: ({ onEvents }) =>
-    AppRegistry.registerHeadlessTask(DETECTION_TASK, () => () => onEvents().catch(() => undefined)),
+    AppRegistry.registerHeadlessTask(
+      DETECTION_TASK,
+      () => () => onEvents().catch(reportAs('handle detection events')),
+    ),
   watch: ({ addresses, motion }) => parkingSignals().watch(addresses, motion),
   signals: {
     async readEvents() {

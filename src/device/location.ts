@@ -5,6 +5,7 @@ import { toFix, type LocationAccess } from '@/lib/fix';
 import { createFixDater } from '@/lib/fix-age';
 import type { Fix } from '@/lib/records';
 import type { Locator } from '@/device/location/contracts';
+import { reportAs, reportError } from '@/device/system/report-error';
 
 import { isPrecise } from './location-precision';
 
@@ -39,7 +40,10 @@ async function resolveAccess(access: LocationAccess): Promise<void> {
 }
 
 function stopper(subscription: Promise<Location.LocationSubscription>, onFailure?: () => void): () => void {
-  const started = subscription.catch(() => onFailure?.());
+  const started = subscription.catch((error: unknown) => {
+    reportError('start a sensor', error);
+    onFailure?.();
+  });
   return () => void started.then((watch) => watch?.remove());
 }
 
@@ -64,7 +68,7 @@ const currentFix = async (): Promise<Fix> =>
   dateFix(await Location.getCurrentPositionAsync(PRECISE), Date.now());
 
 async function lastKnownFix(): Promise<Fix | null> {
-  const reading = await Location.getLastKnownPositionAsync().catch(() => null);
+  const reading = await Location.getLastKnownPositionAsync().catch(reportAs('read the last position', null));
   return reading && toFix(reading);
 }
 

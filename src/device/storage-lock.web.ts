@@ -1,6 +1,7 @@
 import { SECOND } from '@/constants/time';
 import { withinTime } from '@/lib/async';
 import type { StorageLock, StorageLocks } from '@/device/system/contracts';
+import { reportAs } from '@/device/system/report-error';
 
 import { storageKey } from './storage';
 
@@ -73,7 +74,7 @@ function createStorageLock(names: string[]): StorageLock {
         return await job(!isSame(before, seen));
       } finally {
         seen = snapshot();
-        if (!isSame(before, seen)) await turns.announce().catch(() => undefined);
+        if (!isSame(before, seen)) await turns.announce().catch(reportAs('tell other tabs of a write'));
       }
     });
 }

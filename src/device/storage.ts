@@ -1,6 +1,7 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 
 import { meansNoRoom, StorageFull, WriteFailed } from '@/lib/refusal';
+import { reportError } from '@/device/system/report-error';
 
 const PREFIX = 'parked-car/';
 
@@ -13,6 +14,7 @@ export async function writeValue(name: string, text: string): Promise<void> {
   try {
     await AsyncStorage.setItem(storageKey(name), text);
   } catch (error) {
+    reportError('write to storage', error);
     throw meansNoRoom(error) ? new StorageFull() : new WriteFailed();
   }
 }

@@ -3,6 +3,7 @@ import { create } from 'zustand';
 import type { Tone } from '@/constants/colors';
 import { explain, Refusal, StorageFull } from '@/lib/refusal';
 import { useDestination } from '@/store/message-events';
+import { reportError } from '@/device/system/report-error';
 
 export interface Toast {
   tone: Tone;
@@ -43,6 +44,7 @@ export async function attempt(action: () => Promise<unknown>): Promise<boolean> 
     await action();
     return true;
   } catch (error) {
+    if (!(error instanceof Refusal)) reportError('finish an action', error);
     const isFinal = current !== own || (error instanceof Refusal && !error.canRetry);
     const retry = isFinal ? undefined : { label: 'Try again', run: () => own.retry() };
     own.failure = {

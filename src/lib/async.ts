@@ -1,10 +1,10 @@
 export const sleep = (ms: number): Promise<void> => new Promise((resolve) => setTimeout(resolve, ms));
 
-/** The promise's value, or null if it fails or takes too long. */
+/** The promise's value, or null if it takes too long. */
 export function withinTime<T>(promise: Promise<T>, ms: number): Promise<T | null> {
-  return new Promise((resolve) => {
+  return new Promise((resolve, reject) => {
     const timeout = setTimeout(() => resolve(null), ms);
-    void promise.then(resolve, () => resolve(null)).finally(() => clearTimeout(timeout));
+    void promise.then(resolve, reject).finally(() => clearTimeout(timeout));
   });
 }
 

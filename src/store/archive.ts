@@ -4,6 +4,7 @@ import { mergeSpots } from '@/lib/archive-pages';
 import { decodeList } from '@/lib/decode';
 import { survivingPages } from '@/lib/deletion';
 import { spotSchema, type Spot } from '@/lib/records';
+import { reportAs, reportError } from '@/device/system/report-error';
 
 import { loadData } from './change';
 import { replaceValue, salvage } from './damage';
@@ -33,7 +34,8 @@ async function readPage(number: number): Promise<Spot[] | null> {
   const name = FOLDER + number;
   try {
     return await salvage(name, await readValue(name), (text) => decodeList(spotSchema, text));
-  } catch {
+  } catch (error) {
+    reportError('read an archive page', error);
     return null;
   }
 }
@@ -72,7 +74,7 @@ function createWithArchive(): WithArchive {
     if (spots.length === 0)
       await removeValue(FOLDER + number).then(
         () => pages?.delete(number),
-        () => undefined,
+        reportAs('remove an empty archive page'),
       );
     await storageLocks.letTapsThrough();
   }

@@ -10,6 +10,7 @@ import {
   type Data,
 } from '@/lib/records';
 import { Refusal } from '@/lib/refusal';
+import { reportError } from '@/device/system/report-error';
 
 import { countDamagedCopies, replaceValue, salvage } from './damage';
 
@@ -30,7 +31,8 @@ const decodeFormat = (text: string | null): Decoded<number> => ({
 
 export async function readCollections(): Promise<Collections> {
   const [format = null, cars = null, spots = null, timers = null, settings = null, detection = null] =
-    await Promise.all(COLLECTION_NAMES.map(readValue)).catch(() => {
+    await Promise.all(COLLECTION_NAMES.map(readValue)).catch((error: unknown) => {
+      reportError('read the collections', error);
       throw new Refusal('Your saved parking could not be read from storage. Nothing has been changed.');
     });
   if (Number(format) > FORMAT) {

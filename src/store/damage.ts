@@ -1,5 +1,6 @@
 import { listNames, writeValue } from '@/device/storage';
 import type { Decoded } from '@/lib/decode';
+import { reportAs } from '@/device/system/report-error';
 
 import { useStore } from './state';
 
@@ -31,7 +32,7 @@ export async function salvage<T>(
   if (damaged && text !== null) {
     uncopied.set(name, text);
     // With storage full the app must still open, so that the driver can make room.
-    await replaceValue(name, JSON.stringify(value)).catch(() => undefined);
+    await replaceValue(name, JSON.stringify(value)).catch(reportAs('copy a damaged value'));
     await countDamagedCopies();
   }
   return value;

@@ -1,5 +1,6 @@
 import { findSpot } from '@/lib/lookup';
 import type { Data, Rule } from '@/lib/records';
+import { reportAs } from '@/device/system/report-error';
 
 import { withArchive } from './archive';
 import { transact, type Change, type Commit } from './change';
@@ -22,7 +23,7 @@ export async function editSpot(spotId: string, rule: Rule, prepare?: () => Promi
       spot && !findSpot(data, spotId) ? { ...data, spots: [spot, ...data.spots] } : data;
     const result = await transact((commit) => edit(commit, unarchive));
     // A copy that stays behind loses to the recent one.
-    await dropArchivedCopies(archive, spotId).catch(() => undefined);
+    await dropArchivedCopies(archive, spotId).catch(reportAs('drop an archived copy'));
     return result;
   });
 }

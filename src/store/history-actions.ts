@@ -4,6 +4,7 @@ import { hasMarks } from '@/lib/deletion';
 import { isOlderThan } from '@/lib/parking';
 import type { Spot } from '@/lib/records';
 import { recoverCars } from '@/lib/settle';
+import { reportAs } from '@/device/system/report-error';
 
 import { withArchive, type Archive } from './archive';
 import { change, type Change } from './change';
@@ -17,7 +18,7 @@ async function deleteWith(drop: (archive: Archive) => Promise<Change>): Promise<
     await archive.readSpots();
     const dropped = await drop(archive);
     // The deletion has happened, and its mark hides whatever cannot be dropped yet.
-    await finishDeletions(archive).catch(() => undefined);
+    await finishDeletions(archive).catch(reportAs('finish a deletion'));
     return dropped;
   });
   await sweepPhotos();
@@ -37,16 +38,17 @@ export function deleteHistory(olderThanDays: number): Promise<Change> {
 
 /** Carries through a deletion that a failure or a kill cut short. */
 export async function resumeDeletions(): Promise<void> {
-  if (hasMarks(useStore.getState().marks)) await withArchive(finishDeletions).catch(() => undefined);
+  if (hasMarks(useStore.getState().marks))
+    await withArchive(finishDeletions).catch(reportAs('finish a deletion'));
 }
 
 /** Every spot, archived ones too. */
 export const loadAllSpots = (): Promise<Spot[]> =>
   withArchive(async (archive) => {
     // With storage failing the spots must still be listed, so that the driver can make room.
-    await finishDeletions(archive).catch(() => undefined);
+    await finishDeletions(archive).catch(reportAs('finish a deletion'));
     const archived = await archive.readSpots();
     const onePerCar = [...new Map(archived.map((spot) => [spot.carId, spot])).values()];
-    await change((data, { now }) => recoverCars(data, onePerCar, now)).catch(() => undefined);
+    await change((data, { now }) => recoverCars(data, onePerCar, now)).catch(reportAs('recover a lost car'));
     return mergeSpots([archived, currentData().spots]);
   });

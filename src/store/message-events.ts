@@ -7,6 +7,7 @@ import { ACTION_LABELS, failureMessage, type MessageEvent } from '@/lib/messages
 import { withSettings, type Place } from '@/lib/records';
 import { explain } from '@/lib/refusal';
 import type { Destination } from '@/lib/routes';
+import { reportError } from '@/device/system/report-error';
 
 import { change } from './change';
 import { applyOutcome } from './detection/outcome';
@@ -64,6 +65,7 @@ export async function handleMessageEvent(event: MessageEvent): Promise<void> {
   try {
     await perform(event);
   } catch (error) {
+    reportError('act on a notification', error);
     // The button's notification is gone by now, so silence would look like success.
     if (action !== 'open' && action !== 'delivered' && action !== 'navigate') {
       await notifications.show(failureMessage(`“${ACTION_LABELS[action]}” did not work`, explain(error)));

@@ -8,6 +8,7 @@ import { sleep } from '@/lib/async';
 import { betterFix, canLocate, isAccurate, isFresh, isLocationBlocked, type LocationAccess } from '@/lib/fix';
 import { distanceM, type LatLng } from '@/lib/geo';
 import type { Fix } from '@/lib/records';
+import { reportError } from '@/device/system/report-error';
 
 const ANCHOR_STEP_M = 30;
 const ACCURATE_WAIT_MS = 4 * SECOND;
@@ -117,7 +118,10 @@ export function freshFix({ fix, latestFix }: PositionState = usePosition.getStat
 /** A watch reports only changes, so a driver standing still has to ask. */
 async function askForFixes(isWanted: () => boolean): Promise<void> {
   while (isWanted()) {
-    await locator.currentFix().then(receive, refreshAccess);
+    await locator.currentFix().then(receive, (error: unknown) => {
+      reportError('get a position', error);
+      return refreshAccess();
+    });
     await sleep(SECOND);
   }
 }

@@ -5,6 +5,7 @@ import type { AlertAnswer } from '@/lib/alert-kinds';
 import * as alerts from '@/lib/alert-plan';
 import { toInstant } from '@/lib/records';
 import * as timers from '@/lib/timers';
+import { reportAs } from '@/device/system/report-error';
 
 import { change, type Change } from './change';
 import { rearmAlarms } from './followers/alarms';
@@ -25,7 +26,7 @@ export async function setTimer(spotId: string, expiry: timers.Expiry, leadMin?: 
     timers.setTimer(data, spotId, expiry, leadMin ?? timers.preferredLead(data), moment),
   );
   // The timer is kept whatever the answer; the alarm check reports a refusal.
-  askForNotificationsOnce().catch(() => undefined);
+  askForNotificationsOnce().catch(reportAs('ask for notifications'));
   return result;
 }
 

@@ -5,6 +5,7 @@ import { isWalk, stepsCountFrom } from '@/lib/detection/drive';
 import { observeSpeed, restDrive, walkStarted } from '@/lib/detection/motion-rules';
 import { failedNotice } from '@/lib/detection/notices';
 import { toMs, type Drive } from '@/lib/records';
+import { reportAs, reportError } from '@/device/system/report-error';
 
 import { change } from '../change';
 import { syncAlarms } from '../followers/alarms';
@@ -30,11 +31,12 @@ export function createFixHandler(): DetectorHandlers['onFixes'] {
           return followed;
         });
         const from = stepsCountFrom(drive, at);
-        if (from !== null && isWalk(await countSteps(from, at).catch(() => 0))) {
+        if (from !== null && isWalk(await countSteps(from, at).catch(reportAs('count steps', 0)))) {
           await applyOutcome((data, moment) => walkStarted(data, at, latest, moment));
           await syncAlarms();
         }
       } catch (error) {
+        reportError('follow a drive', error);
         if (drive && !hasToldFailure) await notifications.show(failedNotice(error));
         hasToldFailure = true;
       }

@@ -4,12 +4,13 @@ import { sleep, withinTime } from '@/lib/async';
 import { chooseLinkFix, isConclusive, LINK_FIX_WAIT_MS, type LinkFix } from '@/lib/detection/link-fix';
 import { isFresh } from '@/lib/fix';
 import type { Fix } from '@/lib/records';
+import { reportAs } from '@/device/system/report-error';
 
 const POLL_GAP_MS = 2 * SECOND;
 
 /** Polls, because Android pauses position watches in the background. */
 export async function pollFix(limitMs: number): Promise<Fix | null> {
-  const fix = await withinTime(locator.currentFix(), limitMs);
+  const fix = await withinTime(locator.currentFix(), limitMs).catch(reportAs('get a position', null));
   return fix && isFresh(fix, Date.now()) ? fix : null;
 }
 

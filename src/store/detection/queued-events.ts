@@ -15,6 +15,7 @@ import { linkConnected, linkDisconnected } from '@/lib/detection/link-rules';
 import { isTracking, observeFix, restDrive, startDrive, walkStarted } from '@/lib/detection/motion-rules';
 import { failedNotice, type Outcome } from '@/lib/detection/notices';
 import type { Data, Moment } from '@/lib/records';
+import { reportAs, reportError } from '@/device/system/report-error';
 
 import { change, loadData } from '../change';
 import { syncAlarms } from '../followers/alarms';
@@ -40,7 +41,8 @@ async function ruleFor(event: DetectionEvent, known: Data): Promise<EventRule> {
 
   if (!carUsingDevice(known.cars, address ?? '')) return ignore;
   const radioIsOff =
-    type === 'link-disconnected' && (await detector.signals?.isRadioOff().catch(() => false));
+    type === 'link-disconnected' &&
+    (await detector.signals?.isRadioOff().catch(reportAs('read the Bluetooth state', false)));
   if (isRadioSwitchedOff(event, radioIsOff === true, Date.now())) return ignore;
   const found = type === 'link-disconnected' ? await locateParkedCar(at) : null;
   return (data, moment) => {
@@ -81,6 +83,7 @@ export const handleQueuedEvents = coalesce(async (): Promise<void> => {
       await drain();
     }
   } catch (error) {
+    reportError('handle a detection event', error);
     await notifications.show(failedNotice(error));
   }
   await syncAlarms();

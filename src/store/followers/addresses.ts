@@ -4,6 +4,7 @@ import { isForeground } from '@/device/lifecycle';
 import { coalesce, withinTime } from '@/lib/async';
 import { fillAddress } from '@/lib/parking';
 import type { Spot } from '@/lib/records';
+import { reportAs } from '@/device/system/report-error';
 
 import { change } from '../change';
 import { currentData } from '../state';
@@ -16,7 +17,7 @@ const placeKey = ({ id, lat, lng }: Spot): string => `${id} ${lat} ${lng}`;
 const nextMissing = (): Spot | undefined =>
   currentData().spots.findLast((spot) => spot.address === null && !tried.has(placeKey(spot)));
 
-/** One lookup at a time, newest first, and only in front: Android refuses otherwise and iOS rations them. */
+/** One lookup at a time, newest first, and only in front: Android refuses otherwise and iOS limits their rate. */
 export const fillAddresses = coalesce(async (): Promise<void> => {
   for (let spot = nextMissing(); spot && isForeground(); spot = nextMissing()) {
     const asked = spot;
@@ -24,11 +25,12 @@ export const fillAddresses = coalesce(async (): Promise<void> => {
     const answer = await withinTime(
       addressResolver.lookup(asked.lat, asked.lng).then((address) => ({ address })),
       LOOKUP_MS,
-    );
-    // Offline or rationed: the rest would fail too.
+    ).catch(reportAs('look up an address', null));
+    // The phone is offline or over its limit of lookups, so the other spots would fail too.
     if (!answer) return;
     const { address } = answer;
-    if (address) await change((data) => fillAddress(data, asked, address)).catch(() => undefined);
+    if (address)
+      await change((data) => fillAddress(data, asked, address)).catch(reportAs('store an address'));
   }
 });
 

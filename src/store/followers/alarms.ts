@@ -8,6 +8,7 @@ import type { AlarmProblem } from '@/lib/alarm-problems';
 import { planAlerts, type Alert, type AlertPlan } from '@/lib/alert-plan';
 import { coalesce, sleep } from '@/lib/async';
 import { failureMessage } from '@/lib/messages';
+import { reportAs, reportError } from '@/device/system/report-error';
 
 import { change, loadData } from '../change';
 import { currentData } from '../state';
@@ -48,16 +49,20 @@ function createAlarmSync(): AlarmSync {
   const pass = coalesce(async (): Promise<void> => {
     await loadData();
     // Stores the `fired` state. The alerts do not depend on it, so a failed write must not hold them up.
-    await change((data) => data).catch(() => undefined);
+    await change((data) => data).catch(reportAs('store the state of a timer'));
     const data = currentData();
     const plan = planAlerts(data, Date.now(), notifications.pendingLimit);
     followClock(plan);
     if (mustRearm) scheduler.invalidate();
     mustRearm = false;
 
-    const problems = await alarmAccess.readProblems().catch((): AlarmProblem[] => ['failed']);
+    const problems = await alarmAccess
+      .readProblems()
+      .catch(reportAs<AlarmProblem[]>('check the alarm', ['failed']));
     const exact = !problems.includes('inexact') && !problems.includes('failed');
-    const matched = await scheduler.reconcileNotifications(data, plan, exact).catch(() => false);
+    const matched = await scheduler
+      .reconcileNotifications(data, plan, exact)
+      .catch(reportAs('schedule alerts', false));
     const isExplained = problems.includes('notifications-off') || problems.includes('failed');
     if (!matched && !isExplained) problems.push('failed');
     if (plan.waiting.length > 0) problems.push('crowded');
@@ -80,8 +85,9 @@ function createAlarmSync(): AlarmSync {
         await pass();
       }
       await warnIfFailed();
-    } catch {
+    } catch (error) {
       // The store did not load, which the first screen reports. Alerts already set stay as they are.
+      reportError('sync alarms', error);
     }
   }
 

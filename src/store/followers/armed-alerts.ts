@@ -3,6 +3,7 @@ import { notifications } from '@/device/notifications';
 import { ALERT_PREFIX, runningTimers, type Alert, type AlertPlan } from '@/lib/alert-plan';
 import { alertMessage, COUNTDOWN_PREFIX, countdownMessage } from '@/lib/messages';
 import { toMs, type Data } from '@/lib/records';
+import { reportAs, reportError } from '@/device/system/report-error';
 
 /** Notifee resolves a call before it has written its own table. This long after, it has. */
 export const SETTLE_MS = SECOND;
@@ -60,7 +61,10 @@ export function createNotificationScheduler(): NotificationScheduler {
       notifications.scheduleAlarm(message, alert.at, exact),
     ).then(
       () => !vanished,
-      () => alert.at <= Date.now(),
+      (error: unknown) => {
+        reportError('schedule an alert', error);
+        return alert.at <= Date.now();
+      },
     );
   }
 
@@ -89,16 +93,15 @@ export function createNotificationScheduler(): NotificationScheduler {
 
     let complete = await remove(
       [...new Set([...pending, ...shown, ...scheduled.keys()])].filter(isStale),
-    ).then(
-      () => true,
-      () => false,
-    );
+    ).then(() => true, reportAs('remove old alerts', false));
     for (const alert of upcoming) complete = (await arm(alert, exact, pending)) && complete;
     for (const running of counting) {
       const message = countdownMessage(running);
       const show = (): Promise<void> => notifications.showCountdown(message, toMs(running.timer.expiresAt));
       // The alarm rings without its countdown, so a failure here is not the alarm's.
-      await scheduleIfChanged(message.id, message.title + message.body, show).catch(() => undefined);
+      await scheduleIfChanged(message.id, message.title + message.body, show).catch(
+        reportAs('show a countdown'),
+      );
     }
     return complete;
   }

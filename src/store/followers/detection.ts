@@ -4,6 +4,7 @@ import { coalesce } from '@/lib/async';
 import { neededPermissions, offReason } from '@/lib/detection/events';
 import { forgetDrive, isTracking, motionCar } from '@/lib/detection/motion-rules';
 import type { Car } from '@/lib/records';
+import { reportAs, reportError } from '@/device/system/report-error';
 
 import { switchAutoOff } from '../car-actions';
 import { change, loadData } from '../change';
@@ -31,18 +32,20 @@ async function watchCars(): Promise<void> {
   try {
     await detector.watch(watch);
     watching = JSON.stringify(watch);
-  } catch {
+  } catch (error) {
+    reportError('start detection', error);
     // Only motion depends on a service that can refuse.
     for (const car of data.cars) if (car.autoMode === 'motion') await switchAutoOff(car.id, START_FAILED);
   }
 }
 
 /** Tells the phone which cars to watch. A failure is tried again at the next change or start. */
-export const syncDetection = coalesce((): Promise<void> => watchCars().catch(() => undefined));
+export const syncDetection = coalesce((): Promise<void> => watchCars().catch(reportAs('sync detection')));
 
 /** Turns off any mode whose permission has been taken away, then registers the rest afresh. */
 export async function recheckDetection(): Promise<void> {
-  for (const car of (await loadData()).cars) await checkPermissions(car).catch(() => undefined);
+  for (const car of (await loadData()).cars)
+    await checkPermissions(car).catch(reportAs('check the permissions for detection'));
   watching = '';
   await syncDetection();
 }

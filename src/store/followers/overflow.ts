@@ -3,6 +3,7 @@ import { coalesce } from '@/lib/async';
 import { hasTimeLeft, suspendedTimer } from '@/lib/lookup';
 import { removeSpots } from '@/lib/parking';
 import type { Data, Spot } from '@/lib/records';
+import { reportAs } from '@/device/system/report-error';
 
 import { withArchive, type Archive } from '../archive';
 import { change, loadData } from '../change';
@@ -40,4 +41,4 @@ async function moveIfLong(): Promise<void> {
 }
 
 /** A move that fails leaves the spots where they are until the next change. */
-export const syncArchive = coalesce((): Promise<void> => moveIfLong().catch(() => undefined));
+export const syncArchive = coalesce((): Promise<void> => moveIfLong().catch(reportAs('archive old spots')));

@@ -1,6 +1,7 @@
 import { photoFiles } from '@/device/photo-files';
 import { coalesce } from '@/lib/async';
 import type { Spot } from '@/lib/records';
+import { reportAs } from '@/device/system/report-error';
 
 import { withArchive, type Archive } from '../archive';
 import { loadData } from '../change';
@@ -32,4 +33,6 @@ async function deleteUnused(archive: Archive): Promise<void> {
 }
 
 /** Deletes files that no spot uses. A file that will not go waits for the next sweep. */
-export const sweepPhotos = coalesce((): Promise<void> => withArchive(deleteUnused).catch(() => undefined));
+export const sweepPhotos = coalesce((): Promise<void> =>
+  withArchive(deleteUnused).catch(reportAs('sweep photos')),
+);

@@ -1,4 +1,5 @@
 import { measureWalks } from '@/lib/walk';
+import { reportAs } from '@/device/system/report-error';
 
 import { change } from '../change';
 import { usePosition } from '../position';
@@ -9,5 +10,5 @@ export async function syncWalks(): Promise<void> {
   const fix = usePosition.getState().lastGoodFix;
   if (!fix || measureWalks(currentData(), fix, Date.now()) === currentData()) return;
   // After a failed write the last walk time stands, and the next fix tries again.
-  await change((data, { now }) => measureWalks(data, fix, now)).catch(() => undefined);
+  await change((data, { now }) => measureWalks(data, fix, now)).catch(reportAs('store a walk time'));
 }

@@ -10,8 +10,13 @@ import type { Car } from '@/lib/records';
 import { explain } from '@/lib/refusal';
 import { listBondedDevices, setAutoMode } from '@/store/car-actions';
 import { useData } from '@/store/state';
+import { reportError } from '@/device/system/report-error';
 
-const findDevices = (): Promise<BondedDevice[] | string> => listBondedDevices().catch(explain);
+const findDevices = (): Promise<BondedDevice[] | string> =>
+  listBondedDevices().catch((error: unknown) => {
+    reportError('list paired devices', error);
+    return explain(error);
+  });
 
 export function DevicePicker({ car, onClose }: { car: Car; onClose: () => void }): ReactElement {
   const cars = useData((data) => data.cars);

@@ -11,6 +11,8 @@ export function useRoute(spot: Spot): RouteCache | null {
   const hasFix = usePosition(({ fix }) => fix !== null);
   const request = useEffectEvent(async (): Promise<RouteCache | null> => {
     const { fix } = usePosition.getState();
+    // With no route the page stays in compass mode, which is no failure.
+    // eslint-disable-next-line no-restricted-syntax
     return fix && routeProvider.getRoute(fix, spot).catch(() => null);
   });
 

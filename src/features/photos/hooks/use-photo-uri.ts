@@ -1,6 +1,7 @@
 import { useEffect, useState } from 'react';
 
 import { photoFiles } from '@/device/photo-files';
+import { reportAs } from '@/device/system/report-error';
 
 /** Undefined while it is being looked up, and null when the file is missing. */
 export function usePhotoUri(path: string | null | undefined): string | null | undefined {
@@ -9,7 +10,7 @@ export function usePhotoUri(path: string | null | undefined): string | null | un
     if (!path) return;
     void photoFiles
       .uriOf(path)
-      .catch(() => null)
+      .catch(reportAs('open a photo', null))
       .then((uri) => setFound({ path, uri }));
   }, [path]);
   return found?.path === path ? found?.uri : undefined;
