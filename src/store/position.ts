@@ -37,10 +37,6 @@ export const usePosition = create<PositionState>(() => ({
   heading: null,
 }));
 
-const demand = { position: 0, heading: 0 };
-let stopPosition: (() => void) | null = null;
-let stopHeading: (() => void) | null = null;
-
 function receive(next: Fix): void {
   const now = Date.now();
   usePosition.setState(({ fix, lastKnownFix, lastGoodFix, anchor }) => {
@@ -67,32 +63,48 @@ function startPosition(): () => void {
   return locator.watchPosition(receive, () => void refreshAccess());
 }
 
-/** Sensors run only while the app is in front and a screen shows them. */
-export function syncSensors(): void {
-  const possible = isForeground() && canLocate(usePosition.getState().access);
-  if (possible && demand.position > 0) stopPosition ??= startPosition();
-  else {
-    stopPosition?.();
-    stopPosition = null;
-  }
-  if (possible && demand.heading > 0)
-    stopHeading ??= locator.watchHeading((heading) => usePosition.setState({ heading }));
-  else if (stopHeading) {
-    stopHeading();
-    stopHeading = null;
-    usePosition.setState({ heading: null });
-  }
+interface Sensors {
+  /** Sensors run only while the app is in front and a screen shows them. */
+  syncSensors(): void;
+  /** Keeps a sensor wanted until the function returned is called. */
+  retainSensor(sensor: 'position' | 'heading'): () => void;
 }
 
-export function retainSensor(sensor: keyof typeof demand): () => void {
-  demand[sensor]++;
-  syncSensors();
-  return () => {
-    demand[sensor]--;
-    // Deferred, so that the next screen takes over a running watch.
-    void Promise.resolve().then(syncSensors);
-  };
+function createSensors(): Sensors {
+  const demand = { position: 0, heading: 0 };
+  let stopPosition: (() => void) | null = null;
+  let stopHeading: (() => void) | null = null;
+
+  function syncSensors(): void {
+    const possible = isForeground() && canLocate(usePosition.getState().access);
+    if (possible && demand.position > 0) stopPosition ??= startPosition();
+    else {
+      stopPosition?.();
+      stopPosition = null;
+    }
+    if (possible && demand.heading > 0)
+      stopHeading ??= locator.watchHeading((heading) => usePosition.setState({ heading }));
+    else if (stopHeading) {
+      stopHeading();
+      stopHeading = null;
+      usePosition.setState({ heading: null });
+    }
+  }
+
+  function retainSensor(sensor: keyof typeof demand): () => void {
+    demand[sensor]++;
+    syncSensors();
+    return () => {
+      demand[sensor]--;
+      // Deferred, so that the next screen takes over a running watch.
+      void Promise.resolve().then(syncSensors);
+    };
+  }
+
+  return { syncSensors, retainSensor };
 }
+
+export const { syncSensors, retainSensor } = createSensors();
 
 export async function refreshAccess(): Promise<void> {
   const access = await locator.readAccess();

@@ -11,30 +11,41 @@ import { currentData } from '../state';
 
 const LOOKUP_MS = 15 * SECOND;
 
-const tried = new Set<string>();
 const placeKey = ({ id, lat, lng }: Spot): string => `${id} ${lat} ${lng}`;
 
-const nextMissing = (): Spot | undefined =>
-  currentData().spots.findLast((spot) => spot.address === null && !tried.has(placeKey(spot)));
-
-/** One lookup at a time, newest first, and only in front: Android refuses otherwise and iOS limits their rate. */
-export const fillAddresses = coalesce(async (): Promise<void> => {
-  for (let spot = nextMissing(); spot && isForeground(); spot = nextMissing()) {
-    const asked = spot;
-    tried.add(placeKey(asked));
-    const answer = await withinTime(
-      addressResolver.lookup(asked.lat, asked.lng).then((address) => ({ address })),
-      LOOKUP_MS,
-    ).catch(reportAs('look up an address', null));
-    // The phone is offline or over its limit of lookups, so the other spots would fail too.
-    if (!answer) return;
-    const { address } = answer;
-    if (address)
-      await change((data) => fillAddress(data, asked, address)).catch(reportAs('store an address'));
-  }
-});
-
-export function retryAddresses(): Promise<void> {
-  tried.clear();
-  return fillAddresses();
+interface AddressSync {
+  /** One lookup at a time, newest first, and only in front: Android refuses otherwise and iOS limits their rate. */
+  fillAddresses(): Promise<void>;
+  retryAddresses(): Promise<void>;
 }
+
+function createAddressSync(): AddressSync {
+  const tried = new Set<string>();
+  const nextMissing = (): Spot | undefined =>
+    currentData().spots.findLast((spot) => spot.address === null && !tried.has(placeKey(spot)));
+
+  const fillAddresses = coalesce(async (): Promise<void> => {
+    for (let spot = nextMissing(); spot && isForeground(); spot = nextMissing()) {
+      const asked = spot;
+      tried.add(placeKey(asked));
+      const answer = await withinTime(
+        addressResolver.lookup(asked.lat, asked.lng).then((address) => ({ address })),
+        LOOKUP_MS,
+      ).catch(reportAs('look up an address', null));
+      // The phone is offline or over its limit of lookups, so the other spots would fail too.
+      if (!answer) return;
+      const { address } = answer;
+      if (address)
+        await change((data) => fillAddress(data, asked, address)).catch(reportAs('store an address'));
+    }
+  });
+
+  function retryAddresses(): Promise<void> {
+    tried.clear();
+    return fillAddresses();
+  }
+
+  return { fillAddresses, retryAddresses };
+}
+
+export const { fillAddresses, retryAddresses } = createAddressSync();

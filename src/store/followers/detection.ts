@@ -11,8 +11,6 @@ import { change, loadData } from '../change';
 
 const START_FAILED = 'Automatic detection is off because the phone could not start it.';
 
-let watching = '';
-
 async function checkPermissions(car: Car): Promise<void> {
   if (car.autoMode === 'off') return;
   for (const permission of neededPermissions(car.autoMode)) {
@@ -22,30 +20,43 @@ async function checkPermissions(car: Car): Promise<void> {
   }
 }
 
-async function watchCars(): Promise<void> {
-  const data = await loadData();
-  const motion = motionCar(data) !== undefined;
-  if (!motion) await change(forgetDrive);
-  const addresses = data.cars.flatMap((car) => (car.autoMode === 'bluetooth' && car.btDeviceAddress) || []);
-  const watch = { addresses, motion, driving: isTracking(data) };
-  if (watching === JSON.stringify(watch)) return;
-  try {
-    await detector.watch(watch);
-    watching = JSON.stringify(watch);
-  } catch (error) {
-    reportError('start detection', error);
-    // Only motion depends on a service that can refuse.
-    for (const car of data.cars) if (car.autoMode === 'motion') await switchAutoOff(car.id, START_FAILED);
+interface DetectionSync {
+  /** Tells the phone which cars to watch. A failure is tried again at the next change or start. */
+  syncDetection(): Promise<void>;
+  /** Turns off any mode whose permission has been taken away, then registers the rest afresh. */
+  recheckDetection(): Promise<void>;
+}
+
+function createDetectionSync(): DetectionSync {
+  let watching = '';
+
+  async function watchCars(): Promise<void> {
+    const data = await loadData();
+    const motion = motionCar(data) !== undefined;
+    if (!motion) await change(forgetDrive);
+    const addresses = data.cars.flatMap((car) => (car.autoMode === 'bluetooth' && car.btDeviceAddress) || []);
+    const watch = { addresses, motion, driving: isTracking(data) };
+    if (watching === JSON.stringify(watch)) return;
+    try {
+      await detector.watch(watch);
+      watching = JSON.stringify(watch);
+    } catch (error) {
+      reportError('start detection', error);
+      // Only motion depends on a service that can refuse.
+      for (const car of data.cars) if (car.autoMode === 'motion') await switchAutoOff(car.id, START_FAILED);
+    }
   }
+
+  const syncDetection = coalesce((): Promise<void> => watchCars().catch(reportAs('sync detection')));
+
+  async function recheckDetection(): Promise<void> {
+    for (const car of (await loadData()).cars)
+      await checkPermissions(car).catch(reportAs('check the permissions for detection'));
+    watching = '';
+    await syncDetection();
+  }
+
+  return { syncDetection, recheckDetection };
 }
 
-/** Tells the phone which cars to watch. A failure is tried again at the next change or start. */
-export const syncDetection = coalesce((): Promise<void> => watchCars().catch(reportAs('sync detection')));
-
-/** Turns off any mode whose permission has been taken away, then registers the rest afresh. */
-export async function recheckDetection(): Promise<void> {
-  for (const car of (await loadData()).cars)
-    await checkPermissions(car).catch(reportAs('check the permissions for detection'));
-  watching = '';
-  await syncDetection();
-}
+export const { syncDetection, recheckDetection } = createDetectionSync();

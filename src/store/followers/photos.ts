@@ -7,32 +7,43 @@ import { withArchive, type Archive } from '../archive';
 import { loadData } from '../change';
 import { useStore } from '../state';
 
-/** Paths that a readable record held while this process ran. */
-const onceOwned = new Set<string | null>();
-
-export function notePhotoOwners(spots: Spot[]): void {
-  for (const { photoPath } of spots) onceOwned.add(photoPath);
-}
-
 function unused(paths: string[], spots: Spot[]): string[] {
   const used = new Set(spots.map(({ photoPath }) => photoPath));
   return paths.filter((path) => !used.has(path));
 }
 
-async function deleteUnused(archive: Archive): Promise<void> {
-  // Files first: one that is being attached has its record by the time the write queue answers.
-  const files = await photoFiles.list();
-  const candidates = unused(files, (await loadData()).spots);
-  if (candidates.length === 0) return;
-  const orphans = unused(candidates, await archive.readSpots());
-  const { damagedCopies, unreadablePages } = useStore.getState();
-  // A record that cannot be read may be the one that owns a file, so only known leftovers go.
-  const doomed =
-    damagedCopies + unreadablePages > 0 ? orphans.filter((path) => onceOwned.has(path)) : orphans;
-  for (const path of doomed) await photoFiles.remove(path);
+interface PhotoSync {
+  notePhotoOwners(spots: Spot[]): void;
+  /** Deletes files that no spot uses. A file that will not go waits for the next sweep. */
+  sweepPhotos(): Promise<void>;
 }
 
-/** Deletes files that no spot uses. A file that will not go waits for the next sweep. */
-export const sweepPhotos = coalesce((): Promise<void> =>
-  withArchive(deleteUnused).catch(reportAs('sweep photos')),
-);
+function createPhotoSync(): PhotoSync {
+  /** Paths that a readable record held while this process ran. */
+  const onceOwned = new Set<string | null>();
+
+  function notePhotoOwners(spots: Spot[]): void {
+    for (const { photoPath } of spots) onceOwned.add(photoPath);
+  }
+
+  async function deleteUnused(archive: Archive): Promise<void> {
+    // Files first: one that is being attached has its record by the time the write queue answers.
+    const files = await photoFiles.list();
+    const candidates = unused(files, (await loadData()).spots);
+    if (candidates.length === 0) return;
+    const orphans = unused(candidates, await archive.readSpots());
+    const { damagedCopies, unreadablePages } = useStore.getState();
+    // A record that cannot be read may be the one that owns a file, so only known leftovers go.
+    const doomed =
+      damagedCopies + unreadablePages > 0 ? orphans.filter((path) => onceOwned.has(path)) : orphans;
+    for (const path of doomed) await photoFiles.remove(path);
+  }
+
+  const sweepPhotos = coalesce((): Promise<void> =>
+    withArchive(deleteUnused).catch(reportAs('sweep photos')),
+  );
+
+  return { notePhotoOwners, sweepPhotos };
+}
+
+export const { notePhotoOwners, sweepPhotos } = createPhotoSync();
