@@ -1,5 +1,6 @@
 import { Children, type ReactElement, type ReactNode } from 'react';
 import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
+import Animated from 'react-native-reanimated';
 import { SafeAreaView } from 'react-native-safe-area-context';
 
 import { COLUMN_WIDTH, SPACE } from '@/constants/metrics';
@@ -7,7 +8,7 @@ import { useAppNavigation } from '@/hooks/use-app-navigation';
 import { themedStyles } from '@/hooks/use-palette';
 
 import { Footer } from './footer';
-import { Reveal } from './reveal';
+import { riseIn } from './layout/entering';
 import { RoundButton } from './round-button';
 import { Row } from './stack';
 import { Words } from './words';
@@ -72,7 +73,10 @@ export function Page({ footer, layout = 'blocks', children, ...header }: PagePro
         >
           {layout === 'fill'
             ? children
-            : Children.map(children, (block, order) => block && <Reveal order={order}>{block}</Reveal>)}
+            : Children.map(
+                children,
+                (block, order) => block && <Animated.View entering={riseIn(order)}>{block}</Animated.View>,
+              )}
         </ScrollView>
       )}
       <Footer>{footer}</Footer>

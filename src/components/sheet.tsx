@@ -12,7 +12,7 @@ import { withdrawFailure } from '@/hooks/use-toast';
 
 import { Footer } from './footer';
 import { FlatPress } from './press';
-import { Reveal } from './reveal';
+import { riseIn } from './layout/entering';
 import { RoundButton } from './round-button';
 import { Row } from './stack';
 import { Words } from './words';
@@ -54,7 +54,7 @@ export function Sheet({ title, onClose, footer, children }: SheetProps): ReactEl
         style={[styles.layer, { paddingTop: insets.top + SPACE.lg }]}
       >
         <FlatPress aria-hidden tabIndex={-1} onPress={close} style={styles.scrim} />
-        <Reveal style={styles.holder}>
+        <Animated.View entering={riseIn()} style={styles.holder}>
           <Animated.View
             role="dialog"
             aria-label={title}
@@ -76,7 +76,7 @@ export function Sheet({ title, onClose, footer, children }: SheetProps): ReactEl
             </ScrollView>
             <Footer>{footer}</Footer>
           </Animated.View>
-        </Reveal>
+        </Animated.View>
       </KeyboardAvoidingView>
     </Portal>
   );

@@ -17,7 +17,3 @@ export type Destination =
   | { name: 'SpotDetail' | 'Navigate'; params: { spotId: string } }
   | { name: 'PlaceOnMap'; params: { carId: string } }
   | { name: 'Settings'; params: undefined };
-
-export interface PageProps<Name extends keyof Routes> {
-  route: { params: Routes[Name] };
-}

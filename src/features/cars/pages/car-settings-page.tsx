@@ -1,3 +1,4 @@
+import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 
 import { Button } from '@/components/button';
@@ -6,14 +7,14 @@ import { DetectionSettings } from '@/features/detection';
 import { useSubmit } from '@/hooks/use-submit';
 import { useUnsavedGuard } from '@/hooks/use-unsaved-guard';
 import { findCar } from '@/lib/lookup';
-import type { PageProps } from '@/lib/routes';
+import type { Routes } from '@/lib/routes';
 import { useData } from '@/store/state';
 
 import { CarFields } from '../components/car-fields';
 import { DeleteCarButton } from '../components/delete-car-button';
 import { useCarDraft } from '../hooks/use-car-draft';
 
-export function CarSettingsPage({ route }: PageProps<'CarSettings'>): ReactElement {
+export function CarSettingsPage({ route }: NativeStackScreenProps<Routes, 'CarSettings'>): ReactElement {
   const { carId } = route.params;
   const car = useData((data) => findCar(data, carId));
   const form = useCarDraft(car);

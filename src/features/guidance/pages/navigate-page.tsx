@@ -1,3 +1,4 @@
+import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { useIsFocused } from '@react-navigation/native';
 import { useKeepAwake } from 'expo-keep-awake';
 import type { ReactElement } from 'react';
@@ -16,7 +17,7 @@ import { useShownPosition } from '@/hooks/use-shown-position';
 import { useSpot } from '@/hooks/use-spot';
 import type { Car, Spot } from '@/lib/records';
 import { hasArrived, routePoints, type RouteCache } from '@/lib/route';
-import type { PageProps } from '@/lib/routes';
+import type { Routes } from '@/lib/routes';
 
 import { ArrivedCard, CompassCard, RouteCard } from '../components/guidance-cards';
 import { useRoute } from '../hooks/use-route';
@@ -73,7 +74,7 @@ function Guidance({ spot, car }: Parked): ReactElement {
   );
 }
 
-export function NavigatePage({ route }: PageProps<'Navigate'>): ReactElement {
+export function NavigatePage({ route }: NativeStackScreenProps<Routes, 'Navigate'>): ReactElement {
   const { spot, car } = useSpot(route.params.spotId);
   return spot ? <Guidance key={spot.id} spot={spot} car={car} /> : <MissingPage what="spot" />;
 }

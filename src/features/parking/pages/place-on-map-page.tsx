@@ -1,3 +1,4 @@
+import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { useState, type ReactElement } from 'react';
 import { I18nManager, StyleSheet } from 'react-native';
 
@@ -17,7 +18,7 @@ import { useSubmit } from '@/hooks/use-submit';
 import { formatCoordinates } from '@/lib/format';
 import { findCar, newestSpot } from '@/lib/lookup';
 import type { Car, Spot } from '@/lib/records';
-import type { PageProps } from '@/lib/routes';
+import type { Routes } from '@/lib/routes';
 import { usePosition } from '@/store/position';
 import { currentData, useData } from '@/store/state';
 
@@ -86,7 +87,9 @@ function Placing({ car, spot }: { car: Car; spot: Spot | undefined }): ReactElem
   );
 }
 
-export function PlaceOnMapPage({ route: { params } }: PageProps<'PlaceOnMap'>): ReactElement {
+export function PlaceOnMapPage({
+  route: { params },
+}: NativeStackScreenProps<Routes, 'PlaceOnMap'>): ReactElement {
   const { spot } = useSpot('spotId' in params ? params.spotId : undefined);
   const car = useData((data) => findCar(data, 'carId' in params ? params.carId : spot?.carId));
   if (!car) return <MissingPage what={'carId' in params ? 'car' : 'spot'} />;

@@ -1,3 +1,4 @@
+import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 
 import { Button } from '@/components/button';
@@ -13,13 +14,15 @@ import { useAppNavigation } from '@/hooks/use-app-navigation';
 import { useSpot } from '@/hooks/use-spot';
 import { formatPlace } from '@/lib/format';
 import { liveTimer } from '@/lib/lookup';
-import type { PageProps } from '@/lib/routes';
+import type { Routes } from '@/lib/routes';
 import { useData } from '@/store/state';
 
 import { SpotActions } from '../components/spot-actions';
 import { SpotFacts } from '../components/spot-facts';
 
-export function SpotDetailPage({ route: { params } }: PageProps<'SpotDetail'>): ReactElement {
+export function SpotDetailPage({
+  route: { params },
+}: NativeStackScreenProps<Routes, 'SpotDetail'>): ReactElement {
   const navigation = useAppNavigation();
   const { spot, car } = useSpot(params.spotId);
   const timer = useData((data) => liveTimer(data, params.spotId));

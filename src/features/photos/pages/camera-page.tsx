@@ -1,3 +1,4 @@
+import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { Image } from 'expo-image';
 import { useEffect, useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
@@ -10,7 +11,7 @@ import { photoFiles } from '@/device/photo-files';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
 import { useSingleRun } from '@/hooks/use-single-run';
 import { attempt, withdrawFailure } from '@/hooks/use-toast';
-import type { PageProps } from '@/lib/routes';
+import type { Routes } from '@/lib/routes';
 import { attachPhoto } from '@/store/photo-actions';
 
 import { FullBleed } from '../components/full-bleed';
@@ -18,7 +19,7 @@ import { PHOTO } from '../components/spot-photo';
 import { Viewfinder } from '../components/viewfinder';
 import { useCameraAccess } from '../hooks/use-camera-access';
 
-export function CameraPage({ route }: PageProps<'Camera'>): ReactElement {
+export function CameraPage({ route }: NativeStackScreenProps<Routes, 'Camera'>): ReactElement {
   const navigation = useAppNavigation();
   const [granted, askAgain] = useCameraAccess();
   const [shot, setShot] = useState<string | null>(null);

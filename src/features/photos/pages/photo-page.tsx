@@ -1,15 +1,16 @@
+import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { Image } from 'expo-image';
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { useSpot } from '@/hooks/use-spot';
-import type { PageProps } from '@/lib/routes';
+import type { Routes } from '@/lib/routes';
 
 import { FullBleed } from '../components/full-bleed';
 import { PHOTO } from '../components/spot-photo';
 import { usePhotoUri } from '../hooks/use-photo-uri';
 
-export function PhotoPage({ route }: PageProps<'Photo'>): ReactElement {
+export function PhotoPage({ route }: NativeStackScreenProps<Routes, 'Photo'>): ReactElement {
   const uri = usePhotoUri(useSpot(route.params.spotId).spot?.photoPath);
   return (
     <FullBleed title="Photo">
