@@ -40,6 +40,15 @@ module.exports = defineConfig([
       '@typescript-eslint/explicit-function-return-type': ['error', { allowExpressions: true }],
       '@typescript-eslint/no-explicit-any': 'error',
       'import/no-restricted-paths': ['error', { zones: [...upward, ...pastIndex] }],
+      'import/order': [
+        'error',
+        {
+          groups: [['builtin', 'external'], 'internal', ['parent', 'sibling', 'index']],
+          pathGroups: [{ pattern: '@/**', group: 'internal' }],
+          'newlines-between': 'always',
+          alphabetize: { order: 'asc' },
+        },
+      ],
       'import/no-cycle': ['error', { ignoreExternal: true }],
       // Coordinates and notes must never reach a log.
       'no-console': 'error',
@@ -47,7 +56,7 @@ module.exports = defineConfig([
   },
   {
     files: ['src/**/*.ts', 'src/**/*.tsx'],
-    ignores: ['src/components/{press,button,pill,notice,question-dialog}.tsx'],
+    ignores: ['src/components/*/{spring-pressable,button,pill,banner,confirm-dialog}.tsx'],
     rules: { 'no-restricted-imports': ['error', { patterns: rawControls }] },
   },
   {

@@ -1,9 +1,9 @@
-import { detector } from '@/device/detector';
-import { notifications } from '@/device/notifications';
+import { notifications } from '@/device/alarm/notifications';
+import { detector } from '@/device/detection/detector';
+import { handleMessageEvent } from '@/store/alarm/notification-events';
 import { createFixHandler } from '@/store/detection/background-fixes';
 import { handleQueuedEvents } from '@/store/detection/queued-events';
-import { startFollowers } from '@/store/followers';
-import { handleMessageEvent } from '@/store/message-events';
+import { startFollowers } from '@/store/start-syncs';
 
 /** Everything that has to work with no screen mounted. */
 export function registerBackgroundHandlers(): void {

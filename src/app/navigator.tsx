@@ -9,12 +9,12 @@ import { HistoryPage } from '@/features/history';
 import { MainMapPage, PlaceOnMapPage, SpotDetailPage } from '@/features/parking';
 import { CameraPage, PhotoPage } from '@/features/photos';
 import { SettingsPage } from '@/features/settings';
-import { usePalette } from '@/hooks/use-palette';
-import { withdrawFailure } from '@/hooks/use-toast';
-import type { Routes } from '@/lib/routes';
-import { undoneSpot } from '@/lib/way-back';
-import { useDestination } from '@/store/message-events';
-import { useData, useStore } from '@/store/state';
+import { usePalette } from '@/hooks/ui/use-palette';
+import { undoneSpot } from '@/lib/spots/undo';
+import type { Routes } from '@/lib/util/screen-params';
+import { useData, useStore } from '@/store/persistence/state';
+import { useDestination } from '@/store/ui/destination';
+import { withdrawFailure } from '@/store/ui/toast';
 
 import { navigationTheme } from './themes';
 

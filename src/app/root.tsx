@@ -9,14 +9,14 @@ import { PaperProvider, Portal } from 'react-native-paper';
 import { SafeAreaProvider, SafeAreaView } from 'react-native-safe-area-context';
 import ionicons from 'react-native-vector-icons/Fonts/Ionicons.ttf';
 
-import { ErrorBoundary, ProblemScreen } from '@/components/problem-screen';
-import { QuestionDialog } from '@/components/question-dialog';
-import { ToastHost } from '@/components/toast';
+import { QuestionDialog } from '@/components/feedback/confirm-dialog';
+import { ErrorBoundary, ProblemScreen } from '@/components/feedback/error-screen';
+import { ToastHost } from '@/components/feedback/toast';
 import { CARD_WIDTH, SPACE } from '@/constants/metrics';
 import { AlarmCard } from '@/features/timer';
-import { usePagesHidden } from '@/hooks/use-modal-layer';
-import { PaletteContext, useChosenPalette } from '@/hooks/use-palette';
-import { useStore } from '@/store/state';
+import { usePagesHidden } from '@/hooks/ui/use-modal-layer';
+import { PaletteContext, useChosenPalette } from '@/hooks/ui/use-palette';
+import { useStore } from '@/store/persistence/state';
 
 import { Navigator } from './navigator';
 import { startUp } from './start-up';

@@ -1,27 +1,27 @@
 import { SECOND } from '@/constants/time';
-import { inputDevices } from '@/device/input';
+import { notifications } from '@/device/alarm/notifications';
+import { inputDevices } from '@/device/system/input';
 import {
   onForegroundChange,
   onNetworkReturn,
   onShadeClosed,
   onStorageWrittenElsewhere,
-} from '@/device/lifecycle';
-import { notifications } from '@/device/notifications';
-import { sleep } from '@/lib/async';
-import { formatTime } from '@/lib/format';
-import { withArchive } from '@/store/archive';
-import { loadData } from '@/store/change';
-import { handleQueuedEvents } from '@/store/detection/queued-events';
-import { retryAddresses } from '@/store/followers/addresses';
-import { rearmAlarms } from '@/store/followers/alarms';
-import { recheckDetection } from '@/store/followers/detection';
-import { syncArchive } from '@/store/followers/overflow';
-import { sweepPhotos } from '@/store/followers/photos';
-import { resumeDeletions } from '@/store/history-actions';
-import { handleMessageEvent } from '@/store/message-events';
-import { refreshAccess, syncSensors } from '@/store/position';
-import { applyRetention } from '@/store/settings-actions';
+} from '@/device/system/lifecycle';
 import { reportAs } from '@/device/system/report-error';
+import { sleep } from '@/lib/util/async';
+import { formatTime } from '@/lib/util/format';
+import { rearmAlarms } from '@/store/alarm/alarm-sync';
+import { handleMessageEvent } from '@/store/alarm/notification-events';
+import { recheckDetection } from '@/store/detection/detection-sync';
+import { handleQueuedEvents } from '@/store/detection/queued-events';
+import { withArchive } from '@/store/persistence/archive';
+import { syncArchive } from '@/store/persistence/archive-sync';
+import { loadData } from '@/store/persistence/change';
+import { refreshAccess, syncSensors } from '@/store/position/position';
+import { applyRetention } from '@/store/settings/settings-actions';
+import { retryAddresses } from '@/store/spots/address-sync';
+import { resumeDeletions } from '@/store/spots/history-actions';
+import { sweepPhotos } from '@/store/spots/photo-sync';
 
 // Long enough for the first screen and a first tap to go ahead of anything that reads the archive.
 const HOUSEKEEPING_DELAY_MS = 1.5 * SECOND;

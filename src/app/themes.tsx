@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 // Not MD3DarkTheme: Paper's Babel plugin cannot map it, and would bundle the whole library.
 import { DefaultTheme as base } from 'react-native-paper';
 
-import { Icon, type IconName } from '@/components/icon';
+import { Icon, type IconName } from '@/components/ui/icon';
 import type { Palette } from '@/constants/colors';
 import { textSize } from '@/constants/text-size';
 

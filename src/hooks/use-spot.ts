@@ -1,6 +1,6 @@
-import { findCar, findSpot } from '@/lib/lookup';
-import type { Car, Spot } from '@/lib/records';
-import { useData, useStore } from '@/store/state';
+import { findCar, findSpot } from '@/lib/records/lookup';
+import type { Car, Spot } from '@/lib/records/records';
+import { useData, useStore } from '@/store/persistence/state';
 
 /** A recent or archived spot with its car. Both are undefined once it has been deleted. */
 export function useSpot(spotId: string | undefined): { spot: Spot | undefined; car: Car | undefined } {

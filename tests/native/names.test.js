@@ -10,7 +10,7 @@ const FILES = readdirSync(join(ROOT, FOLDER));
 
 const read = (path) => readFileSync(join(ROOT, path), 'utf8');
 const kotlin = FILES.map((file) => read(`${FOLDER}/${file}`)).join('\n');
-const bridge = read('src/device/android-module.ts');
+const bridge = read('src/device/system/android-module.ts');
 
 function names(text, pattern, describe = (match) => match[1]) {
   const found = [...text.matchAll(pattern)].map(describe);

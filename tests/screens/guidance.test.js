@@ -43,9 +43,11 @@ test('check 9: offline, Navigate is a compass with a distance, and arrives withi
 describe('with a route service', () => {
   beforeEach(() => {
     phone.hasMapsKey = true;
-    jest.doMock('@/device/route-provider', () => ({ routeProvider: { getRoute: async () => ROUTE } }));
+    jest.doMock('@/device/location/route-provider', () => ({
+      routeProvider: { getRoute: async () => ROUTE },
+    }));
   });
-  afterEach(() => jest.dontMock('@/device/route-provider'));
+  afterEach(() => jest.dontMock('@/device/location/route-provider'));
 
   test('the route is drawn, and its steps follow the walk to the car', async () => {
     await navigateFrom(fromHome(-200, -100));

@@ -10,7 +10,10 @@ test('random histories keep the promise on both simulated phones', async () => {
 });
 
 test.each([
-  ['re-arming', ['const entry = armed.get(alert.id);', 'if (pending.includes(alert.id)) return true; $&']],
+  [
+    're-arming',
+    ['const entry = scheduled.get(alert.id);', 'if (pending.includes(alert.id)) return true; $&'],
+  ],
   ['the inexact fallback', ['AlarmType.SET_AND_ALLOW_WHILE_IDLE', 'AlarmType.SET_ALARM_CLOCK']],
 ])('the soak catches the removal of %s', async (_, edit) => {
   const { breaches } = await runSoak({ histories: 60, seed: 1, systems: ['android'], edits: [edit] });

@@ -1,8 +1,8 @@
-const { activeSpot, liveTimer } = require('@/lib/lookup');
-const { park, patchSpot } = require('@/lib/parking');
-const { EMPTY_DATA } = require('@/lib/records');
-const { settleTimers } = require('@/lib/settle');
-const { setTimer } = require('@/lib/timers');
+const { activeSpot, liveTimer } = require('@/lib/records/lookup');
+const { park, patchSpot } = require('@/lib/spots/parking');
+const { EMPTY_DATA } = require('@/lib/records/records');
+const { settleTimers } = require('@/lib/records/repair');
+const { setTimer } = require('@/lib/alarm/timers');
 
 const { fromHome } = require('./places');
 const { car } = require('./records');

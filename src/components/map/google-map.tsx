@@ -2,17 +2,17 @@ import { useEffect, useRef, useState, type ComponentType, type ReactElement } fr
 import { StyleSheet } from 'react-native';
 import NativeMap, { Marker, Polyline, PROVIDER_GOOGLE, type Details, type Region } from 'react-native-maps';
 
-import { hasMapsKey } from '@/device/app-info';
-import { usePalette } from '@/hooks/use-palette';
-import { useShownPosition } from '@/hooks/use-shown-position';
-import type { LatLng } from '@/lib/geo';
-import { zoomForSpan } from '@/lib/map-view';
+import { singleTap } from '@/components/ui/single-tap';
+import { hasMapsKey } from '@/device/system/app-info';
+import { useShownPosition } from '@/hooks/position/use-shown-position';
+import { usePalette } from '@/hooks/ui/use-palette';
+import type { LatLng } from '@/lib/geo/geo';
+import { zoomForSpan } from '@/lib/geo/map-view';
 
+import type { MapRendererProps } from './map-types';
 import clusterImage from '../../../assets/cluster.png';
 import headingImage from '../../../assets/heading.png';
 import positionImage from '../../../assets/position.png';
-import { singleTap } from '../single-tap';
-import type { MapRendererProps } from './map-types';
 
 const CENTRE = { x: 0.5, y: 0.5 };
 const coordinate = ({ lat, lng }: LatLng): { latitude: number; longitude: number } => ({

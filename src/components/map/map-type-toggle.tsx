@@ -1,10 +1,9 @@
 import type { ReactElement } from 'react';
 
-import { attempt } from '@/hooks/use-toast';
-import { updateSettings } from '@/store/settings-actions';
-import { useData } from '@/store/state';
-
-import { RoundButton } from '../round-button';
+import { RoundButton } from '@/components/ui/round-button';
+import { useData } from '@/store/persistence/state';
+import { updateSettings } from '@/store/settings/settings-actions';
+import { attempt } from '@/store/ui/toast';
 
 export function MapTypeToggle(): ReactElement {
   const isSatellite = useData((data) => data.settings.mapType === 'satellite');

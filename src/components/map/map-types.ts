@@ -1,5 +1,5 @@
-import type { MapCamera } from '@/hooks/use-map-view';
-import type { LatLng } from '@/lib/geo';
+import type { MapCamera } from '@/hooks/position/use-map-view';
+import type { LatLng } from '@/lib/geo/geo';
 
 export interface MapMarker extends LatLng {
   id: string;

@@ -1,6 +1,6 @@
 import type { ViewStyle } from 'react-native';
 
-import type { Offset } from '@/lib/map-view';
+import type { Offset } from '@/lib/geo/map-view';
 
 /**
  * Centres a square mark this far from the middle of the map. A right-to-left language mirrors `left` but not the map,

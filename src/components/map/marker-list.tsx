@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
 import { FlatList, StyleSheet } from 'react-native';
 
+import { Pill } from '@/components/ui/pill';
 import { SPACE } from '@/constants/metrics';
-import { themedStyles } from '@/hooks/use-palette';
+import { themedStyles } from '@/hooks/ui/use-palette';
 
-import { Pill } from '../pill';
 import type { MapMarker } from './map-types';
 
 /** Pins can overlap, so this list is how the stand-in's markers are reached by keyboard and screen reader. */

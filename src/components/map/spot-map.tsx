@@ -1,15 +1,15 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { Row } from '@/components/layout/stack';
+import { Card } from '@/components/ui/card';
+import { RoundButton } from '@/components/ui/round-button';
 import { SPACE } from '@/constants/metrics';
-import type { MapCamera } from '@/hooks/use-map-view';
-import { useSensor } from '@/hooks/use-sensor';
-import type { LatLng } from '@/lib/geo';
-import { useData } from '@/store/state';
+import type { MapCamera } from '@/hooks/position/use-map-view';
+import { useSensor } from '@/hooks/position/use-sensor';
+import type { LatLng } from '@/lib/geo/geo';
+import { useData } from '@/store/persistence/state';
 
-import { Card } from '../card';
-import { RoundButton } from '../round-button';
-import { Row } from '../stack';
 import { GoogleMap } from './google-map';
 import type { MapMarker } from './map-types';
 import { MarkerList } from './marker-list';

@@ -1,5 +1,5 @@
 import { DARK } from '@/constants/colors';
-import type { Car, Spot } from '@/lib/records';
+import type { Car, Spot } from '@/lib/records/records';
 
 import type { MapMarker } from './map-types';
 

@@ -1,5 +1,5 @@
-import type { AlarmProblem } from '@/lib/alarm-problems';
-import type { Message, MessageEvent } from '@/lib/messages';
+import type { AlarmProblem } from '@/lib/alarm/alarm-problems';
+import type { Message, MessageEvent } from '@/lib/alarm/notifications';
 
 export interface Notifications {
   /** How many alerts may wait at once. */

@@ -1,5 +1,5 @@
-import type { LocationAccess } from '@/lib/fix';
-import type { Fix } from '@/lib/records';
+import type { LocationAccess } from '@/lib/geo/fix';
+import type { Fix } from '@/lib/records/records';
 
 type StopWatching = () => void;
 

@@ -1,4 +1,4 @@
-import { toMs } from '../records';
+import { toMs } from '@/lib/records/records';
 
 /** A stored time, or long ago for none. One in the future means that the clock was set back, and proves nothing. */
 export function pastTime(instant: string | undefined, now: number): number {

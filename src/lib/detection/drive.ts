@@ -1,8 +1,8 @@
 import { HOUR, MINUTE, SECOND } from '@/constants/time';
+import { isAccurate } from '@/lib/geo/fix';
+import { distanceM, wrap180 } from '@/lib/geo/geo';
+import { toInstant, toMs, type Drive, type Fix } from '@/lib/records/records';
 
-import { isAccurate } from '../fix';
-import { distanceM, wrap180 } from '../geo';
-import { toInstant, toMs, type Drive, type Fix } from '../records';
 import { ROLLING_MPS, USABLE_ACCURACY_M } from './speed';
 
 const STILL_MPS = 0.7;

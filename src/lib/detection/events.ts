@@ -1,6 +1,6 @@
 import { MINUTE, SECOND } from '@/constants/time';
+import { toInstant, type Data } from '@/lib/records/records';
 
-import { toInstant, type Data } from '../records';
 import { pastTime } from './clock';
 
 export const DETECTION_EVENTS = [

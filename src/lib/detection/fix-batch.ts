@@ -1,6 +1,6 @@
-import { isFresh, toFix, type Reading } from '../fix';
-import { createFixDater } from '../fix-age';
-import { toMs, type Fix } from '../records';
+import { isFresh, toFix, type Reading } from '@/lib/geo/fix';
+import { createFixDater } from '@/lib/geo/fix-age';
+import { toMs, type Fix } from '@/lib/records/records';
 
 /** Dates a batch of readings by its newest, which has just arrived. A batch that may be cached is dropped. */
 export function createBatchDater(): (readings: Reading[], now: number) => Fix[] {

@@ -1,12 +1,20 @@
 import { MINUTE } from '@/constants/time';
+import { distanceM } from '@/lib/geo/geo';
+import { activeSpot, findCar, findSpot, liveTimer, newestSpot, selectedCar } from '@/lib/records/lookup';
+import {
+  toMs,
+  type Car,
+  type Data,
+  type Detection,
+  type Fix,
+  type Moment,
+  type Place,
+} from '@/lib/records/records';
+import { endedTimer, park } from '@/lib/spots/parking';
 
-import { distanceM } from '../geo';
-import { activeSpot, findCar, findSpot, liveTimer, newestSpot, selectedCar } from '../lookup';
-import { endedTimer, park } from '../parking';
-import { toMs, type Car, type Data, type Detection, type Fix, type Moment, type Place } from '../records';
 import { pastTime } from './clock';
 import { followDrive, lastRolledAt, newDrive, parkedAt, shouldRest } from './drive';
-import { askNotice, missedNotice, savedNotice, type Outcome } from './notices';
+import { askNotice, missedNotice, savedNotice, type Outcome } from './notifications';
 import { DRIVING_MPS, speedOf } from './speed';
 
 const SAVED_ON_ARRIVAL_MS = MINUTE;

@@ -1,7 +1,6 @@
 import { SECOND } from '@/constants/time';
-
-import { distanceM } from '../geo';
-import { toMs, type Fix } from '../records';
+import { distanceM } from '@/lib/geo/geo';
+import { toMs, type Fix } from '@/lib/records/records';
 
 export const WALKING_MPS = 1.4;
 /** Faster than a brisk walk, and slower than a car looking for a bay. */

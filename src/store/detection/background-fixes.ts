@@ -1,15 +1,15 @@
-import type { DetectorHandlers } from '@/device/detector-types';
-import { notifications } from '@/device/notifications';
-import { createQueue } from '@/lib/async';
+import { notifications } from '@/device/alarm/notifications';
+import type { DetectorHandlers } from '@/device/detection/contracts';
+import { reportAs, reportError } from '@/device/system/report-error';
 import { isWalk, stepsCountFrom } from '@/lib/detection/drive';
 import { observeSpeed, restDrive, walkStarted } from '@/lib/detection/motion-rules';
-import { failedNotice } from '@/lib/detection/notices';
-import { toMs, type Drive } from '@/lib/records';
-import { reportAs, reportError } from '@/device/system/report-error';
+import { failedNotice } from '@/lib/detection/notifications';
+import { toMs, type Drive } from '@/lib/records/records';
+import { createQueue } from '@/lib/util/async';
+import { syncAlarms } from '@/store/alarm/alarm-sync';
+import { change } from '@/store/persistence/change';
 
-import { change } from '../change';
-import { syncAlarms } from '../followers/alarms';
-import { syncDetection } from '../followers/detection';
+import { syncDetection } from './detection-sync';
 import { applyOutcome } from './outcome';
 
 /** iOS: speed shows the drive, and steps since the car stopped confirm the walk. */

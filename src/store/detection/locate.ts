@@ -1,10 +1,10 @@
 import { SECOND } from '@/constants/time';
-import { locator } from '@/device/location';
-import { sleep, withinTime } from '@/lib/async';
-import { chooseLinkFix, isConclusive, LINK_FIX_WAIT_MS, type LinkFix } from '@/lib/detection/link-fix';
-import { isFresh } from '@/lib/fix';
-import type { Fix } from '@/lib/records';
+import { locator } from '@/device/location/location';
 import { reportAs } from '@/device/system/report-error';
+import { chooseLinkFix, isConclusive, LINK_FIX_WAIT_MS, type LinkFix } from '@/lib/detection/bluetooth-fix';
+import { isFresh } from '@/lib/geo/fix';
+import type { Fix } from '@/lib/records/records';
+import { sleep, withinTime } from '@/lib/util/async';
 
 const POLL_GAP_MS = 2 * SECOND;
 

@@ -1,8 +1,7 @@
-import { notifications } from '@/device/notifications';
-import type { Outcome } from '@/lib/detection/notices';
-import type { Data, Moment } from '@/lib/records';
-
-import { change } from '../change';
+import { notifications } from '@/device/alarm/notifications';
+import type { Outcome } from '@/lib/detection/notifications';
+import type { Data, Moment } from '@/lib/records/records';
+import { change } from '@/store/persistence/change';
 
 /** Stores a detection rule's result, and only then tells the driver. */
 export async function applyOutcome(rule: (data: Data, moment: Moment) => Outcome): Promise<void> {

@@ -1,8 +1,9 @@
 import { SECOND } from '@/constants/time';
-import { detector } from '@/device/detector';
-import { notifications } from '@/device/notifications';
-import { coalesce } from '@/lib/async';
-import { carUsingDevice } from '@/lib/cars';
+import { notifications } from '@/device/alarm/notifications';
+import { detector } from '@/device/detection/detector';
+import { reportAs, reportError } from '@/device/system/report-error';
+import { carUsingDevice } from '@/lib/cars/cars';
+import { linkConnected, linkDisconnected } from '@/lib/detection/bluetooth-rules';
 import { shouldRest } from '@/lib/detection/drive';
 import {
   isLate,
@@ -11,14 +12,13 @@ import {
   markHandled,
   type DetectionEvent,
 } from '@/lib/detection/events';
-import { linkConnected, linkDisconnected } from '@/lib/detection/link-rules';
 import { isTracking, observeFix, restDrive, startDrive, walkStarted } from '@/lib/detection/motion-rules';
-import { failedNotice, type Outcome } from '@/lib/detection/notices';
-import type { Data, Moment } from '@/lib/records';
-import { reportAs, reportError } from '@/device/system/report-error';
+import { failedNotice, type Outcome } from '@/lib/detection/notifications';
+import type { Data, Moment } from '@/lib/records/records';
+import { coalesce } from '@/lib/util/async';
+import { syncAlarms } from '@/store/alarm/alarm-sync';
+import { change, loadData } from '@/store/persistence/change';
 
-import { change, loadData } from '../change';
-import { syncAlarms } from '../followers/alarms';
 import { locateParkedCar, pauseBetweenPolls, pollFix } from './locate';
 import { applyOutcome } from './outcome';
 

@@ -1,16 +1,16 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Card } from '@/components/card';
-import { Field } from '@/components/field';
-import { Icon } from '@/components/icon';
-import { Press } from '@/components/press';
-import { Labelled } from '@/components/section';
-import { Row } from '@/components/stack';
+import { Labelled } from '@/components/layout/section';
+import { Row } from '@/components/layout/stack';
+import { Card } from '@/components/ui/card';
+import { Field } from '@/components/ui/field';
+import { Icon } from '@/components/ui/icon';
+import { Press } from '@/components/ui/spring-pressable';
 import { TOUCH } from '@/constants/metrics';
-import { usePalette } from '@/hooks/use-palette';
-import { offeredColors } from '@/lib/cars';
-import { useData } from '@/store/state';
+import { usePalette } from '@/hooks/ui/use-palette';
+import { offeredColors } from '@/lib/cars/cars';
+import { useData } from '@/store/persistence/state';
 
 import type { CarForm } from '../hooks/use-car-draft';
 

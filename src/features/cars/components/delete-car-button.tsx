@@ -1,12 +1,13 @@
 import type { ReactElement } from 'react';
 
-import { Button } from '@/components/button';
-import { tellEnded } from '@/hooks/parking-feedback';
-import { confirm } from '@/hooks/use-confirm';
-import { attempt } from '@/hooks/use-toast';
-import { plural } from '@/lib/format';
-import type { Car } from '@/lib/records';
-import { deleteCar, loadAllSpots } from '@/store/history-actions';
+import { Button } from '@/components/ui/button';
+import type { Car } from '@/lib/records/records';
+import { plural } from '@/lib/util/format';
+import { deleteCar } from '@/store/cars/car-actions';
+import { loadAllSpots } from '@/store/spots/history-actions';
+import { confirm } from '@/store/ui/confirm';
+import { tellEnded } from '@/store/ui/parking-feedback';
+import { attempt } from '@/store/ui/toast';
 
 export function DeleteCarButton({ car, onDeleted }: { car: Car; onDeleted: () => void }): ReactElement {
   const remove = async (): Promise<void> => {

@@ -1,12 +1,12 @@
 import { useState } from 'react';
 
-import { attempt } from '@/hooks/use-toast';
-import { unusedColor } from '@/lib/cars';
-import type { Car } from '@/lib/records';
-import { tryRule } from '@/lib/refusal';
-import { cleanName } from '@/lib/text';
-import { addCar, editCar } from '@/store/car-actions';
-import { currentData } from '@/store/state';
+import { unusedColor } from '@/lib/cars/cars';
+import type { Car } from '@/lib/records/records';
+import { tryRule } from '@/lib/util/errors';
+import { cleanName } from '@/lib/util/text';
+import { addCar, editCar } from '@/store/cars/car-actions';
+import { currentData } from '@/store/persistence/state';
+import { attempt } from '@/store/ui/toast';
 
 export interface CarForm {
   name: string;

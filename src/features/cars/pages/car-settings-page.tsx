@@ -1,14 +1,14 @@
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 
-import { Button } from '@/components/button';
-import { Page } from '@/components/page';
+import { Page } from '@/components/layout/page';
+import { Button } from '@/components/ui/button';
 import { DetectionSettings } from '@/features/detection';
-import { useSubmit } from '@/hooks/use-submit';
-import { useUnsavedGuard } from '@/hooks/use-unsaved-guard';
-import { findCar } from '@/lib/lookup';
-import type { Routes } from '@/lib/routes';
-import { useData } from '@/store/state';
+import { useSubmit } from '@/hooks/ui/use-submit';
+import { useUnsavedGuard } from '@/hooks/ui/use-unsaved-guard';
+import { findCar } from '@/lib/records/lookup';
+import type { Routes } from '@/lib/util/screen-params';
+import { useData } from '@/store/persistence/state';
 
 import { CarFields } from '../components/car-fields';
 import { DeleteCarButton } from '../components/delete-car-button';

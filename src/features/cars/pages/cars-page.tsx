@@ -1,15 +1,15 @@
 import type { ReactElement } from 'react';
 
-import { Button } from '@/components/button';
-import { Dot } from '@/components/marks';
-import { Page } from '@/components/page';
-import { ListRow, RowCard } from '@/components/rows';
+import { Page } from '@/components/layout/page';
+import { Dot } from '@/components/ui/badges';
+import { Button } from '@/components/ui/button';
+import { ListRow, RowCard } from '@/components/ui/list-row';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
-import { attempt } from '@/hooks/use-toast';
-import { checkRoomForCar } from '@/lib/cars';
-import { plural } from '@/lib/format';
-import type { Car } from '@/lib/records';
-import { useData } from '@/store/state';
+import { checkRoomForCar } from '@/lib/cars/cars';
+import type { Car } from '@/lib/records/records';
+import { plural } from '@/lib/util/format';
+import { useData } from '@/store/persistence/state';
+import { attempt } from '@/store/ui/toast';
 
 const MODE_CAPTIONS: Record<Car['autoMode'], string> = {
   off: 'Automatic detection off',

@@ -1,14 +1,14 @@
 import { useState, type ReactElement } from 'react';
 
-import { Choices, type Choice } from '@/components/rows';
-import { Section } from '@/components/section';
-import { detector } from '@/device/detector';
-import { confirm } from '@/hooks/use-confirm';
-import { attempt } from '@/hooks/use-toast';
-import type { Car } from '@/lib/records';
-import { requestDetection, setAutoMode } from '@/store/car-actions';
+import { Section } from '@/components/layout/section';
+import { Choices, type Choice } from '@/components/ui/list-row';
+import { detector } from '@/device/detection/detector';
+import type { Car } from '@/lib/records/records';
+import { requestDetection, setAutoMode } from '@/store/cars/car-actions';
+import { confirm } from '@/store/ui/confirm';
+import { attempt } from '@/store/ui/toast';
 
-import { DetectionNotice } from './detection-notice';
+import { DetectionNotice } from './detection-banner';
 import { DevicePicker } from './device-picker';
 
 const ACCESS = { bluetooth: 'access to nearby devices', motion: 'access to physical activity' };

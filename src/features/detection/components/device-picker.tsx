@@ -1,16 +1,16 @@
 import { useEffect, useState, type ReactElement } from 'react';
 
-import { Button } from '@/components/button';
-import { Problem } from '@/components/field';
-import { Choices } from '@/components/rows';
-import { Sheet } from '@/components/sheet';
-import { attempt } from '@/hooks/use-toast';
-import { carUsingDevice, type BondedDevice } from '@/lib/cars';
-import type { Car } from '@/lib/records';
-import { explain } from '@/lib/refusal';
-import { listBondedDevices, setAutoMode } from '@/store/car-actions';
-import { useData } from '@/store/state';
+import { Sheet } from '@/components/layout/sheet';
+import { Button } from '@/components/ui/button';
+import { Problem } from '@/components/ui/field';
+import { Choices } from '@/components/ui/list-row';
 import { reportError } from '@/device/system/report-error';
+import { carUsingDevice, type BondedDevice } from '@/lib/cars/cars';
+import type { Car } from '@/lib/records/records';
+import { explain } from '@/lib/util/errors';
+import { listBondedDevices, setAutoMode } from '@/store/cars/car-actions';
+import { useData } from '@/store/persistence/state';
+import { attempt } from '@/store/ui/toast';
 
 const findDevices = (): Promise<BondedDevice[] | string> =>
   listBondedDevices().catch((error: unknown) => {

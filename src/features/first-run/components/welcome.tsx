@@ -1,14 +1,14 @@
 import type { ReactElement } from 'react';
 
-import { Button } from '@/components/button';
-import { Card } from '@/components/card';
-import { Icon, type IconName } from '@/components/icon';
-import { Page } from '@/components/page';
-import { Column, Row } from '@/components/stack';
-import { Words } from '@/components/words';
-import { usePalette } from '@/hooks/use-palette';
-import { attempt } from '@/hooks/use-toast';
-import { askForLocation } from '@/store/position';
+import { Page } from '@/components/layout/page';
+import { Column, Row } from '@/components/layout/stack';
+import { Words } from '@/components/ui/app-text';
+import { Button } from '@/components/ui/button';
+import { Card } from '@/components/ui/card';
+import { Icon, type IconName } from '@/components/ui/icon';
+import { usePalette } from '@/hooks/ui/use-palette';
+import { askForLocation } from '@/store/position/position';
+import { attempt } from '@/store/ui/toast';
 
 const PERMISSIONS: { icon: IconName; name: string; why: string }[] = [
   {

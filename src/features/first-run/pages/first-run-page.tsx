@@ -1,11 +1,11 @@
 import { useState, type ReactElement } from 'react';
 
-import { Button } from '@/components/button';
-import { DamageNotice } from '@/components/damage-notice';
-import { Page } from '@/components/page';
-import { Column } from '@/components/stack';
+import { DamageNotice } from '@/components/feedback/damage-banner';
+import { Page } from '@/components/layout/page';
+import { Column } from '@/components/layout/stack';
+import { Button } from '@/components/ui/button';
 import { CarFields, useCarDraft } from '@/features/cars';
-import { useSubmit } from '@/hooks/use-submit';
+import { useSubmit } from '@/hooks/ui/use-submit';
 
 import { Welcome } from '../components/welcome';
 

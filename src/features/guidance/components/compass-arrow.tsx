@@ -3,10 +3,10 @@ import { StyleSheet, View } from 'react-native';
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
 import Svg, { Path } from 'react-native-svg';
 
-import { Words } from '@/components/words';
-import { themedStyles, usePalette } from '@/hooks/use-palette';
-import { useShownPosition } from '@/hooks/use-shown-position';
-import { bearingDeg, wrap180, type LatLng } from '@/lib/geo';
+import { Words } from '@/components/ui/app-text';
+import { useShownPosition } from '@/hooks/position/use-shown-position';
+import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
+import { bearingDeg, wrap180, type LatLng } from '@/lib/geo/geo';
 
 const DIAL_PX = 128;
 const ARROW_PX = 72;

@@ -1,19 +1,19 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { Card } from '@/components/card';
-import { Icon } from '@/components/icon';
-import { Row, TextColumn } from '@/components/stack';
-import { Words } from '@/components/words';
+import { Row, TextColumn } from '@/components/layout/stack';
+import { Words } from '@/components/ui/app-text';
+import { Card } from '@/components/ui/card';
+import { Icon } from '@/components/ui/icon';
 import { SECOND } from '@/constants/time';
+import { useWayTo } from '@/hooks/position/use-distance-to';
+import { useShownPosition } from '@/hooks/position/use-shown-position';
+import { usePalette } from '@/hooks/ui/use-palette';
 import { useNow } from '@/hooks/use-now';
-import { usePalette } from '@/hooks/use-palette';
-import { useShownPosition } from '@/hooks/use-shown-position';
-import { useWayTo } from '@/hooks/use-way-to';
-import { formatDistance, formatMinutes, formatTime } from '@/lib/format';
-import type { Spot } from '@/lib/records';
-import { routeProgress, type RouteCache } from '@/lib/route';
-import { useData } from '@/store/state';
+import { routeProgress, type RouteCache } from '@/lib/geo/walking-route';
+import type { Spot } from '@/lib/records/records';
+import { formatDistance, formatMinutes, formatTime } from '@/lib/util/format';
+import { useData } from '@/store/persistence/state';
 
 import { CompassArrow } from './compass-arrow';
 import { SignalWarning } from './signal-warning';

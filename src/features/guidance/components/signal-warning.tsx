@@ -1,13 +1,13 @@
 import type { ReactElement } from 'react';
 
-import { Words } from '@/components/words';
+import { Words } from '@/components/ui/app-text';
 import { SHOWN_FIX_MS } from '@/constants/limits';
 import { SECOND } from '@/constants/time';
+import { useShownPosition } from '@/hooks/position/use-shown-position';
 import { useNow } from '@/hooks/use-now';
-import { useShownPosition } from '@/hooks/use-shown-position';
-import { isAccurate, isFresh } from '@/lib/fix';
-import { formatTime } from '@/lib/format';
-import { toMs } from '@/lib/records';
+import { isAccurate, isFresh } from '@/lib/geo/fix';
+import { toMs } from '@/lib/records/records';
+import { formatTime } from '@/lib/util/format';
 
 /** Underground a watch goes vague and then quiet, and the distance stands still. */
 export function SignalWarning(): ReactElement | null {

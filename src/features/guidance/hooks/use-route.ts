@@ -1,9 +1,9 @@
 import { useEffect, useEffectEvent, useState } from 'react';
 
-import { routeProvider } from '@/device/route-provider';
-import type { Spot } from '@/lib/records';
-import { routeProgress, type RouteCache } from '@/lib/route';
-import { usePosition } from '@/store/position';
+import { routeProvider } from '@/device/location/route-provider';
+import { routeProgress, type RouteCache } from '@/lib/geo/walking-route';
+import type { Spot } from '@/lib/records/records';
+import { usePosition } from '@/store/position/position';
 
 /** The walking route while there is one and the driver is on it. Null means compass mode. */
 export function useRoute(spot: Spot): RouteCache | null {

@@ -1,23 +1,23 @@
-import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { useIsFocused } from '@react-navigation/native';
+import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { useKeepAwake } from 'expo-keep-awake';
 import type { ReactElement } from 'react';
 
-import { Button } from '@/components/button';
-import { LocationNotice } from '@/components/location-notice';
+import { LocationNotice } from '@/components/feedback/location-banner';
+import { MissingPage } from '@/components/feedback/missing-page';
+import { Page } from '@/components/layout/page';
 import { SpotMap } from '@/components/map/spot-map';
 import { spotMarker } from '@/components/map/spot-marker';
-import { MissingPage } from '@/components/missing-page';
-import { Page } from '@/components/page';
-import { Cell, Grid } from '@/components/tiles';
-import { pickUpAndTell } from '@/hooks/parking-feedback';
+import { Button } from '@/components/ui/button';
+import { Cell, Grid } from '@/components/ui/tiles';
+import { useMapView } from '@/hooks/position/use-map-view';
+import { useShownPosition } from '@/hooks/position/use-shown-position';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
-import { useMapView } from '@/hooks/use-map-view';
-import { useShownPosition } from '@/hooks/use-shown-position';
 import { useSpot } from '@/hooks/use-spot';
-import type { Car, Spot } from '@/lib/records';
-import { hasArrived, routePoints, type RouteCache } from '@/lib/route';
-import type { Routes } from '@/lib/routes';
+import { hasArrived, routePoints, type RouteCache } from '@/lib/geo/walking-route';
+import type { Car, Spot } from '@/lib/records/records';
+import type { Routes } from '@/lib/util/screen-params';
+import { pickUpAndTell } from '@/store/ui/parking-feedback';
 
 import { ArrivedCard, CompassCard, RouteCard } from '../components/guidance-cards';
 import { useRoute } from '../hooks/use-route';

@@ -3,10 +3,10 @@ import { useDeferredValue, useMemo, type ReactElement } from 'react';
 import type { MapMarker } from '@/components/map/map-types';
 import { SpotMap } from '@/components/map/spot-map';
 import { spotMarker } from '@/components/map/spot-marker';
-import { useMapView } from '@/hooks/use-map-view';
-import { usePalette } from '@/hooks/use-palette';
-import type { Spot } from '@/lib/records';
-import { useData } from '@/store/state';
+import { useMapView } from '@/hooks/position/use-map-view';
+import { usePalette } from '@/hooks/ui/use-palette';
+import type { Spot } from '@/lib/records/records';
+import { useData } from '@/store/persistence/state';
 
 import { groupSpots, isCluster, type Cluster } from '../lib/clusters';
 

@@ -1,16 +1,16 @@
 import { memo, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { Dot, StatusBadge } from '@/components/marks';
-import { FlatPress } from '@/components/press';
-import { Column, Row, TextColumn } from '@/components/stack';
-import { Words } from '@/components/words';
+import { Column, Row, TextColumn } from '@/components/layout/stack';
+import { Words } from '@/components/ui/app-text';
+import { Dot, StatusBadge } from '@/components/ui/badges';
+import { FlatPress } from '@/components/ui/spring-pressable';
 import { RADIUS, SPACE } from '@/constants/metrics';
-import { themedStyles } from '@/hooks/use-palette';
-import { formatDate, formatPlace, formatSpan, formatTime } from '@/lib/format';
-import { findCar } from '@/lib/lookup';
-import { toMs, type Spot } from '@/lib/records';
-import { useData } from '@/store/state';
+import { themedStyles } from '@/hooks/ui/use-palette';
+import { findCar } from '@/lib/records/lookup';
+import { toMs, type Spot } from '@/lib/records/records';
+import { formatDate, formatPlace, formatSpan, formatTime } from '@/lib/util/format';
+import { useData } from '@/store/persistence/state';
 
 interface HistoryRowProps {
   spot: Spot;

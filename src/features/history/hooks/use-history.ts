@@ -1,10 +1,10 @@
 import { useDeferredValue, useEffect, useMemo } from 'react';
 
-import { attempt } from '@/hooks/use-toast';
-import { mergeSpots } from '@/lib/archive-pages';
-import { toMs, type Spot } from '@/lib/records';
-import { loadAllSpots } from '@/store/history-actions';
-import { useData, useStore } from '@/store/state';
+import { mergeSpots } from '@/lib/records/archive-pages';
+import { toMs, type Spot } from '@/lib/records/records';
+import { useData, useStore } from '@/store/persistence/state';
+import { loadAllSpots } from '@/store/spots/history-actions';
+import { attempt } from '@/store/ui/toast';
 
 function newestFirst(spots: Spot[]): Spot[] {
   return spots

@@ -1,5 +1,5 @@
-const { groupSpots, isCluster } = require('@/features/history/lib/clusters');
-const { fitView } = require('@/lib/map-view');
+const { groupSpots, isCluster } = require('./clusters');
+const { fitView } = require('@/lib/geo/map-view');
 
 const SIZE = { width: 360, height: 300 };
 const spots = (count, place) =>

@@ -1,8 +1,8 @@
 import Supercluster from 'supercluster';
 
-import type { LatLng } from '@/lib/geo';
-import { clampZoom, fitView, viewBounds, type MapView, type Size } from '@/lib/map-view';
-import type { Spot } from '@/lib/records';
+import type { LatLng } from '@/lib/geo/geo';
+import { clampZoom, fitView, viewBounds, type MapView, type Size } from '@/lib/geo/map-view';
+import type { Spot } from '@/lib/records/records';
 
 const CLUSTER_ABOVE = 100;
 const MAX_MARKERS = 200;

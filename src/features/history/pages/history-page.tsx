@@ -1,19 +1,19 @@
 import { useState, type ReactElement } from 'react';
 import { FlatList, StyleSheet, useWindowDimensions, View } from 'react-native';
 
-import { DamageNotice } from '@/components/damage-notice';
-import { EmptyState } from '@/components/empty-state';
-import { Problem } from '@/components/field';
-import { Page } from '@/components/page';
-import { Pill, PillScroller } from '@/components/pill';
-import { Column } from '@/components/stack';
+import { DamageNotice } from '@/components/feedback/damage-banner';
+import { EmptyState } from '@/components/feedback/empty-state';
+import { Page } from '@/components/layout/page';
+import { Column } from '@/components/layout/stack';
+import { Problem } from '@/components/ui/field';
+import { Pill, PillScroller } from '@/components/ui/pill';
 import { SPACE } from '@/constants/metrics';
 import { MINUTE } from '@/constants/time';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
 import { useNow } from '@/hooks/use-now';
-import { plural } from '@/lib/format';
-import type { Spot } from '@/lib/records';
-import { useData, useStore } from '@/store/state';
+import type { Spot } from '@/lib/records/records';
+import { plural } from '@/lib/util/format';
+import { useData, useStore } from '@/store/persistence/state';
 
 import { HistoryMap } from '../components/history-map';
 import { HistoryRow } from '../components/history-row';

@@ -1,18 +1,18 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Icon, type IconName } from '@/components/icon';
-import { Press } from '@/components/press';
-import { Words } from '@/components/words';
+import { Words } from '@/components/ui/app-text';
+import { Icon, type IconName } from '@/components/ui/icon';
+import { Press } from '@/components/ui/spring-pressable';
 import { SPACE, TOUCH } from '@/constants/metrics';
+import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
-import { themedStyles, usePalette } from '@/hooks/use-palette';
-import { isLocationBlocked } from '@/lib/fix';
-import { usePosition } from '@/store/position';
+import { isLocationBlocked } from '@/lib/geo/fix';
+import { usePosition } from '@/store/position/position';
 
-import { useTapSave } from '../hooks/use-tap-save';
 import { MenuSheet } from './menu-sheet';
 import { SaveSheet } from './save-sheet';
+import { useTapSave } from '../hooks/use-tap-save';
 
 const CAR_BUTTON_PX = 76;
 const RAISED_PX = 20;

@@ -1,9 +1,9 @@
 import type { ReactElement } from 'react';
 
-import { Pill, PillScroller } from '@/components/pill';
-import { attempt } from '@/hooks/use-toast';
-import { updateSettings } from '@/store/settings-actions';
-import { useData } from '@/store/state';
+import { Pill, PillScroller } from '@/components/ui/pill';
+import { useData } from '@/store/persistence/state';
+import { updateSettings } from '@/store/settings/settings-actions';
+import { attempt } from '@/store/ui/toast';
 
 export function CarChips({ selectedId }: { selectedId: string }): ReactElement {
   const cars = useData((data) => data.cars);

@@ -5,7 +5,7 @@ import { useSharedValue } from 'react-native-reanimated';
 import Svg, { Circle, Path } from 'react-native-svg';
 
 import { markAt } from '@/components/map/mark-style';
-import type { Offset } from '@/lib/map-view';
+import type { Offset } from '@/lib/geo/map-view';
 
 import { CROSSHAIR_PX } from '../lib/aim';
 

@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
 
-import { Icon } from '@/components/icon';
-import { ListRow, RowCard } from '@/components/rows';
-import { Sheet } from '@/components/sheet';
+import { Sheet } from '@/components/layout/sheet';
+import { Icon } from '@/components/ui/icon';
+import { ListRow, RowCard } from '@/components/ui/list-row';
+import { usePalette } from '@/hooks/ui/use-palette';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
-import { usePalette } from '@/hooks/use-palette';
 
 const ENTRIES = [
   ['History', 'time-outline'],

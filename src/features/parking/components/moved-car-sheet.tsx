@@ -1,17 +1,17 @@
 import type { ReactElement } from 'react';
 
-import { Button } from '@/components/button';
-import { Sheet } from '@/components/sheet';
-import { Column } from '@/components/stack';
-import { Words } from '@/components/words';
+import { Sheet } from '@/components/layout/sheet';
+import { Column } from '@/components/layout/stack';
+import { Words } from '@/components/ui/app-text';
+import { Button } from '@/components/ui/button';
 import { SECOND } from '@/constants/time';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
 import { useNow } from '@/hooks/use-now';
 import { useSpot } from '@/hooks/use-spot';
-import { formatDistance, formatSpan } from '@/lib/format';
-import { distanceM } from '@/lib/geo';
-import { toMs, type Fix, type Timer } from '@/lib/records';
-import { useData } from '@/store/state';
+import { distanceM } from '@/lib/geo/geo';
+import { toMs, type Fix, type Timer } from '@/lib/records/records';
+import { formatDistance, formatSpan } from '@/lib/util/format';
+import { useData } from '@/store/persistence/state';
 
 interface MovedCarSheetProps {
   timer: Timer;

@@ -1,16 +1,16 @@
 import { useState, type ReactElement } from 'react';
 
-import { Button } from '@/components/button';
-import { Field } from '@/components/field';
-import { Sheet } from '@/components/sheet';
+import { Sheet } from '@/components/layout/sheet';
+import { Button } from '@/components/ui/button';
+import { Field } from '@/components/ui/field';
 import { MAX_NOTE_LENGTH } from '@/constants/limits';
-import { confirmDiscard } from '@/hooks/use-confirm';
-import { useSubmit } from '@/hooks/use-submit';
-import { attempt } from '@/hooks/use-toast';
-import type { Spot } from '@/lib/records';
-import { tryRule } from '@/lib/refusal';
-import { cleanNote, textLength } from '@/lib/text';
-import { editNote } from '@/store/spot-actions';
+import { useSubmit } from '@/hooks/ui/use-submit';
+import type { Spot } from '@/lib/records/records';
+import { tryRule } from '@/lib/util/errors';
+import { cleanNote, textLength } from '@/lib/util/text';
+import { editNote } from '@/store/spots/spot-actions';
+import { confirmDiscard } from '@/store/ui/confirm';
+import { attempt } from '@/store/ui/toast';
 
 export function NoteSheet({ spot, onClose }: { spot: Spot; onClose: () => void }): ReactElement {
   const [typed, setTyped] = useState(spot.note);

@@ -3,10 +3,10 @@ import type { ReactElement } from 'react';
 import { MapTypeToggle } from '@/components/map/map-type-toggle';
 import { SpotMap } from '@/components/map/spot-map';
 import { spotMarker } from '@/components/map/spot-marker';
+import { useMapView } from '@/hooks/position/use-map-view';
+import { useShownPosition } from '@/hooks/position/use-shown-position';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
-import { useMapView } from '@/hooks/use-map-view';
-import { useShownPosition } from '@/hooks/use-shown-position';
-import { useData } from '@/store/state';
+import { useData } from '@/store/persistence/state';
 
 export function ParkedCarsMap({ selectedId }: { selectedId: string }): ReactElement {
   const navigation = useAppNavigation();

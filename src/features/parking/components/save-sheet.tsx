@@ -1,17 +1,17 @@
 import type { ReactElement } from 'react';
 import { ActivityIndicator } from 'react-native';
 
-import { Button } from '@/components/button';
-import { Sheet } from '@/components/sheet';
-import { Row } from '@/components/stack';
-import { Words } from '@/components/words';
-import { usePalette } from '@/hooks/use-palette';
-import { isAccurate } from '@/lib/fix';
-import { formatDistance } from '@/lib/format';
-import { useData } from '@/store/state';
+import { Sheet } from '@/components/layout/sheet';
+import { Row } from '@/components/layout/stack';
+import { Words } from '@/components/ui/app-text';
+import { Button } from '@/components/ui/button';
+import { usePalette } from '@/hooks/ui/use-palette';
+import { isAccurate } from '@/lib/geo/fix';
+import { formatDistance } from '@/lib/util/format';
+import { useData } from '@/store/persistence/state';
 
-import type { TapSave } from '../hooks/use-tap-save';
 import { MovedCarSheet } from './moved-car-sheet';
+import type { TapSave } from '../hooks/use-tap-save';
 
 export function SaveSheet({ save, onPlace }: { save: TapSave; onPlace: () => void }): ReactElement | null {
   const palette = usePalette();

@@ -1,15 +1,15 @@
 import { useState, type ReactElement } from 'react';
 
-import { Grid, Tile } from '@/components/tiles';
-import { sharing } from '@/device/share';
+import { Grid, Tile } from '@/components/ui/tiles';
+import { sharing } from '@/device/system/share';
 import { TimerSheet } from '@/features/timer';
-import { pickUpAndTell, resumeAndTell, tellEnded } from '@/hooks/parking-feedback';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
-import { confirm } from '@/hooks/use-confirm';
-import { attempt, showToast } from '@/hooks/use-toast';
-import { shareText } from '@/lib/format';
-import type { Spot } from '@/lib/records';
-import { deleteSpot } from '@/store/history-actions';
+import type { Spot } from '@/lib/records/records';
+import { shareText } from '@/lib/util/format';
+import { deleteSpot } from '@/store/spots/history-actions';
+import { confirm } from '@/store/ui/confirm';
+import { pickUpAndTell, resumeAndTell, tellEnded } from '@/store/ui/parking-feedback';
+import { attempt, showToast } from '@/store/ui/toast';
 
 import { NoteSheet } from './note-sheet';
 

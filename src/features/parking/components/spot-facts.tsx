@@ -1,13 +1,13 @@
 import type { ReactElement } from 'react';
 
-import { Cell, Grid } from '@/components/tiles';
+import { Cell, Grid } from '@/components/ui/tiles';
 import { MINUTE } from '@/constants/time';
+import { useWayTo } from '@/hooks/position/use-distance-to';
+import { useSensor } from '@/hooks/position/use-sensor';
 import { useNow } from '@/hooks/use-now';
-import { useSensor } from '@/hooks/use-sensor';
-import { useWayTo } from '@/hooks/use-way-to';
-import { formatDistance, formatMoment, SOURCE_LABELS } from '@/lib/format';
-import { toMs, type Spot } from '@/lib/records';
-import { useData } from '@/store/state';
+import { toMs, type Spot } from '@/lib/records/records';
+import { formatDistance, formatMoment, SOURCE_LABELS } from '@/lib/util/format';
+import { useData } from '@/store/persistence/state';
 
 function DistanceCell({ spot }: { spot: Spot }): ReactElement {
   useSensor('position');

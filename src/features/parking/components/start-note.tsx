@@ -1,14 +1,14 @@
 import type { ReactElement } from 'react';
 
-import { Pill } from '@/components/pill';
-import { Row, TextColumn } from '@/components/stack';
-import { Words } from '@/components/words';
+import { Row, TextColumn } from '@/components/layout/stack';
+import { Words } from '@/components/ui/app-text';
+import { Pill } from '@/components/ui/pill';
 import { MINUTE } from '@/constants/time';
+import { useShownPosition } from '@/hooks/position/use-shown-position';
 import { useNow } from '@/hooks/use-now';
-import { useShownPosition } from '@/hooks/use-shown-position';
-import { isAccurate } from '@/lib/fix';
-import { usePosition } from '@/store/position';
-import { useData } from '@/store/state';
+import { isAccurate } from '@/lib/geo/fix';
+import { useData } from '@/store/persistence/state';
+import { usePosition } from '@/store/position/position';
 
 import { correctsStart, describeStart, startAtFix, type CrosshairStart } from '../lib/crosshair-start';
 

@@ -1,16 +1,16 @@
 import type { ReactElement } from 'react';
 
-import { Pill } from '@/components/pill';
-import { Row, TextColumn } from '@/components/stack';
-import { Words } from '@/components/words';
+import { Row, TextColumn } from '@/components/layout/stack';
+import { Words } from '@/components/ui/app-text';
+import { Pill } from '@/components/ui/pill';
 import { SECOND } from '@/constants/time';
-import { undoSaveAndTell } from '@/hooks/parking-feedback';
 import { useNow } from '@/hooks/use-now';
-import { formatDistance } from '@/lib/format';
-import { distanceM } from '@/lib/geo';
-import type { Spot } from '@/lib/records';
-import { undoTarget } from '@/lib/way-back';
-import { useData } from '@/store/state';
+import { distanceM } from '@/lib/geo/geo';
+import type { Spot } from '@/lib/records/records';
+import { undoTarget } from '@/lib/spots/undo';
+import { formatDistance } from '@/lib/util/format';
+import { useData } from '@/store/persistence/state';
+import { undoSaveAndTell } from '@/store/ui/parking-feedback';
 
 export function UndoSave({ spot }: { spot: Spot }): ReactElement | null {
   const now = useNow(15 * SECOND);

@@ -1,8 +1,8 @@
 import { useState } from 'react';
 
-import { useMapView, type MapCamera } from '@/hooks/use-map-view';
-import type { LatLng } from '@/lib/geo';
-import { clampZoom, fromOffset, panned, type MapView, type Offset } from '@/lib/map-view';
+import { useMapView, type MapCamera } from '@/hooks/position/use-map-view';
+import type { LatLng } from '@/lib/geo/geo';
+import { clampZoom, fromOffset, panned, type MapView, type Offset } from '@/lib/geo/map-view';
 
 import { viewAround, withinReach, type Aim } from '../lib/aim';
 

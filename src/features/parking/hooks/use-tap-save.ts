@@ -1,12 +1,12 @@
 import { useEffect, useState } from 'react';
 
-import { saveAndTell } from '@/hooks/parking-feedback';
-import { useSingleRun } from '@/hooks/use-single-run';
-import { isAccurate } from '@/lib/fix';
-import type { Fix, Timer } from '@/lib/records';
-import { timerAtStake } from '@/lib/way-back';
-import { freshFix, usePosition, waitForFix } from '@/store/position';
-import { currentData } from '@/store/state';
+import { useSingleRun } from '@/hooks/ui/use-single-run';
+import { isAccurate } from '@/lib/geo/fix';
+import type { Fix, Timer } from '@/lib/records/records';
+import { timerAtStake } from '@/lib/spots/undo';
+import { currentData } from '@/store/persistence/state';
+import { freshFix, usePosition, waitForFix } from '@/store/position/position';
+import { saveAndTell } from '@/store/ui/parking-feedback';
 
 export type SaveStep =
   | { name: 'waiting'; wait: AbortController }

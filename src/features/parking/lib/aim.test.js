@@ -1,6 +1,6 @@
 const fc = require('fast-check');
 
-const { toOffset } = require('@/lib/map-view');
+const { toOffset } = require('@/lib/geo/map-view');
 
 const { viewAround, withinReach } = require('./aim');
 

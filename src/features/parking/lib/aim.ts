@@ -1,6 +1,6 @@
-import { clamp } from '@/lib/clamp';
-import type { LatLng } from '@/lib/geo';
-import { panned, type MapView, type Offset, type Size } from '@/lib/map-view';
+import type { LatLng } from '@/lib/geo/geo';
+import { panned, type MapView, type Offset, type Size } from '@/lib/geo/map-view';
+import { clamp } from '@/lib/util/clamp';
 
 export const CROSSHAIR_PX = 72;
 const BUTTONS_PX = 56;

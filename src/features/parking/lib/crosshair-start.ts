@@ -1,8 +1,8 @@
 import { SAME_PLACE_M, SHOWN_FIX_MS } from '@/constants/limits';
-import { isAccurate, isFresh } from '@/lib/fix';
-import { formatAgo, formatDistance } from '@/lib/format';
-import { distanceM } from '@/lib/geo';
-import { toMs, type Fix, type Spot, type Units } from '@/lib/records';
+import { isAccurate, isFresh } from '@/lib/geo/fix';
+import { distanceM } from '@/lib/geo/geo';
+import { toMs, type Fix, type Spot, type Units } from '@/lib/records/records';
+import { formatAgo, formatDistance } from '@/lib/util/format';
 
 export type CrosshairStart =
   | { kind: 'pin' | 'last-spot'; place: Spot }

@@ -1,21 +1,21 @@
 import type { ReactElement } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
-import { DamageNotice } from '@/components/damage-notice';
-import { EmptyState } from '@/components/empty-state';
-import { LocationNotice } from '@/components/location-notice';
-import { Frame } from '@/components/page';
+import { DamageNotice } from '@/components/feedback/damage-banner';
+import { EmptyState } from '@/components/feedback/empty-state';
+import { LocationNotice } from '@/components/feedback/location-banner';
+import { Frame } from '@/components/layout/page';
 import { SPACE } from '@/constants/metrics';
 import { DetectionNotice } from '@/features/detection';
 import { AlarmProblems } from '@/features/timer';
-import { runningTimers } from '@/lib/alert-plan';
-import { activeSpot, liveTimer, selectedCar } from '@/lib/lookup';
-import { useData } from '@/store/state';
+import { runningTimers } from '@/lib/alarm/alert-plan';
+import { activeSpot, liveTimer, selectedCar } from '@/lib/records/lookup';
+import { useData } from '@/store/persistence/state';
 
 import { BottomBar } from '../components/bottom-bar';
 import { CarChips } from '../components/car-chips';
+import { ParkedStrip } from '../components/parked-card';
 import { ParkedCarsMap } from '../components/parked-cars-map';
-import { ParkedStrip } from '../components/parked-strip';
 
 export function MainMapPage(): ReactElement | null {
   const carId = useData((data) => selectedCar(data)?.id);

@@ -1,21 +1,21 @@
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 
-import { Button } from '@/components/button';
-import { Card } from '@/components/card';
-import { Dot, StatusBadge } from '@/components/marks';
-import { MissingPage } from '@/components/missing-page';
-import { Page } from '@/components/page';
-import { Column, Row } from '@/components/stack';
-import { Words } from '@/components/words';
+import { MissingPage } from '@/components/feedback/missing-page';
+import { Page } from '@/components/layout/page';
+import { Column, Row } from '@/components/layout/stack';
+import { Words } from '@/components/ui/app-text';
+import { Dot, StatusBadge } from '@/components/ui/badges';
+import { Button } from '@/components/ui/button';
+import { Card } from '@/components/ui/card';
 import { SpotPhoto } from '@/features/photos';
 import { TimerCard } from '@/features/timer';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
 import { useSpot } from '@/hooks/use-spot';
-import { formatPlace } from '@/lib/format';
-import { liveTimer } from '@/lib/lookup';
-import type { Routes } from '@/lib/routes';
-import { useData } from '@/store/state';
+import { liveTimer } from '@/lib/records/lookup';
+import { formatPlace } from '@/lib/util/format';
+import type { Routes } from '@/lib/util/screen-params';
+import { useData } from '@/store/persistence/state';
 
 import { SpotActions } from '../components/spot-actions';
 import { SpotFacts } from '../components/spot-facts';

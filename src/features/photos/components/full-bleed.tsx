@@ -3,9 +3,9 @@ import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 
-import { RoundButton } from '@/components/round-button';
-import { Row } from '@/components/stack';
-import { Words } from '@/components/words';
+import { Row } from '@/components/layout/stack';
+import { Words } from '@/components/ui/app-text';
+import { RoundButton } from '@/components/ui/round-button';
 import { VIEWFINDER } from '@/constants/colors';
 import { RADIUS, SPACE } from '@/constants/metrics';
 import { useAppNavigation } from '@/hooks/use-app-navigation';

@@ -2,12 +2,12 @@ import { Image } from 'expo-image';
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { EmptyState } from '@/components/empty-state';
-import { Press } from '@/components/press';
+import { EmptyState } from '@/components/feedback/empty-state';
+import { Press } from '@/components/ui/spring-pressable';
 import { RADIUS } from '@/constants/metrics';
+import { usePalette } from '@/hooks/ui/use-palette';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
-import { usePalette } from '@/hooks/use-palette';
-import type { Spot } from '@/lib/records';
+import type { Spot } from '@/lib/records/records';
 
 import { usePhotoUri } from '../hooks/use-photo-uri';
 

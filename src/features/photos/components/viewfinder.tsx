@@ -3,12 +3,12 @@ import { CameraView } from 'expo-camera';
 import { useRef, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Press } from '@/components/press';
+import { Press } from '@/components/ui/spring-pressable';
 import { VIEWFINDER } from '@/constants/colors';
-import { deviceCamera } from '@/device/camera';
-import { photoFiles } from '@/device/photo-files';
-import { useSingleRun } from '@/hooks/use-single-run';
-import { attempt, showToast } from '@/hooks/use-toast';
+import { deviceCamera } from '@/device/photos/camera';
+import { photoFiles } from '@/device/photos/photo-files';
+import { useSingleRun } from '@/hooks/ui/use-single-run';
+import { attempt, showToast } from '@/store/ui/toast';
 
 import { FullBleed } from './full-bleed';
 

@@ -1,6 +1,6 @@
 import { useEffect, useState } from 'react';
 
-import { photoFiles } from '@/device/photo-files';
+import { photoFiles } from '@/device/photos/photo-files';
 import { reportAs } from '@/device/system/report-error';
 
 /** Undefined while it is being looked up, and null when the file is missing. */

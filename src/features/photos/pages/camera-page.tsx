@@ -3,16 +3,16 @@ import { Image } from 'expo-image';
 import { useEffect, useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { Button } from '@/components/button';
-import { EmptyState } from '@/components/empty-state';
-import { Page } from '@/components/page';
-import { deviceCamera } from '@/device/camera';
-import { photoFiles } from '@/device/photo-files';
+import { EmptyState } from '@/components/feedback/empty-state';
+import { Page } from '@/components/layout/page';
+import { Button } from '@/components/ui/button';
+import { deviceCamera } from '@/device/photos/camera';
+import { photoFiles } from '@/device/photos/photo-files';
+import { useSingleRun } from '@/hooks/ui/use-single-run';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
-import { useSingleRun } from '@/hooks/use-single-run';
-import { attempt, withdrawFailure } from '@/hooks/use-toast';
-import type { Routes } from '@/lib/routes';
-import { attachPhoto } from '@/store/photo-actions';
+import type { Routes } from '@/lib/util/screen-params';
+import { attachPhoto } from '@/store/spots/photo-actions';
+import { attempt, withdrawFailure } from '@/store/ui/toast';
 
 import { FullBleed } from '../components/full-bleed';
 import { PHOTO } from '../components/spot-photo';

@@ -4,7 +4,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { useSpot } from '@/hooks/use-spot';
-import type { Routes } from '@/lib/routes';
+import type { Routes } from '@/lib/util/screen-params';
 
 import { FullBleed } from '../components/full-bleed';
 import { PHOTO } from '../components/spot-photo';

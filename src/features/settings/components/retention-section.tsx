@@ -1,16 +1,16 @@
 import type { ReactElement } from 'react';
 
-import { Button } from '@/components/button';
-import { Choices } from '@/components/rows';
-import { Section } from '@/components/section';
+import { Section } from '@/components/layout/section';
+import { Button } from '@/components/ui/button';
+import { Choices } from '@/components/ui/list-row';
 import { RETENTION_DAYS } from '@/constants/limits';
-import { confirm } from '@/hooks/use-confirm';
-import { attempt, showToast } from '@/hooks/use-toast';
-import { plural } from '@/lib/format';
-import { isOlderThan } from '@/lib/parking';
-import { deleteHistory, loadAllSpots } from '@/store/history-actions';
-import { setRetention } from '@/store/settings-actions';
-import { useData } from '@/store/state';
+import { isOlderThan } from '@/lib/spots/parking';
+import { plural } from '@/lib/util/format';
+import { useData } from '@/store/persistence/state';
+import { setRetention } from '@/store/settings/settings-actions';
+import { deleteHistory, loadAllSpots } from '@/store/spots/history-actions';
+import { confirm } from '@/store/ui/confirm';
+import { attempt, showToast } from '@/store/ui/toast';
 
 const CLEAR_DAYS = 30;
 

@@ -1,16 +1,16 @@
 import type { ReactElement } from 'react';
 
-import { Card } from '@/components/card';
-import { Page } from '@/components/page';
-import { Choices, type Choice } from '@/components/rows';
-import { Section } from '@/components/section';
-import { Words } from '@/components/words';
-import { appVersion } from '@/device/app-info';
+import { Page } from '@/components/layout/page';
+import { Section } from '@/components/layout/section';
+import { Words } from '@/components/ui/app-text';
+import { Card } from '@/components/ui/card';
+import { Choices, type Choice } from '@/components/ui/list-row';
+import { appVersion } from '@/device/system/app-info';
 import { AlarmCheck } from '@/features/timer';
-import { attempt } from '@/hooks/use-toast';
-import type { Settings } from '@/lib/records';
-import { updateSettings } from '@/store/settings-actions';
-import { useData } from '@/store/state';
+import type { Settings } from '@/lib/records/records';
+import { useData } from '@/store/persistence/state';
+import { updateSettings } from '@/store/settings/settings-actions';
+import { attempt } from '@/store/ui/toast';
 
 import { RetentionSection } from '../components/retention-section';
 

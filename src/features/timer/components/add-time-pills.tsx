@@ -1,9 +1,9 @@
 import type { ReactElement, ReactNode } from 'react';
 
-import { Pill, PillScroller } from '@/components/pill';
+import { Pill, PillScroller } from '@/components/ui/pill';
 import { ADD_TIME_MIN } from '@/constants/limits';
-import { formatMinutes } from '@/lib/format';
-import { addTime } from '@/store/timer-actions';
+import { formatMinutes } from '@/lib/util/format';
+import { addTime } from '@/store/alarm/timer-actions';
 
 import { timeAndTell } from '../lib/timer-feedback';
 

@@ -1,18 +1,18 @@
 import { useEffect, type ReactElement } from 'react';
 import { AccessibilityInfo, Platform, ScrollView, StyleSheet } from 'react-native';
 
-import { Button } from '@/components/button';
-import { Card } from '@/components/card';
-import { RoundButton } from '@/components/round-button';
-import { Column, Row } from '@/components/stack';
-import { Words } from '@/components/words';
-import { attempt } from '@/hooks/use-toast';
-import { ALERT_STYLES, type AlertAction } from '@/lib/alert-kinds';
-import type { Alert } from '@/lib/alert-plan';
-import { ACTION_LABELS, alertMessage } from '@/lib/messages';
-import { useAlarms } from '@/store/followers/alarms';
-import { handleMessageEvent } from '@/store/message-events';
-import { answerAlert } from '@/store/timer-actions';
+import { Column, Row } from '@/components/layout/stack';
+import { Words } from '@/components/ui/app-text';
+import { Button } from '@/components/ui/button';
+import { Card } from '@/components/ui/card';
+import { RoundButton } from '@/components/ui/round-button';
+import { ALERT_STYLES, type AlertAction } from '@/lib/alarm/alert-kinds';
+import type { Alert } from '@/lib/alarm/alert-plan';
+import { ACTION_LABELS, alertMessage } from '@/lib/alarm/notifications';
+import { useAlarms } from '@/store/alarm/alarm-sync';
+import { handleMessageEvent } from '@/store/alarm/notification-events';
+import { answerAlert } from '@/store/alarm/timer-actions';
+import { attempt } from '@/store/ui/toast';
 
 import { timeAndTell } from '../lib/timer-feedback';
 

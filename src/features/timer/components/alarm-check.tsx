@@ -1,16 +1,16 @@
 import type { ReactElement } from 'react';
 import { Platform, StyleSheet } from 'react-native';
 
-import { Button } from '@/components/button';
-import { Card } from '@/components/card';
-import { Column } from '@/components/stack';
-import { Words } from '@/components/words';
+import { Column } from '@/components/layout/stack';
+import { Words } from '@/components/ui/app-text';
+import { Button } from '@/components/ui/button';
+import { Card } from '@/components/ui/card';
 import { SPACE } from '@/constants/metrics';
-import { alarmAccess } from '@/device/alarm-access';
-import { attempt, showToast } from '@/hooks/use-toast';
-import { ALARM_PROBLEMS } from '@/lib/alarm-problems';
-import { useAlarms } from '@/store/followers/alarms';
-import { mendAlarmProblem, testAlarm } from '@/store/timer-actions';
+import { alarmAccess } from '@/device/alarm/alarm-access';
+import { ALARM_PROBLEMS } from '@/lib/alarm/alarm-problems';
+import { useAlarms } from '@/store/alarm/alarm-sync';
+import { mendAlarmProblem, testAlarm } from '@/store/alarm/timer-actions';
+import { attempt, showToast } from '@/store/ui/toast';
 
 /** Whatever could keep the alarm from ringing on time, each with its remedy. */
 export function AlarmProblems(): ReactElement {

@@ -2,11 +2,11 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle } from 'react-native-svg';
 
-import { Words } from '@/components/words';
+import { Words } from '@/components/ui/app-text';
 import { SECOND } from '@/constants/time';
+import { usePalette } from '@/hooks/ui/use-palette';
 import { useNow } from '@/hooks/use-now';
-import { usePalette } from '@/hooks/use-palette';
-import type { Timer } from '@/lib/records';
+import type { Timer } from '@/lib/records/records';
 
 import { countdown } from '../lib/countdown';
 

@@ -1,13 +1,13 @@
 import type { ReactElement } from 'react';
 
-import { Field } from '@/components/field';
-import { Pill, PillScroller } from '@/components/pill';
-import { Column, Row } from '@/components/stack';
-import { attempt } from '@/hooks/use-toast';
-import { nextClockTime } from '@/lib/timers';
+import { Column, Row } from '@/components/layout/stack';
+import { Field } from '@/components/ui/field';
+import { Pill, PillScroller } from '@/components/ui/pill';
+import { nextClockTime } from '@/lib/alarm/timers';
+import { attempt } from '@/store/ui/toast';
 
-import type { TimerInput } from '../lib/timer-input';
 import { TimeField } from './time-field';
+import type { TimerInput } from '../lib/timer-input';
 
 interface ExpiryFieldsProps {
   input: TimerInput;

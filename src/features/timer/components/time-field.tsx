@@ -2,10 +2,10 @@ import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/d
 import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
 import { Platform } from 'react-native';
 
-import { Button } from '@/components/button';
+import { Button } from '@/components/ui/button';
 import { HOUR } from '@/constants/time';
-import { usePalette } from '@/hooks/use-palette';
-import { formatTime } from '@/lib/format';
+import { usePalette } from '@/hooks/ui/use-palette';
+import { formatTime } from '@/lib/util/format';
 
 export interface TimeFieldProps {
   value: number | null;

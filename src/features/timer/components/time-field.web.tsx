@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 
 import { RADIUS, SPACE, textStyle, TOUCH } from '@/constants/metrics';
-import { usePalette } from '@/hooks/use-palette';
-import { twoDigits } from '@/lib/format';
+import { usePalette } from '@/hooks/ui/use-palette';
+import { twoDigits } from '@/lib/util/format';
 
 import type { TimeFieldProps } from './time-field';
 

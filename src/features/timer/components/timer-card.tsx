@@ -1,14 +1,14 @@
 import type { ReactElement } from 'react';
 
-import { Card } from '@/components/card';
-import { Column } from '@/components/stack';
-import { Words } from '@/components/words';
+import { Column } from '@/components/layout/stack';
+import { Words } from '@/components/ui/app-text';
+import { Card } from '@/components/ui/card';
 import { SECOND } from '@/constants/time';
+import { useShownPosition } from '@/hooks/position/use-shown-position';
 import { useNow } from '@/hooks/use-now';
-import { useShownPosition } from '@/hooks/use-shown-position';
-import { formatMoment } from '@/lib/format';
-import { toMs, type Spot, type Timer } from '@/lib/records';
-import { timeToLeave } from '@/lib/walk';
+import { timeToLeave } from '@/lib/alarm/leave-time';
+import { toMs, type Spot, type Timer } from '@/lib/records/records';
+import { formatMoment } from '@/lib/util/format';
 
 import { AlarmProblems } from './alarm-check';
 import { CountdownRing } from './countdown-ring';

@@ -1,9 +1,9 @@
 import type { ReactElement } from 'react';
 
-import { Pill, PillScroller } from '@/components/pill';
+import { Pill, PillScroller } from '@/components/ui/pill';
 import { PRESETS_MIN } from '@/constants/limits';
-import { formatMinutes } from '@/lib/format';
-import { setTimer } from '@/store/timer-actions';
+import { formatMinutes } from '@/lib/util/format';
+import { setTimer } from '@/store/alarm/timer-actions';
 
 import { timeAndTell } from '../lib/timer-feedback';
 

@@ -1,29 +1,29 @@
 import { useState, type ReactElement } from 'react';
 
-import { Button } from '@/components/button';
-import { Problem } from '@/components/field';
-import { Pill, PillScroller } from '@/components/pill';
-import { Labelled } from '@/components/section';
-import { Sheet } from '@/components/sheet';
-import { Words } from '@/components/words';
+import { Labelled } from '@/components/layout/section';
+import { Sheet } from '@/components/layout/sheet';
+import { Words } from '@/components/ui/app-text';
+import { Button } from '@/components/ui/button';
+import { Problem } from '@/components/ui/field';
+import { Pill, PillScroller } from '@/components/ui/pill';
 import { LEADS_MIN } from '@/constants/limits';
 import { SECOND } from '@/constants/time';
+import { useSubmit } from '@/hooks/ui/use-submit';
 import { useNow } from '@/hooks/use-now';
-import { useSubmit } from '@/hooks/use-submit';
-import { attempt, showToast } from '@/hooks/use-toast';
-import { liveTimer } from '@/lib/lookup';
-import { NOT_PAYMENT } from '@/lib/alert-kinds';
-import { tryRule } from '@/lib/refusal';
-import { leadFits, preferredLead, timerTerms } from '@/lib/timers';
-import { currentData, useData } from '@/store/state';
-import { cancelTimer, setTimer } from '@/store/timer-actions';
+import { NOT_PAYMENT } from '@/lib/alarm/alert-kinds';
+import { leadFits, preferredLead, timerTerms } from '@/lib/alarm/timers';
+import { liveTimer } from '@/lib/records/lookup';
+import { tryRule } from '@/lib/util/errors';
+import { cancelTimer, setTimer } from '@/store/alarm/timer-actions';
+import { currentData, useData } from '@/store/persistence/state';
+import { attempt, showToast } from '@/store/ui/toast';
 
-import { timeAndTell } from '../lib/timer-feedback';
-import { expiryOf, openingInput, type TimerInput } from '../lib/timer-input';
 import { AddTimePills } from './add-time-pills';
 import { AlarmCheck } from './alarm-check';
 import { ExpiryFields } from './expiry-fields';
 import { TimerSummary } from './timer-summary';
+import { timeAndTell } from '../lib/timer-feedback';
+import { expiryOf, openingInput, type TimerInput } from '../lib/timer-input';
 
 export function TimerSheet({ spotId, onClose }: { spotId: string; onClose: () => void }): ReactElement {
   const timer = useData((data) => liveTimer(data, spotId));

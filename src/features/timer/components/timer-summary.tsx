@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
 
-import { Column } from '@/components/stack';
-import { Words } from '@/components/words';
+import { Column } from '@/components/layout/stack';
+import { Words } from '@/components/ui/app-text';
 import { MINUTE } from '@/constants/time';
-import { formatMinutes, formatMoment } from '@/lib/format';
-import type { TimerTerms } from '@/lib/timers';
+import type { TimerTerms } from '@/lib/alarm/timers';
+import { formatMinutes, formatMoment } from '@/lib/util/format';
 
 export function TimerSummary({
   terms: { expiresAt, leadMin },

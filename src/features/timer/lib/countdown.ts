@@ -1,8 +1,8 @@
 import type { Tone } from '@/constants/colors';
 import { MINUTE } from '@/constants/time';
-import { clamp } from '@/lib/clamp';
-import { formatSpan, formatStopwatch } from '@/lib/format';
-import { toMs, type Timer } from '@/lib/records';
+import { toMs, type Timer } from '@/lib/records/records';
+import { clamp } from '@/lib/util/clamp';
+import { formatSpan, formatStopwatch } from '@/lib/util/format';
 
 const SHORTEST_WARNING_MIN = 2;
 

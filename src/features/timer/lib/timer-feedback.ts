@@ -1,9 +1,9 @@
-import { attempt, showToast } from '@/hooks/use-toast';
-import { formatMoment } from '@/lib/format';
-import { liveTimer } from '@/lib/lookup';
-import { NOT_PAYMENT } from '@/lib/alert-kinds';
-import { toMs } from '@/lib/records';
-import type { Change } from '@/store/change';
+import { NOT_PAYMENT } from '@/lib/alarm/alert-kinds';
+import { liveTimer } from '@/lib/records/lookup';
+import { toMs } from '@/lib/records/records';
+import { formatMoment } from '@/lib/util/format';
+import type { Change } from '@/store/persistence/change';
+import { attempt, showToast } from '@/store/ui/toast';
 
 /** Runs an action that moves a timer, then says where it now ends. */
 export function timeAndTell(

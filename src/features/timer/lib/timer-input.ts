@@ -1,9 +1,9 @@
 import { MINUTE } from '@/constants/time';
-import { hasTimeLeft } from '@/lib/lookup';
-import { toMs, type Timer } from '@/lib/records';
-import { Refusal } from '@/lib/refusal';
-import { parseCount } from '@/lib/text';
-import type { Expiry } from '@/lib/timers';
+import type { Expiry } from '@/lib/alarm/timers';
+import { hasTimeLeft } from '@/lib/records/lookup';
+import { toMs, type Timer } from '@/lib/records/records';
+import { Refusal } from '@/lib/util/errors';
+import { parseCount } from '@/lib/util/text';
 
 const SUGGESTED_MIN = 60;
 

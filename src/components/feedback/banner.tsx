@@ -1,0 +1,44 @@
+import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+import { Banner } from 'react-native-paper';
+
+import { tint } from '@/components/ui/card';
+import { singleTap } from '@/components/ui/single-tap';
+import { RADIUS, textStyle, TOUCH } from '@/constants/metrics';
+import { usePalette } from '@/hooks/ui/use-palette';
+
+interface NoticeProps {
+  children: string;
+  actions: { label: string; onPress: () => unknown }[];
+}
+
+/** A standing warning with its way out. */
+export function Notice({ children, actions }: NoticeProps): ReactElement {
+  const palette = usePalette();
+  return (
+    <Banner
+      visible
+      elevation={0}
+      style={[
+        styles.banner,
+        { backgroundColor: palette.card, borderColor: tint(palette.warning).borderColor },
+      ]}
+      actions={actions.map(({ label, onPress }) => ({
+        label,
+        onPress: singleTap(onPress),
+        textColor: palette.accent,
+        style: styles.shrunk,
+        contentStyle: styles.action,
+        labelStyle: [textStyle('strong'), styles.shrunk],
+      }))}
+    >
+      {children}
+    </Banner>
+  );
+}
+
+const styles = StyleSheet.create({
+  banner: { borderRadius: RADIUS.lg, borderWidth: 1 },
+  shrunk: { flexShrink: 1 },
+  action: { minHeight: TOUCH },
+});

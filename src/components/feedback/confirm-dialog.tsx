@@ -1,0 +1,74 @@
+import type { ReactElement } from 'react';
+import { ScrollView, StyleSheet, View } from 'react-native';
+import { Dialog, Portal } from 'react-native-paper';
+
+import { Row } from '@/components/layout/stack';
+import { Words } from '@/components/ui/app-text';
+import { Button } from '@/components/ui/button';
+import { singleTap } from '@/components/ui/single-tap';
+import { CARD_WIDTH, RADIUS, SPACE } from '@/constants/metrics';
+import { useModalLayer } from '@/hooks/ui/use-modal-layer';
+import { themedStyles } from '@/hooks/ui/use-palette';
+import { useQuestion, type Question } from '@/store/ui/confirm';
+
+function OpenQuestion({
+  title,
+  body,
+  yes,
+  no = 'Cancel',
+  destructive,
+  answer,
+}: Question & { answer: (yes: boolean) => void }): ReactElement {
+  const styles = useStyles();
+  const decline = (): void => answer(false);
+  const hidden = useModalLayer(decline);
+  return (
+    <Portal>
+      <View {...hidden} role="dialog" aria-label={title} style={styles.layer}>
+        <Dialog visible onDismiss={singleTap(decline)} style={styles.dialog}>
+          <View style={styles.content}>
+            <ScrollView tabIndex={0} contentContainerStyle={styles.text}>
+              <Words kind="heading" role="heading" aria-level={2}>
+                {title}
+              </Words>
+              <Words color="secondary">{body}</Words>
+            </ScrollView>
+            <Row wrap>
+              <Button grow label={no} onPress={decline} />
+              <Button
+                grow
+                kind={destructive ? 'danger' : 'primary'}
+                label={yes}
+                onPress={() => answer(true)}
+              />
+            </Row>
+          </View>
+        </Dialog>
+      </View>
+    </Portal>
+  );
+}
+
+export function QuestionDialog(): ReactElement | null {
+  const asked = useQuestion((state) => state.asked);
+  return asked && <OpenQuestion {...asked} />;
+}
+
+const useStyles = themedStyles((palette) =>
+  StyleSheet.create({
+    layer: { flex: 1 },
+    dialog: {
+      alignSelf: 'center',
+      width: '90%',
+      maxWidth: CARD_WIDTH,
+      maxHeight: '85%',
+      marginHorizontal: 0,
+      borderRadius: RADIUS.xl,
+      borderWidth: 1,
+      borderColor: palette.borderStrong,
+      backgroundColor: palette.card,
+    },
+    content: { flexShrink: 1, gap: SPACE.lg, padding: SPACE.lg, paddingTop: 0 },
+    text: { gap: SPACE.sm },
+  }),
+);

@@ -1,0 +1,96 @@
+import { Children, type ReactElement, type ReactNode } from 'react';
+import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
+import Animated from 'react-native-reanimated';
+import { SafeAreaView } from 'react-native-safe-area-context';
+
+import { Words } from '@/components/ui/app-text';
+import { RoundButton } from '@/components/ui/round-button';
+import { COLUMN_WIDTH, SPACE } from '@/constants/metrics';
+import { themedStyles } from '@/hooks/ui/use-palette';
+import { useAppNavigation } from '@/hooks/use-app-navigation';
+
+import { riseIn } from './entering';
+import { Footer } from './footer';
+import { Row } from './stack';
+
+/** The safe, keyboard-aware column that every screen sits in. */
+export function Frame({ children }: { children: ReactNode }): ReactElement {
+  const styles = useStyles();
+  return (
+    <SafeAreaView style={styles.screen}>
+      <KeyboardAvoidingView behavior="padding" style={styles.column}>
+        {children}
+      </KeyboardAvoidingView>
+    </SafeAreaView>
+  );
+}
+
+interface HeaderProps {
+  overline: string;
+  title: string;
+  /** The first screen has nowhere to go back to. */
+  root?: boolean;
+}
+
+interface PageProps extends HeaderProps {
+  footer?: ReactNode;
+  /** `fill` lets a child such as a map take the spare height; `list` leaves scrolling to the child. */
+  layout?: 'blocks' | 'fill' | 'list';
+  children?: ReactNode;
+}
+
+function Header({ overline, title, root }: HeaderProps): ReactElement {
+  const styles = useStyles();
+  const navigation = useAppNavigation();
+  return (
+    <Row gap="md" style={styles.header}>
+      {!root && <RoundButton label="Back" icon="chevron-back" onPress={() => navigation.goBack()} />}
+      <View style={styles.fill}>
+        <Words kind="overline" color="quiet" numberOfLines={1}>
+          {overline}
+        </Words>
+        {/* Capped, because the header does not scroll away. */}
+        <Words kind="title" role="heading" aria-level={1} maxFontSizeMultiplier={1.4}>
+          {title}
+        </Words>
+      </View>
+    </Row>
+  );
+}
+
+export function Page({ footer, layout = 'blocks', children, ...header }: PageProps): ReactElement {
+  const styles = useStyles();
+  return (
+    <Frame>
+      <Header {...header} />
+      {layout === 'list' ? (
+        children
+      ) : (
+        <ScrollView
+          tabIndex={0}
+          keyboardShouldPersistTaps="handled"
+          contentContainerStyle={[styles.body, layout === 'fill' && styles.filledBody]}
+        >
+          {layout === 'fill'
+            ? children
+            : Children.map(
+                children,
+                (block, order) => block && <Animated.View entering={riseIn(order)}>{block}</Animated.View>,
+              )}
+        </ScrollView>
+      )}
+      <Footer>{footer}</Footer>
+    </Frame>
+  );
+}
+
+const useStyles = themedStyles((palette) =>
+  StyleSheet.create({
+    screen: { flex: 1, backgroundColor: palette.page },
+    column: { flex: 1, width: '100%', maxWidth: COLUMN_WIDTH, alignSelf: 'center' },
+    fill: { flex: 1 },
+    header: { paddingHorizontal: SPACE.lg, paddingVertical: SPACE.md },
+    body: { gap: SPACE.xl, padding: SPACE.lg, paddingTop: SPACE.xs },
+    filledBody: { flexGrow: 1, gap: SPACE.md },
+  }),
+);

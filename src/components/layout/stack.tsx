@@ -1,0 +1,36 @@
+import type { ReactElement } from 'react';
+import { StyleSheet, View, type ViewProps } from 'react-native';
+
+import { SPACE } from '@/constants/metrics';
+import { useTextScale } from '@/hooks/ui/use-text-scale';
+
+interface StackProps extends ViewProps {
+  gap?: keyof typeof SPACE;
+  grow?: boolean;
+}
+
+export function Column({ gap = 'md', grow, style, ...view }: StackProps): ReactElement {
+  return <View {...view} style={[{ gap: SPACE[gap] }, grow && styles.grow, style]} />;
+}
+
+export function Row({ gap = 'sm', wrap, style, ...column }: StackProps & { wrap?: boolean }): ReactElement {
+  return <Column {...column} gap={gap} style={[styles.row, wrap && styles.wrap, style]} />;
+}
+
+/** Words in a wrapping row. They need `width` at normal text size, and take their own line once it is lacking. */
+export function TextColumn({
+  width,
+  gap = 'xs',
+  style,
+  ...column
+}: StackProps & { width: number }): ReactElement {
+  const flexBasis = width * useTextScale();
+  return <Column {...column} gap={gap} style={[styles.text, { flexBasis }, style]} />;
+}
+
+const styles = StyleSheet.create({
+  grow: { flex: 1 },
+  row: { flexDirection: 'row', alignItems: 'center' },
+  wrap: { flexWrap: 'wrap' },
+  text: { flexGrow: 1, flexShrink: 1 },
+});

@@ -1,0 +1,30 @@
+import type { ReactElement } from 'react';
+import { Platform, StyleSheet, Text, type TextProps, type TextStyle } from 'react-native';
+
+import type { Tone } from '@/constants/colors';
+import { textStyle, type TextKind } from '@/constants/metrics';
+import { usePalette } from '@/hooks/ui/use-palette';
+
+interface WordsProps extends TextProps {
+  kind?: TextKind;
+  color?: Tone | 'text' | 'secondary' | 'quiet' | 'onFill';
+  centered?: boolean;
+}
+
+const tabular: TextStyle = { fontVariant: ['tabular-nums'] };
+
+const DIGITS: Partial<Record<TextKind, TextStyle>> = {
+  figure: tabular,
+  clock: { ...tabular, fontFamily: Platform.OS === 'ios' ? 'Menlo' : 'monospace' },
+};
+
+export function Words({ kind = 'body', color = 'text', centered, style, ...text }: WordsProps): ReactElement {
+  const palette = usePalette();
+  const look = { ...textStyle(kind, text.maxFontSizeMultiplier), ...DIGITS[kind], color: palette[color] };
+  return <Text {...text} style={[styles.base, look, centered && styles.centered, style]} />;
+}
+
+const styles = StyleSheet.create({
+  base: { flexShrink: 1, maxWidth: '100%' },
+  centered: { textAlign: 'center' },
+});

@@ -1,0 +1,62 @@
+import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+import { Button as PaperButton } from 'react-native-paper';
+
+import { RADIUS, SPACE, textStyle, TOUCH } from '@/constants/metrics';
+import { usePalette } from '@/hooks/ui/use-palette';
+
+import type { IconName } from './icon';
+import { singleTap } from './single-tap';
+
+interface ButtonProps {
+  label: string;
+  onPress: () => unknown;
+  kind?: 'primary' | 'secondary' | 'quiet' | 'danger';
+  icon?: IconName;
+  disabled?: boolean;
+  /** Shares a row with its neighbours. */
+  grow?: boolean;
+}
+
+const MODES = { primary: 'contained', secondary: 'outlined', danger: 'outlined', quiet: 'text' } as const;
+
+export function Button({
+  label,
+  onPress,
+  kind = 'secondary',
+  icon,
+  disabled,
+  grow,
+}: ButtonProps): ReactElement {
+  const palette = usePalette();
+  const textColor = {
+    primary: palette.onFill,
+    secondary: palette.text,
+    danger: palette.danger,
+    quiet: palette.accent,
+  }[kind];
+  return (
+    <PaperButton
+      mode={MODES[kind]}
+      icon={icon}
+      disabled={disabled}
+      accessibilityLabel={label}
+      onPress={singleTap(onPress)}
+      textColor={textColor}
+      buttonColor={MODES[kind] === 'outlined' ? palette.raised : undefined}
+      style={[styles.button, grow && styles.grow]}
+      contentStyle={styles.content}
+      labelStyle={[styles.label, !icon && styles.plainLabel]}
+    >
+      {label}
+    </PaperButton>
+  );
+}
+
+const styles = StyleSheet.create({
+  button: { borderRadius: RADIUS.md, maxWidth: '100%' },
+  grow: { flexGrow: 1 },
+  content: { minHeight: TOUCH },
+  label: { ...textStyle('strong'), letterSpacing: 0, flexShrink: 1 },
+  plainLabel: { marginHorizontal: SPACE.md },
+});

@@ -1,0 +1,62 @@
+import type { ReactElement } from 'react';
+import { StyleSheet, TextInput, type TextInputProps } from 'react-native';
+
+import { Labelled } from '@/components/layout/section';
+import { RADIUS, SPACE, textStyle, TOUCH } from '@/constants/metrics';
+import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
+
+import { Words } from './app-text';
+
+interface FieldProps extends TextInputProps {
+  label: string;
+  error?: string | null;
+  hint?: string;
+  grow?: boolean;
+}
+
+export function Field({ label, error, hint, grow, ...input }: FieldProps): ReactElement {
+  const styles = useStyles();
+  const palette = usePalette();
+  return (
+    <Labelled label={label} grow={grow}>
+      <TextInput
+        {...input}
+        aria-label={label}
+        placeholderTextColor={palette.quiet}
+        style={[styles.input, input.multiline && styles.multiline, !!error && styles.invalid]}
+      />
+      {error ? (
+        <Problem>{error}</Problem>
+      ) : hint ? (
+        <Words kind="caption" color="quiet">
+          {hint}
+        </Words>
+      ) : null}
+    </Labelled>
+  );
+}
+
+export function Problem({ children }: { children: string }): ReactElement {
+  return (
+    <Words kind="label" color="danger" aria-live="polite">
+      {children}
+    </Words>
+  );
+}
+
+const useStyles = themedStyles((palette) =>
+  StyleSheet.create({
+    input: {
+      ...textStyle('body'),
+      minHeight: TOUCH,
+      padding: SPACE.md,
+      borderRadius: RADIUS.md,
+      borderWidth: 1,
+      borderColor: palette.borderStrong,
+      backgroundColor: palette.raised,
+      color: palette.text,
+    },
+    multiline: { minHeight: 2.5 * TOUCH, textAlignVertical: 'top' },
+    invalid: { borderColor: palette.danger },
+  }),
+);

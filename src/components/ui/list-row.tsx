@@ -1,0 +1,95 @@
+import type { ReactElement, ReactNode } from 'react';
+import { StyleSheet, type ViewProps } from 'react-native';
+
+import { Column } from '@/components/layout/stack';
+import { SPACE, TOUCH } from '@/constants/metrics';
+import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
+
+import { Words } from './app-text';
+import { Card } from './card';
+import { Icon } from './icon';
+import { FlatPress, type FlatPressProps } from './spring-pressable';
+
+/** A card of divided rows. */
+export function RowCard(view: ViewProps): ReactElement {
+  return <Card {...view} style={useStyles().card} />;
+}
+
+interface ListRowProps extends Omit<FlatPressProps, 'children' | 'style'> {
+  title: string;
+  caption?: string;
+  lead?: ReactNode;
+  /** Makes it a radio row. */
+  checked?: boolean;
+}
+
+export function ListRow({ title, caption, lead, checked, ...pressable }: ListRowProps): ReactElement {
+  const styles = useStyles();
+  const palette = usePalette();
+  const isRadio = checked !== undefined;
+  const mark = !isRadio ? 'chevron-forward' : checked ? 'radio-button-on' : 'radio-button-off';
+  return (
+    <FlatPress
+      {...pressable}
+      role={isRadio ? 'radio' : 'button'}
+      aria-checked={checked}
+      style={({ pressed }) => [styles.row, (pressed || checked) && styles.lit]}
+    >
+      {lead}
+      <Column grow gap="xs">
+        <Words kind="strong" color={checked ? 'accent' : pressable.disabled ? 'quiet' : 'text'}>
+          {title}
+        </Words>
+        {caption ? (
+          <Words kind="caption" color="quiet">
+            {caption}
+          </Words>
+        ) : null}
+      </Column>
+      {!pressable.disabled && <Icon name={mark} size={20} color={checked ? palette.accent : palette.quiet} />}
+    </FlatPress>
+  );
+}
+
+export interface Choice<T> {
+  value: T;
+  title: string;
+  caption?: string;
+  disabled?: boolean;
+}
+
+interface ChoicesProps<T> {
+  label: string;
+  choices: readonly Choice<T>[];
+  chosen: T;
+  onChoose: (value: T) => unknown;
+}
+
+export function Choices<T>({ label, choices, chosen, onChoose }: ChoicesProps<T>): ReactElement {
+  return (
+    <RowCard role="radiogroup" aria-label={label}>
+      {choices.map(({ value, ...row }) => (
+        <ListRow key={String(value)} {...row} checked={value === chosen} onPress={() => onChoose(value)} />
+      ))}
+    </RowCard>
+  );
+}
+
+const useStyles = themedStyles((palette) =>
+  StyleSheet.create({
+    card: { padding: 0, gap: 0 },
+    // The first row's divider hides above the card's edge.
+    row: {
+      flexDirection: 'row',
+      alignItems: 'center',
+      gap: SPACE.md,
+      minHeight: TOUCH,
+      padding: SPACE.lg,
+      marginTop: -1,
+      borderTopWidth: 1,
+      borderColor: palette.border,
+      outlineOffset: -3,
+    },
+    lit: { backgroundColor: palette.inset },
+  }),
+);

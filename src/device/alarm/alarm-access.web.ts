@@ -1,0 +1,10 @@
+import type { AlarmAccess } from './contracts';
+
+// The browser's alarm needs no permission, so nothing can block it.
+export const alarmAccess: AlarmAccess = {
+  caveat: 'In a browser the alarm rings only while this tab is open.',
+  hasNotifications: async () => true,
+  requestNotifications: async () => true,
+  readProblems: async () => [],
+  openRemedy: () => Promise.resolve(),
+};

@@ -1,9 +1,0 @@
-import { Share } from 'react-native';
-import type { Sharing } from '@/device/system/contracts';
-
-async function shareText(message: string): Promise<'shared' | 'copied'> {
-  await Share.share({ message });
-  return 'shared';
-}
-
-export const sharing: Sharing = { shareText };

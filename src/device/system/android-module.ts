@@ -1,0 +1,18 @@
+import { requireNativeModule } from 'expo';
+
+import type { BondedDevice } from '@/lib/cars/cars';
+
+/** The functions of modules/parking-signals. */
+interface ParkingSignals {
+  createAlarmChannel(id: string, name: string): Promise<void>;
+  readAlarmLimits(): Promise<{ restricted: boolean; volumeOff: boolean }>;
+  getBondedDevices(): Promise<BondedDevice[]>;
+  watch(addresses: string[], motion: boolean): Promise<void>;
+  readEvents(): Promise<string[]>;
+  removeEvent(id: string): Promise<void>;
+}
+
+export const DETECTION_TASK = 'parking-detection';
+
+/** Android only. */
+export const parkingSignals = (): ParkingSignals => requireNativeModule<ParkingSignals>('ParkingSignals');

@@ -1,0 +1,99 @@
+import { ADD_TIME_MIN, SNOOZE_MIN } from '@/constants/limits';
+import { MINUTE } from '@/constants/time';
+import { findCar, findSpot } from '@/lib/records/lookup';
+import {
+  patched,
+  toInstant,
+  toMs,
+  withSettings,
+  type Data,
+  type Moment,
+  type Timer,
+} from '@/lib/records/records';
+
+import {
+  ALERT_STYLES,
+  alertTimes,
+  type AlertAnswer,
+  type RunningTimer,
+  type TimerAlertKind,
+} from './alert-kinds';
+import { addTime } from './timers';
+
+const TEST_SHOWN_MS = 5 * MINUTE;
+
+export const ALERT_PREFIX = 'alert/';
+
+export interface TimerAlert extends RunningTimer {
+  id: string;
+  kind: TimerAlertKind;
+  at: number;
+}
+
+export type Alert = TimerAlert | { id: string; kind: 'test'; at: number; timer: null };
+
+export interface AlertPlan {
+  /** To be pending on the phone, most important first. */
+  upcoming: Alert[];
+  /** Their time has come and the driver has not answered, oldest first. */
+  due: Alert[];
+  /** Still to come, but past the phone's limit. */
+  waiting: Alert[];
+}
+
+export function runningTimers(data: Data): RunningTimer[] {
+  return data.timers.flatMap((timer) => {
+    const car = timer.state !== 'cancelled' && findCar(data, findSpot(data, timer.spotId)?.carId);
+    return car ? [{ timer, carName: car.name }] : [];
+  });
+}
+
+function timerAlerts(running: RunningTimer): TimerAlert[] {
+  const { timer } = running;
+  const answeredUntil = timer.answeredUntil ? toMs(timer.answeredUntil) : -Infinity;
+  return alertTimes(timer)
+    .filter(({ at }) => at > answeredUntil)
+    .map(({ kind, at }) => ({
+      ...running,
+      kind,
+      at,
+      id: `${ALERT_PREFIX}${timer.notificationId || timer.id}/${kind}/${at}`,
+    }));
+}
+
+function unansweredAlerts(data: Data, now: number): Alert[] {
+  const testAt = data.settings.testAlarmAt ? toMs(data.settings.testAlarmAt) : -Infinity;
+  const test: Alert[] =
+    now - testAt < TEST_SHOWN_MS
+      ? [{ id: `${ALERT_PREFIX}test/${testAt}`, kind: 'test', at: testAt, timer: null }]
+      : [];
+  return [...runningTimers(data).flatMap(timerAlerts), ...test].sort((a, b) => a.at - b.at);
+}
+
+const isExtra = ({ kind }: Alert): boolean => ALERT_STYLES[kind].isExtra;
+
+/** The alerts that should exist, given only the stored timers and the time. */
+export function planAlerts(data: Data, now: number, pendingLimit: number): AlertPlan {
+  const alerts = unansweredAlerts(data, now);
+  const future = alerts.filter(({ at }) => at > now);
+  const ranked = [...future.filter((alert) => !isExtra(alert)), ...future.filter(isExtra)];
+  return {
+    upcoming: ranked.slice(0, pendingLimit),
+    waiting: ranked.slice(pendingLimit),
+    due: alerts.filter(({ at }) => at <= now),
+  };
+}
+
+/** Does nothing for an alert that was answered already, or whose timer has been replaced. */
+export function answerAlert(data: Data, alertId: string, answer: AlertAnswer, moment: Moment): Data {
+  const alert = unansweredAlerts(data, moment.now).find(({ id }) => id === alertId);
+  if (!alert) return data;
+  const { timer } = alert;
+  if (!timer) return withSettings(data, { testAlarmAt: null });
+  if (answer === 'add-time') return addTime(data, timer.spotId, ADD_TIME_MIN, moment);
+
+  const lastAlertAt = Math.max(...alertTimes(timer).map(({ at }) => at));
+  const patch: Partial<Timer> = { answeredUntil: toInstant(answer === 'stop' ? lastAlertAt : alert.at) };
+  if (answer === 'snooze') patch.snoozedUntil = toInstant(moment.now + SNOOZE_MIN * MINUTE);
+  return { ...data, timers: patched(data.timers, timer.id, patch) };
+}

@@ -1,0 +1,75 @@
+import { ADD_TIME_MIN } from '@/constants/limits';
+import { toMs } from '@/lib/records/records';
+import { formatTime } from '@/lib/util/format';
+
+import { ALERT_STYLES, TIMER_ALERTS, type AlertAction, type RunningTimer } from './alert-kinds';
+import type { Alert } from './alert-plan';
+
+export type ActionId = AlertAction | 'undo-save' | 'undo-pickup' | 'save-here';
+export type Category = Alert['kind'] | 'plain' | 'saved' | 'picked-up' | 'ask';
+
+/** A notification, in terms that suit both phones and the card inside the app. */
+export interface Message {
+  id: string;
+  category: Category;
+  title: string;
+  body: string;
+  data: Record<string, string>;
+}
+
+/** What happened to a notification. `open` is a tap on its body. */
+export interface MessageEvent {
+  id: string;
+  action: ActionId | 'open' | 'delivered';
+  data: Record<string, string | undefined>;
+  /** Reported at start rather than as it happened. */
+  isOpeningTap?: boolean;
+}
+
+export const ACTION_LABELS: Record<ActionId, string> = {
+  navigate: 'Navigate',
+  dismiss: 'Dismiss',
+  snooze: 'Snooze',
+  'add-time': `Add ${ADD_TIME_MIN} min`,
+  stop: 'Stop',
+  'undo-save': 'Undo',
+  'undo-pickup': 'Undo',
+  'save-here': 'Save here',
+};
+
+export const CATEGORIES: Record<Category, { actions: readonly ActionId[] }> = {
+  ...ALERT_STYLES,
+  plain: { actions: [] },
+  saved: { actions: ['undo-save'] },
+  'picked-up': { actions: ['undo-pickup'] },
+  ask: { actions: ['save-here'] },
+};
+
+export const COUNTDOWN_PREFIX = 'countdown/';
+
+export function alertMessage(alert: Alert): Message {
+  const [title, body] = alert.timer
+    ? TIMER_ALERTS[alert.kind].text(alert)
+    : ['Test alarm', 'This is how a parking alarm rings.'];
+  return {
+    id: alert.id,
+    category: alert.kind,
+    title,
+    body,
+    data: alert.timer ? { spotId: alert.timer.spotId } : {},
+  };
+}
+
+export function countdownMessage({ timer, carName }: RunningTimer): Message {
+  return {
+    id: `${COUNTDOWN_PREFIX}${timer.id}`,
+    category: 'plain',
+    title: carName,
+    body: `Parking ends at ${formatTime(toMs(timer.expiresAt))}`,
+    data: { spotId: timer.spotId },
+  };
+}
+
+export function failureMessage(title: string, body: string): Message {
+  return { id: 'notice/failure', category: 'plain', title, body, data: {} };
+}

@@ -1,0 +1,80 @@
+import { CAR_COLORS } from '@/constants/colors';
+import { MAX_CARS } from '@/constants/limits';
+import { patched, toInstant, withSettings, type Car, type Data, type Moment } from '@/lib/records/records';
+import { Refusal } from '@/lib/util/errors';
+import { cleanName } from '@/lib/util/text';
+
+const FIRST_COLORS = 10;
+
+export type CarDraft = Pick<Car, 'name' | 'color'>;
+
+export interface BondedDevice {
+  address: string;
+  name: string;
+}
+
+export type AutoChoice = { mode: 'off' | 'motion' } | { mode: 'bluetooth'; device: BondedDevice };
+
+export function unusedColor(cars: Car[]): string {
+  const used = new Set(cars.map((car) => car.color.toLowerCase()));
+  return (CAR_COLORS.find(({ hex }) => !used.has(hex)) ?? CAR_COLORS[0]).hex;
+}
+
+/** A short palette until there are enough cars to need the rest. */
+export const offeredColors = (carCount: number, chosen: string): (typeof CAR_COLORS)[number][] =>
+  CAR_COLORS.filter(({ hex }, index) => index < FIRST_COLORS || carCount >= FIRST_COLORS || hex === chosen);
+
+export function newCar(id: string, { name, color }: CarDraft, now: number): Car {
+  return {
+    id,
+    name,
+    color,
+    autoMode: 'off',
+    btDeviceAddress: null,
+    btDeviceName: null,
+    createdAt: toInstant(now),
+  };
+}
+
+export function checkRoomForCar(cars: Car[]): void {
+  if (cars.length >= MAX_CARS) throw new Refusal(`You can keep ${MAX_CARS} cars. Delete one to add another.`);
+}
+
+export function addCar(data: Data, draft: CarDraft, { now, newId }: Moment): Data {
+  checkRoomForCar(data.cars);
+  return { ...data, cars: [...data.cars, newCar(newId(), { ...draft, name: cleanName(draft.name) }, now)] };
+}
+
+export function patchCar(data: Data, carId: string, patch: Partial<Car>): Data {
+  return { ...data, cars: patched(data.cars, carId, patch) };
+}
+
+export const editCar = (data: Data, carId: string, { name, color }: CarDraft): Data =>
+  patchCar(data, carId, { name: cleanName(name), color });
+
+export function removeCar(data: Data, carId: string): Data {
+  const rest = {
+    ...data,
+    cars: data.cars.filter((car) => car.id !== carId),
+    spots: data.spots.filter((spot) => spot.carId !== carId),
+  };
+  return data.settings.selectedCarId === carId ? withSettings(rest, { selectedCarId: null }) : rest;
+}
+
+export const carUsingDevice = (cars: Car[], address: string): Car | undefined =>
+  cars.find(
+    (car) => car.autoMode === 'bluetooth' && car.btDeviceAddress?.toUpperCase() === address.toUpperCase(),
+  );
+
+export function setAutoMode(data: Data, carId: string, choice: AutoChoice): Data {
+  const device = choice.mode === 'bluetooth' ? choice.device : null;
+  const owner = device && carUsingDevice(data.cars, device.address);
+  if (owner && owner.id !== carId)
+    throw new Refusal(`${owner.name} already uses ${device.name}. Pick another device.`);
+  return patchCar(data, carId, {
+    autoMode: choice.mode,
+    btDeviceAddress: device?.address ?? null,
+    btDeviceName: device?.name ?? null,
+    autoOffReason: null,
+  });
+}

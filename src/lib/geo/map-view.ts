@@ -1,0 +1,100 @@
+import { clamp } from '@/lib/util/clamp';
+
+import { EARTH_RADIUS_M, toDegrees, toRadians, wrap180, type LatLng } from './geo';
+
+export interface Size {
+  width: number;
+  height: number;
+}
+
+/** Pixels right of and below the map's centre. */
+export interface Offset {
+  x: number;
+  y: number;
+}
+
+/** A Web Mercator camera, with zoom as Google Maps counts it. */
+export interface MapView extends LatLng {
+  zoom: number;
+}
+
+const MAX_ZOOM = 21;
+const MIN_ZOOM = 0;
+const STREET_ZOOM = 17;
+const MAX_LAT = 89.999;
+// The top leaves room for a pin to stand below the map's buttons, and the bottom for the scale.
+const FIT_MARGIN_PX = { side: 76, top: 96, bottom: 48 };
+const WORLD: MapView = { lat: 20, lng: 0, zoom: 1 };
+
+const pxPerDegree = (zoom: number): number => (256 * 2 ** zoom) / 360;
+const mercator = (lat: number): number =>
+  toDegrees(Math.asinh(Math.tan(toRadians(clamp(lat, -MAX_LAT, MAX_LAT)))));
+const fromMercator = (y: number): number =>
+  clamp(toDegrees(Math.atan(Math.sinh(toRadians(y)))), -MAX_LAT, MAX_LAT);
+
+export function toOffset(view: MapView, point: LatLng): Offset {
+  const scale = pxPerDegree(view.zoom);
+  return { x: wrap180(point.lng - view.lng) * scale, y: (mercator(view.lat) - mercator(point.lat)) * scale };
+}
+
+/** Pixels from the map's top left corner. */
+export function toPixel(view: MapView, size: Size, point: LatLng): Offset {
+  const { x, y } = toOffset(view, point);
+  return { x: size.width / 2 + x, y: size.height / 2 + y };
+}
+
+/** An SVG path of grid lines that are fixed to the ground, so that they move with it. */
+export function gridLines(view: MapView, size: Size, stepPx: number): string {
+  const origin = toPixel(view, size, { lat: 0, lng: 0 });
+  let path = '';
+  for (let x = origin.x % stepPx; x < size.width; x += stepPx) path += `M${x.toFixed(1)} 0V${size.height}`;
+  for (let y = origin.y % stepPx; y < size.height; y += stepPx) path += `M0 ${y.toFixed(1)}H${size.width}`;
+  return path;
+}
+
+export function fromOffset(view: MapView, { x, y }: Offset): LatLng {
+  if (x === 0 && y === 0) return { lat: view.lat, lng: view.lng };
+  const scale = pxPerDegree(view.zoom);
+  return { lat: fromMercator(mercator(view.lat) - y / scale), lng: wrap180(view.lng + x / scale) };
+}
+
+export const panned = (view: MapView, by: Offset): MapView => ({ ...fromOffset(view, by), zoom: view.zoom });
+export const clampZoom = (zoom: number): number => clamp(zoom, MIN_ZOOM, MAX_ZOOM);
+export const zoomForSpan = (degrees: number, px: number): number => Math.log2(px / degrees / pxPerDegree(0));
+
+export const metresPerPx = (view: MapView): number =>
+  (toRadians(1) * EARTH_RADIUS_M * Math.cos(toRadians(view.lat))) / pxPerDegree(view.zoom);
+
+/** The closest view, down to street level, that shows every point. */
+export function fitView(points: LatLng[], size: Size): MapView {
+  const [first] = points;
+  if (!first) return WORLD;
+  let [west, east, south, north] = [0, 0, first.lat, first.lat];
+  for (const point of points) {
+    // Measured from the first point, so that a set astride the date line stays together.
+    const across = wrap180(point.lng - first.lng);
+    west = Math.min(west, across);
+    east = Math.max(east, across);
+    south = Math.min(south, point.lat);
+    north = Math.max(north, point.lat);
+  }
+  if (west === east && south === north) return { lat: first.lat, lng: first.lng, zoom: STREET_ZOOM };
+  const { side, top, bottom } = FIT_MARGIN_PX;
+  const zoom = Math.min(
+    zoomForSpan(east - west, Math.max(size.width - 2 * side, 1)),
+    zoomForSpan(mercator(north) - mercator(south), Math.max(size.height - top - bottom, 1)),
+  );
+  const centred = {
+    lat: fromMercator((mercator(north) + mercator(south)) / 2),
+    lng: wrap180(first.lng + (west + east) / 2),
+    zoom: clamp(zoom, MIN_ZOOM, STREET_ZOOM),
+  };
+  return panned(centred, { x: 0, y: (bottom - top) / 2 });
+}
+
+/** West, south, east, north. Longitudes run past ±180 where the view does. */
+export function viewBounds(view: MapView, size: Size): [number, number, number, number] {
+  const halfSpan = size.width / 2 / pxPerDegree(view.zoom);
+  const edge = (y: number): number => fromOffset(view, { x: 0, y }).lat;
+  return [view.lng - halfSpan, edge(size.height / 2), view.lng + halfSpan, edge(-size.height / 2)];
+}

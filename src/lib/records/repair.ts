@@ -1,0 +1,58 @@
+import { newCar, unusedColor } from '@/lib/cars/cars';
+import { pickUp } from '@/lib/spots/parking';
+
+import { findCar, findSpot, newestSpot } from './lookup';
+import { toMs, type Data, type Spot, type Timer } from './records';
+
+const CANCELLED_KEPT = 10;
+
+function settledTimer(data: Data, timer: Timer, now: number): Timer {
+  if (timer.state === 'cancelled') return timer;
+  if (findSpot(data, timer.spotId)?.status !== 'active')
+    return { ...timer, state: 'cancelled', endedWithSpot: true };
+  const newest = data.timers.findLast(
+    (other) => other.spotId === timer.spotId && other.state !== 'cancelled',
+  );
+  const state = newest !== timer ? 'cancelled' : toMs(timer.expiresAt) <= now ? 'fired' : 'scheduled';
+  return state === timer.state ? timer : { ...timer, state };
+}
+
+/**
+ * Makes timers follow their spots and the clock. It runs after every rule and at load, so a kill
+ * between writing spots and writing timers changes nothing that the driver sees.
+ */
+export function settleTimers(data: Data, now: number): Data {
+  const settled = data.timers
+    .filter((timer) => findSpot(data, timer.spotId))
+    .map((timer) => settledTimer(data, timer, now));
+  const forgotten = settled
+    .filter((timer) => timer.state === 'cancelled' && !timer.endedWithSpot)
+    .slice(0, -CANCELLED_KEPT);
+  const timers = settled.filter((timer) => !forgotten.includes(timer));
+  const unchanged =
+    timers.length === data.timers.length && timers.every((timer, index) => timer === data.timers[index]);
+  return unchanged ? data : { ...data, timers };
+}
+
+/** Gives each of the spots a car, where damage has lost its own. */
+export function recoverCars(loaded: Data, spots: Spot[], now: number): Data {
+  let data = loaded;
+  for (const carId of new Set(spots.map((spot) => spot.carId))) {
+    if (findCar(data, carId)) continue;
+    const car = newCar(carId, { name: 'Recovered car', color: unusedColor(data.cars) }, now);
+    data = { ...data, cars: [...data.cars, car] };
+  }
+  return data;
+}
+
+/** Restores the rules that damage can break: every spot has a car, and a car has one active spot. */
+export function repair(loaded: Data, now: number): Data {
+  let data = recoverCars(loaded, loaded.spots, now);
+  for (const { id: carId } of data.cars) {
+    const active = data.spots.filter((spot) => spot.carId === carId && spot.status === 'active');
+    const newest = newestSpot(active);
+    for (const spot of active)
+      if (newest && spot !== newest) data = pickUp(data, spot.id, toMs(newest.savedAt));
+  }
+  return settleTimers(data, now);
+}

@@ -1,0 +1,33 @@
+import { MAX_NAME_LENGTH, MAX_NOTE_LENGTH } from '@/constants/limits';
+
+import { Refusal } from './errors';
+
+const INVISIBLE = /[\s\u200b-\u200f\u2060\ufe0f]/g;
+
+/** Code points, because Hermes has no Intl.Segmenter. */
+export const textLength = (text: string): number => Array.from(text.trim().normalize('NFC')).length;
+
+function limited(text: string, limit: number, what: string): string {
+  const length = textLength(text);
+  if (length > limit) throw new Refusal(`A ${what} can have ${limit} characters. This one has ${length}.`);
+  return text.trim().normalize('NFC');
+}
+
+export function cleanName(typed: string): string {
+  if (typed.replace(INVISIBLE, '') === '') throw new Refusal('Give the car a name.');
+  return limited(typed.replace(/\s+/g, ' '), MAX_NAME_LENGTH, 'name');
+}
+
+export const cleanNote = (typed: string): string => limited(typed, MAX_NOTE_LENGTH, 'note');
+
+const DIGIT_ZEROS = [0x660, 0x6f0, 0x966, 0xff10];
+
+/** A whole number from any of the common keypads. Blank is 0; anything else is null. */
+export function parseCount(typed: string): number | null {
+  const digits = typed.trim().replace(/\D/g, (character) => {
+    const code = character.charCodeAt(0);
+    const zero = DIGIT_ZEROS.find((first) => code >= first && code <= first + 9);
+    return zero === undefined ? character : String(code - zero);
+  });
+  return /^\d*$/.test(digits) ? Number(digits) : null;
+}

@@ -1,0 +1,50 @@
+import { SECOND } from '@/constants/time';
+import { alarmAccess } from '@/device/alarm/alarm-access';
+import { reportAs } from '@/device/system/report-error';
+import type { AlarmProblem } from '@/lib/alarm/alarm-problems';
+import type { AlertAnswer } from '@/lib/alarm/alert-kinds';
+import * as alerts from '@/lib/alarm/alert-plan';
+import * as timers from '@/lib/alarm/timers';
+import { toInstant } from '@/lib/records/records';
+import { change, type Change } from '@/store/persistence/change';
+import { currentData } from '@/store/persistence/state';
+import { updateSettings } from '@/store/settings/settings-actions';
+
+import { rearmAlarms } from './alarm-sync';
+
+const TEST_DELAY_MS = 10 * SECOND;
+
+async function askForNotificationsOnce(): Promise<void> {
+  if (currentData().settings.askedForNotifications) return;
+  await alarmAccess.requestNotifications();
+  void rearmAlarms();
+  await updateSettings({ askedForNotifications: true });
+}
+
+export async function setTimer(spotId: string, expiry: timers.Expiry, leadMin?: number): Promise<Change> {
+  const result = await change((data, moment) =>
+    timers.setTimer(data, spotId, expiry, leadMin ?? timers.preferredLead(data), moment),
+  );
+  // The timer is kept whatever the answer; the alarm check reports a refusal.
+  askForNotificationsOnce().catch(reportAs('ask for notifications'));
+  return result;
+}
+
+export const addTime = (spotId: string, minutes: number): Promise<Change> =>
+  change((data, moment) => timers.addTime(data, spotId, minutes, moment));
+
+export const cancelTimer = (spotId: string): Promise<Change> =>
+  change((data) => timers.cancelTimer(data, spotId));
+
+export const answerAlert = (alertId: string, answer: AlertAnswer): Promise<Change> =>
+  change((data, moment) => alerts.answerAlert(data, alertId, answer, moment));
+
+export async function testAlarm(): Promise<void> {
+  await askForNotificationsOnce();
+  await updateSettings({ testAlarmAt: toInstant(Date.now() + TEST_DELAY_MS) });
+}
+
+export async function mendAlarmProblem(problem: AlarmProblem): Promise<void> {
+  await alarmAccess.openRemedy(problem);
+  await rearmAlarms();
+}

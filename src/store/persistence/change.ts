@@ -1,0 +1,74 @@
+import { newId } from '@/device/system/ids';
+import { storageLocks } from '@/device/system/storage-lock';
+import { isOfDeletedCar, type Marks } from '@/lib/records/deletion';
+import type { Data, Rule } from '@/lib/records/records';
+import { repair, settleTimers } from '@/lib/records/repair';
+import { removeSpots } from '@/lib/spots/parking';
+import { explain } from '@/lib/util/errors';
+
+import { COLLECTION_NAMES, readCollections, writeCollections, type Collections } from './collections';
+import { currentData, useStore } from './state';
+
+export interface Change {
+  before: Data;
+  after: Data;
+}
+
+/** Only a deletion passes marks, which are then stored with the rule's result. */
+export type Commit = (rule: Rule, marks?: Partial<Marks>) => Promise<Change>;
+
+type Transact = <T>(job: (commit: Commit) => Promise<T>) => Promise<T>;
+
+function asLoaded({ data, marks }: Collections): { data: Data; marks: Marks } {
+  const surviving = removeSpots(data, (spot) => isOfDeletedCar(spot, marks));
+  return { data: repair(surviving, Date.now()), marks };
+}
+
+async function load(): Promise<Collections> {
+  try {
+    const collections = await readCollections();
+    useStore.setState({ ...asLoaded(collections), loaded: true, loadProblem: null });
+    return collections;
+  } catch (error) {
+    useStore.setState({ loadProblem: explain(error) });
+    throw error;
+  }
+}
+
+async function commit(collections: Collections, rule: Rule, marks?: Partial<Marks>): Promise<Change> {
+  const now = Date.now();
+  const before = currentData();
+  const after = settleTimers(rule(before, { now, newId }), now);
+  const earlier = collections.data;
+  try {
+    await writeCollections(collections, before, after, { ...collections.marks, ...marks });
+  } catch (error) {
+    // Show what a restart would show, in case some of the writes landed.
+    if (collections.data !== earlier) useStore.setState(asLoaded(collections));
+    throw error;
+  }
+  if (after !== before || marks) useStore.setState({ data: after, marks: collections.marks });
+  return { before, after };
+}
+
+function createTransact(): Transact {
+  const withLock = storageLocks.create(COLLECTION_NAMES);
+  let stored: Collections | null = null;
+  return (job) =>
+    withLock(async (wasWrittenElsewhere) => {
+      if (wasWrittenElsewhere) stored = null;
+      const collections = (stored ??= await load());
+      return job((rule, marks) => commit(collections, rule, marks));
+    });
+}
+
+/**
+ * Runs a job with the collections to itself, loading them first if the store is empty or out of date.
+ * Every save waits behind it, so a job must never wait for the archive.
+ */
+export const transact = createTransact();
+
+/** Applies a pure rule. It resolves once the result is stored, and only then does the app show it. */
+export const change = (rule: Rule): Promise<Change> => transact((apply) => apply(rule));
+
+export const loadData = (): Promise<Data> => transact(async () => currentData());

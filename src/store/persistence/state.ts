@@ -1,0 +1,39 @@
+import { create } from 'zustand';
+
+import { NO_MARKS, type Marks } from '@/lib/records/deletion';
+import { EMPTY_DATA, type Data, type Spot } from '@/lib/records/records';
+
+interface StoreState {
+  /** What storage holds. It changes only after a write has succeeded. */
+  data: Data;
+  /** Deletions that have happened, but whose records may still be in storage. */
+  marks: Marks;
+  loaded: boolean;
+  loadProblem: string | null;
+  /** Null until something needs the archive. */
+  archived: Spot[] | null;
+  unreadablePages: number;
+  damagedCopies: number;
+}
+
+export const useStore = create<StoreState>(() => ({
+  data: EMPTY_DATA,
+  marks: NO_MARKS,
+  loaded: false,
+  loadProblem: null,
+  archived: null,
+  unreadablePages: 0,
+  damagedCopies: 0,
+}));
+
+export const currentData = (): Data => useStore.getState().data;
+
+export function useData<T>(select: (data: Data) => T): T {
+  return useStore((state) => select(state.data));
+}
+
+export function onDataChange(listener: (after: Data, before: Data) => void): void {
+  useStore.subscribe((state, previous) => {
+    if (previous.loaded && state.data !== previous.data) listener(state.data, previous.data);
+  });
+}
