@@ -1,13 +1,13 @@
 import { notifications } from '@/device/alarm/notifications';
 import { detector } from '@/device/detection/detector';
-import { handleMessageEvent } from '@/store/alarm/notification-events';
+import { handleNotificationEvent } from '@/store/alarm/notification-events';
 import { createFixHandler } from '@/store/detection/background-fixes';
 import { handleQueuedEvents } from '@/store/detection/queued-events';
-import { startFollowers } from '@/store/start-syncs';
+import { startSyncs } from '@/store/start-syncs';
 
 /** Everything that has to work with no screen mounted. */
 export function registerBackgroundHandlers(): void {
-  startFollowers();
-  notifications.onEvent(handleMessageEvent);
+  startSyncs();
+  notifications.onEvent(handleNotificationEvent);
   detector.register({ onEvents: handleQueuedEvents, onFixes: createFixHandler() });
 }

@@ -11,19 +11,19 @@ import { CameraPage, PhotoPage } from '@/features/photos';
 import { SettingsPage } from '@/features/settings';
 import { usePalette } from '@/hooks/ui/use-palette';
 import { undoneSpot } from '@/lib/spots/undo';
-import type { Routes } from '@/lib/util/screen-params';
+import type { RootStackParamList } from '@/lib/util/screen-params';
 import { useData, useStore } from '@/store/persistence/state';
 import { useDestination } from '@/store/ui/destination';
-import { withdrawFailure } from '@/store/ui/toast';
+import { dismissErrorToast } from '@/store/ui/toast';
 
 import { navigationTheme } from './themes';
 
-const Stack = createNativeStackNavigator<Routes>();
+const Stack = createNativeStackNavigator<RootStackParamList>();
 const TITLE = { formatter: (): string => 'Parked Car Locator' };
 
 export function Navigator(): ReactElement {
   const palette = usePalette();
-  const navigation = useNavigationContainerRef<Routes>();
+  const navigation = useNavigationContainerRef<RootStackParamList>();
   const hasCar = useData((data) => data.cars.length > 0);
   const destination = useDestination((state) => state.destination);
   const [isReady, setIsReady] = useState(false);
@@ -55,7 +55,7 @@ export function Navigator(): ReactElement {
       theme={navigationTheme(palette)}
       documentTitle={TITLE}
       onReady={() => setIsReady(true)}
-      onStateChange={withdrawFailure}
+      onStateChange={dismissErrorToast}
     >
       <Stack.Navigator screenOptions={{ headerShown: false }}>
         {hasCar ? (

@@ -9,8 +9,8 @@ import { PaperProvider, Portal } from 'react-native-paper';
 import { SafeAreaProvider, SafeAreaView } from 'react-native-safe-area-context';
 import ionicons from 'react-native-vector-icons/Fonts/Ionicons.ttf';
 
-import { QuestionDialog } from '@/components/feedback/confirm-dialog';
-import { ErrorBoundary, ProblemScreen } from '@/components/feedback/error-screen';
+import { ConfirmDialog } from '@/components/feedback/confirm-dialog';
+import { ErrorBoundary, ErrorScreen } from '@/components/feedback/error-screen';
 import { ToastHost } from '@/components/feedback/toast';
 import { CARD_WIDTH, SPACE } from '@/constants/metrics';
 import { AlarmCard } from '@/features/timer';
@@ -40,7 +40,7 @@ function Pages(): ReactElement | null {
   return (
     <View {...hidden} role="main" style={styles.fill}>
       {problem ? (
-        <ProblemScreen title="Could not open your parking" problem={problem} onRetry={startUp} />
+        <ErrorScreen title="Could not open your parking" problem={problem} onRetry={startUp} />
       ) : (
         <Navigator />
       )}
@@ -61,7 +61,7 @@ export function Root(): ReactElement {
               {/* Sheets and dialogs open in this host, so the alarm and toasts stay above them. */}
               <Portal.Host>
                 <Pages />
-                <QuestionDialog />
+                <ConfirmDialog />
               </Portal.Host>
             </ErrorBoundary>
             <SafeAreaView style={styles.top}>

@@ -11,7 +11,7 @@ import { reportAs } from '@/device/system/report-error';
 import { sleep } from '@/lib/util/async';
 import { formatTime } from '@/lib/util/format';
 import { rearmAlarms } from '@/store/alarm/alarm-sync';
-import { handleMessageEvent } from '@/store/alarm/notification-events';
+import { handleNotificationEvent } from '@/store/alarm/notification-events';
 import { recheckDetection } from '@/store/detection/detection-sync';
 import { handleQueuedEvents } from '@/store/detection/queued-events';
 import { withArchive } from '@/store/persistence/archive';
@@ -24,7 +24,7 @@ import { resumeDeletions } from '@/store/spots/history-actions';
 import { sweepPhotos } from '@/store/spots/photo-sync';
 
 // Long enough for the first screen and a first tap to go ahead of anything that reads the archive.
-const HOUSEKEEPING_DELAY_MS = 1.5 * SECOND;
+const MAINTENANCE_DELAY_MS = 1.5 * SECOND;
 
 let isListening = false;
 
@@ -53,11 +53,11 @@ function listen(): void {
   );
 }
 
-async function keepHouse(): Promise<void> {
+async function runMaintenance(): Promise<void> {
   // The first time formatted loads the locale's data, which would otherwise slow the first timer.
   setTimeout(() => formatTime(Date.now()));
   await syncArchive();
-  await sleep(HOUSEKEEPING_DELAY_MS);
+  await sleep(MAINTENANCE_DELAY_MS);
   await resumeDeletions();
   await applyRetention();
   await sweepPhotos();
@@ -72,8 +72,8 @@ export async function startUp(): Promise<void> {
   await Promise.all([
     notifications
       .openingTap()
-      .then((tap) => tap && handleMessageEvent(tap))
+      .then((tap) => tap && handleNotificationEvent(tap))
       .catch(reportAs('follow the opening tap')),
-    keepHouse().catch(reportAs('run maintenance')),
+    runMaintenance().catch(reportAs('run maintenance')),
   ]);
 }

@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import type { NativeStackNavigationProp } from '@react-navigation/native-stack';
 
-import type { Routes } from '@/lib/util/screen-params';
+import type { RootStackParamList } from '@/lib/util/screen-params';
 
-export const useAppNavigation = (): NativeStackNavigationProp<Routes> => useNavigation();
+export const useAppNavigation = (): NativeStackNavigationProp<RootStackParamList> => useNavigation();

@@ -1,5 +1,5 @@
 import { isTracking } from '@/lib/detection/motion-rules';
-import type { Data } from '@/lib/records/records';
+import type { AppData } from '@/lib/records/records';
 import { syncAlarms } from '@/store/alarm/alarm-sync';
 import { syncWalks } from '@/store/alarm/walk-sync';
 import { syncDetection } from '@/store/detection/detection-sync';
@@ -9,13 +9,13 @@ import { usePosition } from '@/store/position/position';
 import { fillAddresses } from '@/store/spots/address-sync';
 import { notePhotoOwners, sweepPhotos } from '@/store/spots/photo-sync';
 
-function releasedPhoto(after: Data, before: Data): boolean {
+function releasedPhoto(after: AppData, before: AppData): boolean {
   const kept = new Set(after.spots.map(({ photoPath }) => photoPath));
   return before.spots.some(({ photoPath }) => photoPath !== null && !kept.has(photoPath));
 }
 
 /** After each change, makes the device match what is stored. */
-export function startFollowers(): void {
+export function startSyncs(): void {
   onDataChange((after, before) => {
     const carsChanged = after.cars !== before.cars;
     if (

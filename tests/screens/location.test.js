@@ -84,7 +84,7 @@ test("live fixes stamped 15 s behind the phone's clock are saved", async () => {
 test('a fix stamped 90 min ahead is not saved 20 min later, even after a restart', async () => {
   phone.position.ageMs = -90 * 60_000;
   const cached = reading();
-  Object.assign(phone, { heldFix: () => cached, gps: () => cached });
+  Object.assign(phone, { lastKnownFix: () => cached, gps: () => cached });
   for (const start of ['first', 'restarted']) {
     await launch();
     if (start === 'first') await wait(20 * 60_000);

@@ -21,7 +21,7 @@ function dragCrosshair(x, y) {
 
 async function placeWithNoFix(spots) {
   seed({ spots });
-  Object.assign(phone, { heldFix: () => null, gps: () => null });
+  Object.assign(phone, { lastKnownFix: () => null, gps: () => null });
   await launch();
   await tap('Place on map');
 }

@@ -12,7 +12,7 @@ test('a new heading, position or second redraws only what shows it, and only on 
   await tap('2 h');
   await wait(3_000);
   expect(await redrawnBy(() => turnTo(40))).toEqual(['LiveMarker']);
-  expect(await redrawnBy(() => wait(1_000))).toEqual(['StripClock']);
+  expect(await redrawnBy(() => wait(1_000))).toEqual(['TimerClock']);
   expect(await redrawnBy(() => moveTo(fromHome(10)))).toEqual(['Distance', 'LiveMarker']);
 
   await press(screen.getByTestId('map-marker'));

@@ -1,4 +1,4 @@
-const { activeSpot, liveTimer } = require('@/lib/records/lookup');
+const { activeSpot, currentTimer } = require('@/lib/records/lookup');
 const { park, patchSpot } = require('@/lib/spots/parking');
 const { EMPTY_DATA } = require('@/lib/records/records');
 const { settleTimers } = require('@/lib/records/repair');
@@ -26,12 +26,12 @@ class ParkedCar {
 
   /** When the active spot's timer ends, as hh:mm in UTC. */
   get endsAt() {
-    return liveTimer(this.data, this.spot?.id)?.expiresAt.slice(11, 16);
+    return currentTimer(this.data, this.spot?.id)?.expiresAt.slice(11, 16);
   }
 
   apply(rule) {
-    const moment = { now: this.now, newId: () => `id${++this.ids}` };
-    this.data = settleTimers(rule(this.data, moment), this.now);
+    const context = { now: this.now, newId: () => `id${++this.ids}` };
+    this.data = settleTimers(rule(this.data, context), this.now);
     return this;
   }
 
@@ -42,7 +42,7 @@ class ParkedCar {
 
   saveAt(northM) {
     const place = { ...fromHome(northM), accuracyM: 8 };
-    return this.apply((data, moment) => park(data, { carId: car().id, place, source: 'tap' }, moment));
+    return this.apply((data, context) => park(data, { carId: car().id, place, source: 'tap' }, context));
   }
 
   edit(patch) {
@@ -50,7 +50,7 @@ class ParkedCar {
   }
 
   startTimer(minutes) {
-    return this.apply((data, moment) => setTimer(data, this.spot.id, { minutes }, 10, moment));
+    return this.apply((data, context) => setTimer(data, this.spot.id, { minutes }, 10, context));
   }
 }
 

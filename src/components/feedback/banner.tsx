@@ -1,22 +1,22 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
-import { Banner } from 'react-native-paper';
+import { Banner as PaperBanner } from 'react-native-paper';
 
 import { tint } from '@/components/ui/card';
 import { singleTap } from '@/components/ui/single-tap';
 import { RADIUS, textStyle, TOUCH } from '@/constants/metrics';
 import { usePalette } from '@/hooks/ui/use-palette';
 
-interface NoticeProps {
+interface BannerProps {
   children: string;
   actions: { label: string; onPress: () => unknown }[];
 }
 
 /** A standing warning with its way out. */
-export function Notice({ children, actions }: NoticeProps): ReactElement {
+export function Banner({ children, actions }: BannerProps): ReactElement {
   const palette = usePalette();
   return (
-    <Banner
+    <PaperBanner
       visible
       elevation={0}
       style={[
@@ -33,7 +33,7 @@ export function Notice({ children, actions }: NoticeProps): ReactElement {
       }))}
     >
       {children}
-    </Banner>
+    </PaperBanner>
   );
 }
 

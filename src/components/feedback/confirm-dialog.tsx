@@ -3,22 +3,22 @@ import { ScrollView, StyleSheet, View } from 'react-native';
 import { Dialog, Portal } from 'react-native-paper';
 
 import { Row } from '@/components/layout/stack';
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
 import { singleTap } from '@/components/ui/single-tap';
 import { CARD_WIDTH, RADIUS, SPACE } from '@/constants/metrics';
 import { useModalLayer } from '@/hooks/ui/use-modal-layer';
 import { themedStyles } from '@/hooks/ui/use-palette';
-import { useQuestion, type Question } from '@/store/ui/confirm';
+import { useConfirmDialog, type ConfirmOptions } from '@/store/ui/confirm';
 
-function OpenQuestion({
+function OpenDialog({
   title,
   body,
   yes,
   no = 'Cancel',
   destructive,
   answer,
-}: Question & { answer: (yes: boolean) => void }): ReactElement {
+}: ConfirmOptions & { answer: (yes: boolean) => void }): ReactElement {
   const styles = useStyles();
   const decline = (): void => answer(false);
   const hidden = useModalLayer(decline);
@@ -28,10 +28,10 @@ function OpenQuestion({
         <Dialog visible onDismiss={singleTap(decline)} style={styles.dialog}>
           <View style={styles.content}>
             <ScrollView tabIndex={0} contentContainerStyle={styles.text}>
-              <Words kind="heading" role="heading" aria-level={2}>
+              <AppText kind="heading" role="heading" aria-level={2}>
                 {title}
-              </Words>
-              <Words color="secondary">{body}</Words>
+              </AppText>
+              <AppText color="secondary">{body}</AppText>
             </ScrollView>
             <Row wrap>
               <Button grow label={no} onPress={decline} />
@@ -49,9 +49,9 @@ function OpenQuestion({
   );
 }
 
-export function QuestionDialog(): ReactElement | null {
-  const asked = useQuestion((state) => state.asked);
-  return asked && <OpenQuestion {...asked} />;
+export function ConfirmDialog(): ReactElement | null {
+  const asked = useConfirmDialog((state) => state.asked);
+  return asked && <OpenDialog {...asked} />;
 }
 
 const useStyles = themedStyles((palette) =>

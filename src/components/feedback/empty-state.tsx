@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { Card } from '@/components/ui/card';
 import { Icon, type IconName } from '@/components/ui/icon';
 import { SPACE } from '@/constants/metrics';
@@ -19,12 +19,12 @@ export function EmptyState({ icon, title, hint, children }: EmptyStateProps): Re
   return (
     <Card style={[styles.card, { borderColor: palette.borderStrong }]}>
       <Icon name={icon} size={26} color={palette.quiet} />
-      <Words kind="strong" centered>
+      <AppText kind="strong" centered>
         {title}
-      </Words>
-      <Words kind="caption" color="quiet" centered>
+      </AppText>
+      <AppText kind="caption" color="quiet" centered>
         {hint}
-      </Words>
+      </AppText>
       {children}
     </Card>
   );

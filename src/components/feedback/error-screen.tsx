@@ -2,29 +2,29 @@ import { hide as hideSplash } from 'expo-splash-screen';
 import { Component, type ReactElement, type ReactNode } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 
-import { Frame } from '@/components/layout/page';
-import { Words } from '@/components/ui/app-text';
+import { Screen } from '@/components/layout/page';
+import { AppText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
 import { SPACE } from '@/constants/metrics';
 import { reportError } from '@/device/system/report-error';
 
-interface ProblemScreenProps {
+interface ErrorScreenProps {
   title: string;
   problem: string;
   onRetry: () => unknown;
 }
 
-export function ProblemScreen({ title, problem, onRetry }: ProblemScreenProps): ReactElement {
+export function ErrorScreen({ title, problem, onRetry }: ErrorScreenProps): ReactElement {
   return (
-    <Frame>
+    <Screen>
       <ScrollView contentContainerStyle={styles.body}>
-        <Words kind="title" role="heading" aria-level={1}>
+        <AppText kind="title" role="heading" aria-level={1}>
           {title}
-        </Words>
-        <Words color="secondary">{problem}</Words>
+        </AppText>
+        <AppText color="secondary">{problem}</AppText>
         <Button kind="primary" label="Try again" onPress={onRetry} />
       </ScrollView>
-    </Frame>
+    </Screen>
   );
 }
 
@@ -44,7 +44,7 @@ export class ErrorBoundary extends Component<{ children: ReactNode }, { failed: 
   render(): ReactNode {
     if (!this.state.failed) return this.props.children;
     return (
-      <ProblemScreen
+      <ErrorScreen
         title="Something went wrong"
         problem="This screen could not be shown. Your saved spots and timers are safe."
         onRetry={() => this.setState({ failed: false })}

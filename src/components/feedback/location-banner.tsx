@@ -2,10 +2,10 @@ import type { ReactElement } from 'react';
 
 import { locator } from '@/device/location/location';
 import type { LocationAccess } from '@/lib/geo/fix';
-import { mendLocationAccess, usePosition } from '@/store/position/position';
-import { attempt } from '@/store/ui/toast';
+import { resolveLocationAccess, usePosition } from '@/store/position/position';
+import { runWithErrorToast } from '@/store/ui/toast';
 
-import { Notice } from './banner';
+import { Banner } from './banner';
 
 const BY_HAND = 'You can still place the car on the map.';
 
@@ -17,11 +17,13 @@ const MESSAGES: Record<Exclude<LocationAccess, 'granted'>, string> = {
   'services-off': `Location services are off. Turn them on in Settings. ${BY_HAND}`,
 };
 
-export function LocationNotice(): ReactElement | null {
+export function LocationBanner(): ReactElement | null {
   const access = usePosition((state) => state.access);
   if (!access || access === 'granted') return null;
   const label = access === 'unasked' ? 'Allow location' : locator.settings.label;
   return (
-    <Notice actions={[{ label, onPress: () => attempt(mendLocationAccess) }]}>{MESSAGES[access]}</Notice>
+    <Banner actions={[{ label, onPress: () => runWithErrorToast(resolveLocationAccess) }]}>
+      {MESSAGES[access]}
+    </Banner>
   );
 }

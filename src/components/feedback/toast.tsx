@@ -3,7 +3,7 @@ import { AccessibilityInfo, Platform, StyleSheet, View } from 'react-native';
 import Animated, { Easing, useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
 
 import { Row, TextColumn } from '@/components/layout/stack';
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
 import { SPACE } from '@/constants/metrics';
@@ -34,11 +34,11 @@ function ToastCard({ tone, title, detail, action }: Toast): ReactElement {
     <Card style={[styles.card, { borderColor: palette.borderStrong, borderLeftColor: palette[tone] }]}>
       <Row wrap style={styles.through}>
         <TextColumn width={150} style={styles.text}>
-          <Words kind="strong">{title}</Words>
+          <AppText kind="strong">{title}</AppText>
           {detail ? (
-            <Words kind="caption" color="secondary">
+            <AppText kind="caption" color="secondary">
               {detail}
-            </Words>
+            </AppText>
           ) : null}
         </TextColumn>
         {action && <Button label={action.label} onPress={act} />}

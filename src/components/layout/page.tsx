@@ -3,7 +3,7 @@ import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native
 import Animated from 'react-native-reanimated';
 import { SafeAreaView } from 'react-native-safe-area-context';
 
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { RoundButton } from '@/components/ui/round-button';
 import { COLUMN_WIDTH, SPACE } from '@/constants/metrics';
 import { themedStyles } from '@/hooks/ui/use-palette';
@@ -14,7 +14,7 @@ import { Footer } from './footer';
 import { Row } from './stack';
 
 /** The safe, keyboard-aware column that every screen sits in. */
-export function Frame({ children }: { children: ReactNode }): ReactElement {
+export function Screen({ children }: { children: ReactNode }): ReactElement {
   const styles = useStyles();
   return (
     <SafeAreaView style={styles.screen}>
@@ -46,13 +46,13 @@ function Header({ overline, title, root }: HeaderProps): ReactElement {
     <Row gap="md" style={styles.header}>
       {!root && <RoundButton label="Back" icon="chevron-back" onPress={() => navigation.goBack()} />}
       <View style={styles.fill}>
-        <Words kind="overline" color="quiet" numberOfLines={1}>
+        <AppText kind="overline" color="quiet" numberOfLines={1}>
           {overline}
-        </Words>
+        </AppText>
         {/* Capped, because the header does not scroll away. */}
-        <Words kind="title" role="heading" aria-level={1} maxFontSizeMultiplier={1.4}>
+        <AppText kind="title" role="heading" aria-level={1} maxFontSizeMultiplier={1.4}>
           {title}
-        </Words>
+        </AppText>
       </View>
     </Row>
   );
@@ -61,7 +61,7 @@ function Header({ overline, title, root }: HeaderProps): ReactElement {
 export function Page({ footer, layout = 'blocks', children, ...header }: PageProps): ReactElement {
   const styles = useStyles();
   return (
-    <Frame>
+    <Screen>
       <Header {...header} />
       {layout === 'list' ? (
         children
@@ -80,7 +80,7 @@ export function Page({ footer, layout = 'blocks', children, ...header }: PagePro
         </ScrollView>
       )}
       <Footer>{footer}</Footer>
-    </Frame>
+    </Screen>
   );
 }
 

@@ -1,6 +1,6 @@
 import type { ReactElement, ReactNode } from 'react';
 
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 
 import { Column } from './stack';
 
@@ -16,13 +16,13 @@ export function Section({
   return (
     <Column>
       <Column gap="xs">
-        <Words kind="heading" role="heading" aria-level={2}>
+        <AppText kind="heading" role="heading" aria-level={2}>
           {title}
-        </Words>
+        </AppText>
         {hint ? (
-          <Words kind="caption" color="quiet">
+          <AppText kind="caption" color="quiet">
             {hint}
-          </Words>
+          </AppText>
         ) : null}
       </Column>
       {children}
@@ -39,9 +39,9 @@ interface LabelledProps {
 export function Labelled({ label, grow, children }: LabelledProps): ReactElement {
   return (
     <Column gap="sm" grow={grow}>
-      <Words kind="overline" color="quiet">
+      <AppText kind="overline" color="quiet">
         {label}
-      </Words>
+      </AppText>
       {children}
     </Column>
   );

@@ -5,13 +5,13 @@ import { Portal } from 'react-native-paper';
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { RoundButton } from '@/components/ui/round-button';
-import { FlatPress } from '@/components/ui/spring-pressable';
+import { PlainPressable } from '@/components/ui/spring-pressable';
 import { CARD_WIDTH, RADIUS, SPACE } from '@/constants/metrics';
 import { useModalLayer } from '@/hooks/ui/use-modal-layer';
 import { themedStyles } from '@/hooks/ui/use-palette';
-import { withdrawFailure } from '@/store/ui/toast';
+import { dismissErrorToast } from '@/store/ui/toast';
 
 import { riseIn } from './entering';
 import { Footer } from './footer';
@@ -31,7 +31,7 @@ export function Sheet({ title, onClose, footer, children }: SheetProps): ReactEl
   const styles = useStyles();
   const insets = useSafeAreaInsets();
   const close = (): void => {
-    withdrawFailure();
+    dismissErrorToast();
     onClose();
   };
   const hidden = useModalLayer(close);
@@ -53,7 +53,7 @@ export function Sheet({ title, onClose, footer, children }: SheetProps): ReactEl
         behavior="padding"
         style={[styles.layer, { paddingTop: insets.top + SPACE.lg }]}
       >
-        <FlatPress aria-hidden tabIndex={-1} onPress={close} style={styles.scrim} />
+        <PlainPressable aria-hidden tabIndex={-1} onPress={close} style={styles.scrim} />
         <Animated.View entering={riseIn()} style={styles.holder}>
           <Animated.View
             role="dialog"
@@ -64,9 +64,9 @@ export function Sheet({ title, onClose, footer, children }: SheetProps): ReactEl
               <View collapsable={false} style={styles.head}>
                 <View style={styles.handle} />
                 <Row>
-                  <Words kind="heading" role="heading" aria-level={2} style={styles.title}>
+                  <AppText kind="heading" role="heading" aria-level={2} style={styles.title}>
                     {title}
-                  </Words>
+                  </AppText>
                   <RoundButton label="Close" icon="close" onPress={close} />
                 </Row>
               </View>

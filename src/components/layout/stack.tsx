@@ -17,7 +17,7 @@ export function Row({ gap = 'sm', wrap, style, ...column }: StackProps & { wrap?
   return <Column {...column} gap={gap} style={[styles.row, wrap && styles.wrap, style]} />;
 }
 
-/** Words in a wrapping row. They need `width` at normal text size, and take their own line once it is lacking. */
+/** Text in a wrapping row. It needs `width` at normal text size, and takes its own line when there is less. */
 export function TextColumn({
   width,
   gap = 'xs',

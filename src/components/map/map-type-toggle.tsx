@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { RoundButton } from '@/components/ui/round-button';
 import { useData } from '@/store/persistence/state';
 import { updateSettings } from '@/store/settings/settings-actions';
-import { attempt } from '@/store/ui/toast';
+import { runWithErrorToast } from '@/store/ui/toast';
 
 export function MapTypeToggle(): ReactElement {
   const isSatellite = useData((data) => data.settings.mapType === 'satellite');
@@ -11,7 +11,9 @@ export function MapTypeToggle(): ReactElement {
     <RoundButton
       label={isSatellite ? 'Switch from satellite to normal map' : 'Switch to satellite map'}
       icon={isSatellite ? 'map-outline' : 'earth'}
-      onPress={() => attempt(() => updateSettings({ mapType: isSatellite ? 'standard' : 'satellite' }))}
+      onPress={() =>
+        runWithErrorToast(() => updateSettings({ mapType: isSatellite ? 'standard' : 'satellite' }))
+      }
     />
   );
 }

@@ -5,7 +5,7 @@ import type { Tone } from '@/constants/colors';
 import { textStyle, type TextKind } from '@/constants/metrics';
 import { usePalette } from '@/hooks/ui/use-palette';
 
-interface WordsProps extends TextProps {
+interface AppTextProps extends TextProps {
   kind?: TextKind;
   color?: Tone | 'text' | 'secondary' | 'quiet' | 'onFill';
   centered?: boolean;
@@ -18,7 +18,13 @@ const DIGITS: Partial<Record<TextKind, TextStyle>> = {
   clock: { ...tabular, fontFamily: Platform.OS === 'ios' ? 'Menlo' : 'monospace' },
 };
 
-export function Words({ kind = 'body', color = 'text', centered, style, ...text }: WordsProps): ReactElement {
+export function AppText({
+  kind = 'body',
+  color = 'text',
+  centered,
+  style,
+  ...text
+}: AppTextProps): ReactElement {
   const palette = usePalette();
   const look = { ...textStyle(kind, text.maxFontSizeMultiplier), ...DIGITS[kind], color: palette[color] };
   return <Text {...text} style={[styles.base, look, centered && styles.centered, style]} />;

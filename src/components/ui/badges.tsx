@@ -5,7 +5,7 @@ import { RADIUS, SPACE } from '@/constants/metrics';
 import { usePalette } from '@/hooks/ui/use-palette';
 import type { Spot } from '@/lib/records/records';
 
-import { Words } from './app-text';
+import { AppText } from './app-text';
 import { tint } from './card';
 
 export function Dot({ color, size = 10 }: { color: string | undefined; size?: number }): ReactElement {
@@ -17,9 +17,9 @@ export function StatusBadge({ status }: { status: Spot['status'] }): ReactElemen
   const color = status === 'active' ? 'success' : 'quiet';
   return (
     <View style={[styles.badge, tint(palette[color])]}>
-      <Words kind="overline" color={color}>
+      <AppText kind="overline" color={color}>
         {status === 'active' ? 'Parked' : 'Picked up'}
-      </Words>
+      </AppText>
     </View>
   );
 }

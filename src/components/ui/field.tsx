@@ -5,7 +5,7 @@ import { Labelled } from '@/components/layout/section';
 import { RADIUS, SPACE, textStyle, TOUCH } from '@/constants/metrics';
 import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
 
-import { Words } from './app-text';
+import { AppText } from './app-text';
 
 interface FieldProps extends TextInputProps {
   label: string;
@@ -26,21 +26,21 @@ export function Field({ label, error, hint, grow, ...input }: FieldProps): React
         style={[styles.input, input.multiline && styles.multiline, !!error && styles.invalid]}
       />
       {error ? (
-        <Problem>{error}</Problem>
+        <ErrorText>{error}</ErrorText>
       ) : hint ? (
-        <Words kind="caption" color="quiet">
+        <AppText kind="caption" color="quiet">
           {hint}
-        </Words>
+        </AppText>
       ) : null}
     </Labelled>
   );
 }
 
-export function Problem({ children }: { children: string }): ReactElement {
+export function ErrorText({ children }: { children: string }): ReactElement {
   return (
-    <Words kind="label" color="danger" aria-live="polite">
+    <AppText kind="label" color="danger" aria-live="polite">
       {children}
-    </Words>
+    </AppText>
   );
 }
 

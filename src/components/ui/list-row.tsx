@@ -5,17 +5,17 @@ import { Column } from '@/components/layout/stack';
 import { SPACE, TOUCH } from '@/constants/metrics';
 import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
 
-import { Words } from './app-text';
+import { AppText } from './app-text';
 import { Card } from './card';
 import { Icon } from './icon';
-import { FlatPress, type FlatPressProps } from './spring-pressable';
+import { PlainPressable, type PlainPressableProps } from './spring-pressable';
 
 /** A card of divided rows. */
 export function RowCard(view: ViewProps): ReactElement {
   return <Card {...view} style={useStyles().card} />;
 }
 
-interface ListRowProps extends Omit<FlatPressProps, 'children' | 'style'> {
+interface ListRowProps extends Omit<PlainPressableProps, 'children' | 'style'> {
   title: string;
   caption?: string;
   lead?: ReactNode;
@@ -29,7 +29,7 @@ export function ListRow({ title, caption, lead, checked, ...pressable }: ListRow
   const isRadio = checked !== undefined;
   const mark = !isRadio ? 'chevron-forward' : checked ? 'radio-button-on' : 'radio-button-off';
   return (
-    <FlatPress
+    <PlainPressable
       {...pressable}
       role={isRadio ? 'radio' : 'button'}
       aria-checked={checked}
@@ -37,35 +37,35 @@ export function ListRow({ title, caption, lead, checked, ...pressable }: ListRow
     >
       {lead}
       <Column grow gap="xs">
-        <Words kind="strong" color={checked ? 'accent' : pressable.disabled ? 'quiet' : 'text'}>
+        <AppText kind="strong" color={checked ? 'accent' : pressable.disabled ? 'quiet' : 'text'}>
           {title}
-        </Words>
+        </AppText>
         {caption ? (
-          <Words kind="caption" color="quiet">
+          <AppText kind="caption" color="quiet">
             {caption}
-          </Words>
+          </AppText>
         ) : null}
       </Column>
       {!pressable.disabled && <Icon name={mark} size={20} color={checked ? palette.accent : palette.quiet} />}
-    </FlatPress>
+    </PlainPressable>
   );
 }
 
-export interface Choice<T> {
+export interface RadioOption<T> {
   value: T;
   title: string;
   caption?: string;
   disabled?: boolean;
 }
 
-interface ChoicesProps<T> {
+interface RadioGroupProps<T> {
   label: string;
-  choices: readonly Choice<T>[];
+  choices: readonly RadioOption<T>[];
   chosen: T;
   onChoose: (value: T) => unknown;
 }
 
-export function Choices<T>({ label, choices, chosen, onChoose }: ChoicesProps<T>): ReactElement {
+export function RadioGroup<T>({ label, choices, chosen, onChoose }: RadioGroupProps<T>): ReactElement {
   return (
     <RowCard role="radiogroup" aria-label={label}>
       {choices.map(({ value, ...row }) => (

@@ -6,7 +6,7 @@ import { TOUCH } from '@/constants/metrics';
 import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
 
 import { Icon, type IconName } from './icon';
-import { Press } from './spring-pressable';
+import { SpringPressable } from './spring-pressable';
 
 interface RoundButtonProps {
   label: string;
@@ -20,14 +20,14 @@ export function RoundButton({ label, icon, onPress, repeats, overPhoto }: RoundB
   const styles = useStyles();
   const palette = usePalette();
   return (
-    <Press
+    <SpringPressable
       aria-label={label}
       onPress={onPress}
       repeats={repeats}
       style={[styles.button, overPhoto && styles.overPhoto]}
     >
       <Icon name={icon} color={overPhoto ? VIEWFINDER.mark : palette.secondary} />
-    </Press>
+    </SpringPressable>
   );
 }
 

@@ -7,16 +7,16 @@ import { singleTap } from './single-tap';
 const AnimatedPressable = Animated.createAnimatedComponent(Pressable);
 const SPRING = { duration: 160 };
 
-export interface FlatPressProps extends Omit<PressableProps, 'onPress'> {
+export interface PlainPressableProps extends Omit<PressableProps, 'onPress'> {
   onPress: () => unknown;
 }
 
 /** For rows, pins and scrims, which do not shrink under the finger. */
-export function FlatPress({ onPress, ...pressable }: FlatPressProps): ReactElement {
+export function PlainPressable({ onPress, ...pressable }: PlainPressableProps): ReactElement {
   return <Pressable {...pressable} onPress={singleTap(onPress)} />;
 }
 
-interface PressProps extends Omit<FlatPressProps, 'style' | 'children'> {
+interface SpringPressableProps extends Omit<PlainPressableProps, 'style' | 'children'> {
   /** Every tap of a quick run counts, as zooming and nudging need. */
   repeats?: boolean;
   style?: StyleProp<ViewStyle>;
@@ -24,7 +24,13 @@ interface PressProps extends Omit<FlatPressProps, 'style' | 'children'> {
 }
 
 /** Shrinks under the finger. Reanimated skips the spring under reduced motion. */
-export function Press({ onPress, repeats, style, role = 'button', ...pressable }: PressProps): ReactElement {
+export function SpringPressable({
+  onPress,
+  repeats,
+  style,
+  role = 'button',
+  ...pressable
+}: SpringPressableProps): ReactElement {
   const scale = useSharedValue(1);
   const pressed = useAnimatedStyle(() => ({ transform: [{ scale: scale.get() }] }));
   return (

@@ -5,9 +5,9 @@ import { RADIUS, SPACE } from '@/constants/metrics';
 import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
 import { useTextScale } from '@/hooks/ui/use-text-scale';
 
-import { Words } from './app-text';
+import { AppText } from './app-text';
 import { Icon, type IconName } from './icon';
-import { Press } from './spring-pressable';
+import { SpringPressable } from './spring-pressable';
 
 /** A share of the row that grows with the text, so that larger words get fewer columns. */
 const useShare = (percent: number): ViewStyle => ({
@@ -23,10 +23,10 @@ export function Cell({ label, value, wide }: { label: string; value: string; wid
   const share = useShare(wide ? 100 : 45);
   return (
     <View accessible style={[styles.box, styles.cell, share]}>
-      <Words kind="overline" color="quiet">
+      <AppText kind="overline" color="quiet">
         {label}
-      </Words>
-      <Words kind={wide ? 'body' : 'strong'}>{value}</Words>
+      </AppText>
+      <AppText kind={wide ? 'body' : 'strong'}>{value}</AppText>
     </View>
   );
 }
@@ -43,12 +43,12 @@ export function Tile({ label, icon, onPress, danger }: TileProps): ReactElement 
   const palette = usePalette();
   const share = useShare(30);
   return (
-    <Press aria-label={label} onPress={onPress} style={[styles.box, styles.tile, share]}>
+    <SpringPressable aria-label={label} onPress={onPress} style={[styles.box, styles.tile, share]}>
       <Icon name={icon} color={danger ? palette.danger : palette.accent} />
-      <Words kind="label" color={danger ? 'danger' : 'secondary'} centered>
+      <AppText kind="label" color={danger ? 'danger' : 'secondary'} centered>
         {label}
-      </Words>
-    </Press>
+      </AppText>
+    </SpringPressable>
   );
 }
 

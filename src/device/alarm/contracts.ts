@@ -1,5 +1,5 @@
 import type { AlarmProblem } from '@/lib/alarm/alarm-problems';
-import type { Message, MessageEvent } from '@/lib/alarm/notifications';
+import type { AppNotification, NotificationEvent } from '@/lib/alarm/notifications';
 
 export interface Notifications {
   /** How many alerts may wait at once. */
@@ -7,17 +7,17 @@ export interface Notifications {
   hasCountdown: boolean;
   /** Creates the channels or categories that notifications need. */
   prepare(): Promise<void>;
-  scheduleAlarm(message: Message, at: number, exact: boolean): Promise<void>;
-  showCountdown(message: Message, endsAt: number): Promise<void>;
-  show(message: Message): Promise<void>;
+  scheduleAlarm(notification: AppNotification, at: number, exact: boolean): Promise<void>;
+  showCountdown(notification: AppNotification, endsAt: number): Promise<void>;
+  show(notification: AppNotification): Promise<void>;
   /** On Android this is notifee's own table, which can list alarms that the system has lost. */
   pendingIds(): Promise<string[]>;
   shownIds(): Promise<string[]>;
   /** Removes them whether they are pending or showing. */
   remove(ids: string[]): Promise<void>;
-  onEvent(handle: (event: MessageEvent) => Promise<void>): void;
+  onEvent(handle: (event: NotificationEvent) => Promise<void>): void;
   /** The tap that opened the app. It can be an old one, reported again. */
-  openingTap(): Promise<MessageEvent | null>;
+  openingTap(): Promise<NotificationEvent | null>;
 }
 
 export interface AlarmAccess {

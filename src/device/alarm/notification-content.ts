@@ -3,7 +3,7 @@ import type { IOSNotificationCategory, Notification, NotificationAndroid } from 
 import { Platform } from 'react-native';
 
 import { DARK } from '@/constants/colors';
-import { ACTION_LABELS, CATEGORIES, type Message } from '@/lib/alarm/notifications';
+import { ACTION_LABELS, CATEGORIES, type AppNotification } from '@/lib/alarm/notifications';
 
 // A channel cannot be changed once made, so a change to one needs a new id.
 export const ALARM_CHANNEL = { id: 'alarm-1', name: 'Parking alarms' };
@@ -12,7 +12,7 @@ export const COUNTDOWN_CHANNEL = {
   name: 'Timer countdown',
   importance: AndroidImportance.LOW,
 };
-export const NOTICE_CHANNEL = {
+export const UPDATES_CHANNEL = {
   id: 'notice-1',
   name: 'Parking updates',
   importance: AndroidImportance.DEFAULT,
@@ -34,31 +34,35 @@ export const IOS_CATEGORIES: IOSNotificationCategory[] = Object.entries(CATEGORI
 const asText = (text: string): string =>
   Platform.OS === 'android' ? text.replace(/&/g, '&amp;').replace(/</g, '&lt;').replace(/>/g, '&gt;') : text;
 
-function content(message: Message, channelId: string, android: NotificationAndroid = {}): Notification {
+function content(
+  notification: AppNotification,
+  channelId: string,
+  android: NotificationAndroid = {},
+): Notification {
   return {
-    id: message.id,
-    title: asText(message.title),
-    body: asText(message.body),
-    data: message.data,
+    id: notification.id,
+    title: asText(notification.title),
+    body: asText(notification.body),
+    data: notification.data,
     android: {
       channelId,
       // Android 16 can silence an alert that it groups with one already showing.
-      groupId: channelId === ALARM_CHANNEL.id ? message.id : channelId,
+      groupId: channelId === ALARM_CHANNEL.id ? notification.id : channelId,
       smallIcon: 'ic_parking',
       color: DARK.accentFill,
       pressAction: { id: 'default', launchActivity: 'default' },
-      actions: CATEGORIES[message.category].actions.map((id) => ({
+      actions: CATEGORIES[notification.category].actions.map((id) => ({
         title: ACTION_LABELS[id],
         pressAction: id === 'navigate' ? { id, launchActivity: 'default' } : { id },
       })),
       ...android,
     },
-    ios: { categoryId: message.category, sound: 'default' },
+    ios: { categoryId: notification.category, sound: 'default' },
   };
 }
 
-export function alarmContent(message: Message): Notification {
-  const alarm = content(message, ALARM_CHANNEL.id, {
+export function alarmContent(notification: AppNotification): Notification {
+  const alarm = content(notification, ALARM_CHANNEL.id, {
     category: AndroidCategory.ALARM,
     importance: AndroidImportance.HIGH,
     visibility: AndroidVisibility.PUBLIC,
@@ -69,8 +73,8 @@ export function alarmContent(message: Message): Notification {
   return { ...alarm, ios: { ...alarm.ios, interruptionLevel: 'timeSensitive' } };
 }
 
-export function countdownContent(message: Message, endsAt: number): Notification {
-  return content(message, COUNTDOWN_CHANNEL.id, {
+export function countdownContent(notification: AppNotification, endsAt: number): Notification {
+  return content(notification, COUNTDOWN_CHANNEL.id, {
     ongoing: true,
     autoCancel: false,
     onlyAlertOnce: true,
@@ -81,4 +85,5 @@ export function countdownContent(message: Message, endsAt: number): Notification
   });
 }
 
-export const noticeContent = (message: Message): Notification => content(message, NOTICE_CHANNEL.id);
+export const updateContent = (notification: AppNotification): Notification =>
+  content(notification, UPDATES_CHANNEL.id);

@@ -2,7 +2,7 @@ import notifee, { AlarmType, EventType, TriggerType, type Event } from '@notifee
 import { Platform } from 'react-native';
 
 import { parkingSignals } from '@/device/system/android-module';
-import type { Message, MessageEvent } from '@/lib/alarm/notifications';
+import type { AppNotification, NotificationEvent } from '@/lib/alarm/notifications';
 
 import type { Notifications } from './contracts';
 import {
@@ -11,8 +11,8 @@ import {
   COUNTDOWN_CHANNEL,
   countdownContent,
   IOS_CATEGORIES,
-  NOTICE_CHANNEL,
-  noticeContent,
+  UPDATES_CHANNEL,
+  updateContent,
 } from './notification-content';
 
 /** A little under the phone's own limit: about 50 on Android, 64 on iOS. */
@@ -23,26 +23,30 @@ async function prepare(): Promise<void> {
   if (Platform.OS === 'ios') return notifee.setNotificationCategories(IOS_CATEGORIES);
   // Notifee's channels use the notification stream, which silent mode mutes.
   await parkingSignals().createAlarmChannel(ALARM_CHANNEL.id, ALARM_CHANNEL.name);
-  await notifee.createChannels([COUNTDOWN_CHANNEL, NOTICE_CHANNEL]);
+  await notifee.createChannels([COUNTDOWN_CHANNEL, UPDATES_CHANNEL]);
 }
 
-async function scheduleAlarm(message: Message, timestamp: number, exact: boolean): Promise<void> {
+async function scheduleAlarm(
+  notification: AppNotification,
+  timestamp: number,
+  exact: boolean,
+): Promise<void> {
   // Without exact-alarm access an alarm-clock trigger resolves and schedules nothing.
   const type = exact ? AlarmType.SET_ALARM_CLOCK : AlarmType.SET_AND_ALLOW_WHILE_IDLE;
-  await notifee.createTriggerNotification(alarmContent(message), {
+  await notifee.createTriggerNotification(alarmContent(notification), {
     type: TriggerType.TIMESTAMP,
     timestamp,
     alarmManager: { type },
   });
 }
 
-async function showCountdown(message: Message, endsAt: number): Promise<void> {
-  await notifee.displayNotification(countdownContent(message, endsAt));
+async function showCountdown(notification: AppNotification, endsAt: number): Promise<void> {
+  await notifee.displayNotification(countdownContent(notification, endsAt));
 }
 
-async function show(message: Message): Promise<void> {
+async function show(notification: AppNotification): Promise<void> {
   await prepare();
-  await notifee.displayNotification(noticeContent(message));
+  await notifee.displayNotification(updateContent(notification));
 }
 
 const pendingIds = (): Promise<string[]> => notifee.getTriggerNotificationIds();
@@ -52,12 +56,12 @@ const shownIds = async (): Promise<string[]> =>
 
 const removeNotifications = (ids: string[]): Promise<void> => notifee.cancelAllNotifications(ids);
 
-function actionOf({ type, detail }: Event): MessageEvent['action'] | null {
+function actionOf({ type, detail }: Event): NotificationEvent['action'] | null {
   switch (type) {
     case EventType.PRESS:
       return 'open';
     case EventType.ACTION_PRESS:
-      return detail.pressAction?.id as MessageEvent['action'];
+      return detail.pressAction?.id as NotificationEvent['action'];
     case EventType.DISMISSED:
       return 'dismiss';
     case EventType.DELIVERED:
@@ -67,13 +71,16 @@ function actionOf({ type, detail }: Event): MessageEvent['action'] | null {
   }
 }
 
-const toEvent = ({ notification }: Event['detail'], action: MessageEvent['action']): MessageEvent => ({
+const toEvent = (
+  { notification }: Event['detail'],
+  action: NotificationEvent['action'],
+): NotificationEvent => ({
   id: notification?.id ?? '',
   action,
-  data: (notification?.data ?? {}) as MessageEvent['data'],
+  data: (notification?.data ?? {}) as NotificationEvent['data'],
 });
 
-function onEvent(handle: (event: MessageEvent) => Promise<void>): void {
+function onEvent(handle: (event: NotificationEvent) => Promise<void>): void {
   const listener = async (event: Event): Promise<void> => {
     const action = actionOf(event);
     if (action) await handle(toEvent(event.detail, action));
@@ -82,7 +89,7 @@ function onEvent(handle: (event: MessageEvent) => Promise<void>): void {
   notifee.onForegroundEvent((event) => void listener(event));
 }
 
-async function openingTap(): Promise<MessageEvent | null> {
+async function openingTap(): Promise<NotificationEvent | null> {
   const initial = await notifee.getInitialNotification();
   const pressed = initial?.pressAction?.id ?? 'default';
   // Other buttons do not open the app, and were handled as events when pressed.

@@ -1,2 +1,2 @@
-export { DetectionNotice } from './components/detection-banner';
+export { DetectionBanner } from './components/detection-banner';
 export { DetectionSettings } from './components/detection-settings';

@@ -5,7 +5,7 @@ import { useData } from '@/store/persistence/state';
 import { useShownPosition } from './use-shown-position';
 
 /** Distance and direction from the driver as text, so that a fix redraws only when the words change. */
-export function useWayTo(target: LatLng): { distance: string | null; direction: string | null } {
+export function useDistanceTo(target: LatLng): { distance: string | null; direction: string | null } {
   const units = useData((data) => data.settings.units);
   const distance = useShownPosition(({ fix }) => fix && formatDistance(distanceM(fix, target), units));
   const direction = useShownPosition(({ fix }) =>

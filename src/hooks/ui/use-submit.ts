@@ -5,7 +5,7 @@ import { retryWith } from '@/store/ui/toast';
 import { useSingleRun } from './use-single-run';
 
 /**
- * Submits a form through `save`, which resolves to false when its attempt has failed.
+ * Submits a form through `save`, which resolves to false when it has failed.
  * "Try again" then submits the form as it stands by then, just as its button would.
  */
 export function useSubmit(save: () => Promise<boolean>): () => Promise<void> {

@@ -2,12 +2,12 @@ import { ADD_TIME_MIN, SNOOZE_MIN } from '@/constants/limits';
 import { MINUTE } from '@/constants/time';
 import { findCar, findSpot } from '@/lib/records/lookup';
 import {
-  patched,
+  patchById,
   toInstant,
   toMs,
   withSettings,
-  type Data,
-  type Moment,
+  type AppData,
+  type RuleContext,
   type Timer,
 } from '@/lib/records/records';
 
@@ -41,7 +41,7 @@ export interface AlertPlan {
   waiting: Alert[];
 }
 
-export function runningTimers(data: Data): RunningTimer[] {
+export function runningTimers(data: AppData): RunningTimer[] {
   return data.timers.flatMap((timer) => {
     const car = timer.state !== 'cancelled' && findCar(data, findSpot(data, timer.spotId)?.carId);
     return car ? [{ timer, carName: car.name }] : [];
@@ -61,7 +61,7 @@ function timerAlerts(running: RunningTimer): TimerAlert[] {
     }));
 }
 
-function unansweredAlerts(data: Data, now: number): Alert[] {
+function unansweredAlerts(data: AppData, now: number): Alert[] {
   const testAt = data.settings.testAlarmAt ? toMs(data.settings.testAlarmAt) : -Infinity;
   const test: Alert[] =
     now - testAt < TEST_SHOWN_MS
@@ -73,7 +73,7 @@ function unansweredAlerts(data: Data, now: number): Alert[] {
 const isExtra = ({ kind }: Alert): boolean => ALERT_STYLES[kind].isExtra;
 
 /** The alerts that should exist, given only the stored timers and the time. */
-export function planAlerts(data: Data, now: number, pendingLimit: number): AlertPlan {
+export function planAlerts(data: AppData, now: number, pendingLimit: number): AlertPlan {
   const alerts = unansweredAlerts(data, now);
   const future = alerts.filter(({ at }) => at > now);
   const ranked = [...future.filter((alert) => !isExtra(alert)), ...future.filter(isExtra)];
@@ -85,15 +85,20 @@ export function planAlerts(data: Data, now: number, pendingLimit: number): Alert
 }
 
 /** Does nothing for an alert that was answered already, or whose timer has been replaced. */
-export function answerAlert(data: Data, alertId: string, answer: AlertAnswer, moment: Moment): Data {
-  const alert = unansweredAlerts(data, moment.now).find(({ id }) => id === alertId);
+export function answerAlert(
+  data: AppData,
+  alertId: string,
+  answer: AlertAnswer,
+  context: RuleContext,
+): AppData {
+  const alert = unansweredAlerts(data, context.now).find(({ id }) => id === alertId);
   if (!alert) return data;
   const { timer } = alert;
   if (!timer) return withSettings(data, { testAlarmAt: null });
-  if (answer === 'add-time') return addTime(data, timer.spotId, ADD_TIME_MIN, moment);
+  if (answer === 'add-time') return addTime(data, timer.spotId, ADD_TIME_MIN, context);
 
   const lastAlertAt = Math.max(...alertTimes(timer).map(({ at }) => at));
   const patch: Partial<Timer> = { answeredUntil: toInstant(answer === 'stop' ? lastAlertAt : alert.at) };
-  if (answer === 'snooze') patch.snoozedUntil = toInstant(moment.now + SNOOZE_MIN * MINUTE);
-  return { ...data, timers: patched(data.timers, timer.id, patch) };
+  if (answer === 'snooze') patch.snoozedUntil = toInstant(context.now + SNOOZE_MIN * MINUTE);
+  return { ...data, timers: patchById(data.timers, timer.id, patch) };
 }

@@ -3,7 +3,7 @@ import { MINUTE, SECOND } from '@/constants/time';
 import { isAccurate, isFresh } from '@/lib/geo/fix';
 import { distanceM, type LatLng } from '@/lib/geo/geo';
 import { findSpot } from '@/lib/records/lookup';
-import { toMs, type Data, type Fix, type Timer } from '@/lib/records/records';
+import { toMs, type AppData, type Fix, type Timer } from '@/lib/records/records';
 
 const MAX_WALK_S = 3600;
 const MARGIN_MS = 2 * MINUTE;
@@ -34,7 +34,7 @@ export function leaveAlertAt(timer: Timer): number | null {
   return at > Math.max(toMs(walkMeasuredAt), toMs(startedAt ?? walkMeasuredAt)) ? at : null;
 }
 
-function measured(data: Data, timer: Timer, fix: Fix, now: number): Timer {
+function measured(data: AppData, timer: Timer, fix: Fix, now: number): Timer {
   const spot = findSpot(data, timer.spotId);
   if (!spot || timer.state !== 'scheduled' || toMs(fix.at) < toMs(spot.savedAt) - FRESH_FIX_MS) return timer;
   // Once it has rung, walking back must not ring it again.
@@ -49,7 +49,7 @@ function measured(data: Data, timer: Timer, fix: Fix, now: number): Timer {
   return moved || aged || leaveAlertAt(timer) === null ? next : timer;
 }
 
-export function measureWalks(data: Data, fix: Fix, now: number): Data {
+export function measureWalks(data: AppData, fix: Fix, now: number): AppData {
   if (!isAccurate(fix)) return data;
   const timers = data.timers.map((timer) => measured(data, timer, fix, now));
   return timers.some((timer, index) => timer !== data.timers[index]) ? { ...data, timers } : data;

@@ -9,7 +9,7 @@ export type ActionId = AlertAction | 'undo-save' | 'undo-pickup' | 'save-here';
 export type Category = Alert['kind'] | 'plain' | 'saved' | 'picked-up' | 'ask';
 
 /** A notification, in terms that suit both phones and the card inside the app. */
-export interface Message {
+export interface AppNotification {
   id: string;
   category: Category;
   title: string;
@@ -18,7 +18,7 @@ export interface Message {
 }
 
 /** What happened to a notification. `open` is a tap on its body. */
-export interface MessageEvent {
+export interface NotificationEvent {
   id: string;
   action: ActionId | 'open' | 'delivered';
   data: Record<string, string | undefined>;
@@ -47,7 +47,7 @@ export const CATEGORIES: Record<Category, { actions: readonly ActionId[] }> = {
 
 export const COUNTDOWN_PREFIX = 'countdown/';
 
-export function alertMessage(alert: Alert): Message {
+export function alertNotification(alert: Alert): AppNotification {
   const [title, body] = alert.timer
     ? TIMER_ALERTS[alert.kind].text(alert)
     : ['Test alarm', 'This is how a parking alarm rings.'];
@@ -60,7 +60,7 @@ export function alertMessage(alert: Alert): Message {
   };
 }
 
-export function countdownMessage({ timer, carName }: RunningTimer): Message {
+export function countdownNotification({ timer, carName }: RunningTimer): AppNotification {
   return {
     id: `${COUNTDOWN_PREFIX}${timer.id}`,
     category: 'plain',
@@ -70,6 +70,6 @@ export function countdownMessage({ timer, carName }: RunningTimer): Message {
   };
 }
 
-export function failureMessage(title: string, body: string): Message {
+export function failureNotification(title: string, body: string): AppNotification {
   return { id: 'notice/failure', category: 'plain', title, body, data: {} };
 }

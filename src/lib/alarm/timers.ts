@@ -1,8 +1,15 @@
 import { DEFAULT_LEAD_MIN, LEADS_MIN, MAX_TIMER_MIN, MIN_TIMER_MIN } from '@/constants/limits';
 import { DAY, HOUR, MINUTE } from '@/constants/time';
-import { findSpot, liveTimer, meterOf } from '@/lib/records/lookup';
-import { toInstant, toMs, withSettings, type Data, type Moment, type Timer } from '@/lib/records/records';
-import { Refusal } from '@/lib/util/errors';
+import { findSpot, currentTimer, meterOf } from '@/lib/records/lookup';
+import {
+  toInstant,
+  toMs,
+  withSettings,
+  type AppData,
+  type RuleContext,
+  type Timer,
+} from '@/lib/records/records';
+import { UserFacingError } from '@/lib/util/errors';
 import { formatMinutes, formatTime } from '@/lib/util/format';
 
 export type Expiry = { minutes: number } | { at: number };
@@ -12,19 +19,20 @@ export interface TimerTerms {
   leadMin: number;
 }
 
-export const preferredLead = (data: Data): number => data.settings.lastLeadMin ?? DEFAULT_LEAD_MIN;
+export const preferredLead = (data: AppData): number => data.settings.lastLeadMin ?? DEFAULT_LEAD_MIN;
 export const leadFits = (leadMin: number, durationMs: number): boolean => leadMin * MINUTE < durationMs;
 
 /** Checks an expiry against the limits, and shortens the lead until it fits. */
 export function timerTerms(expiry: Expiry, wantedLeadMin: number, now: number): TimerTerms {
   const expiresAt = 'at' in expiry ? expiry.at : now + expiry.minutes * MINUTE;
   const durationMs = expiresAt - now;
-  if ('at' in expiry && durationMs <= 0) throw new Refusal(`${formatTime(expiresAt)} has already passed.`);
+  if ('at' in expiry && durationMs <= 0)
+    throw new UserFacingError(`${formatTime(expiresAt)} has already passed.`);
   if (!(durationMs >= MIN_TIMER_MIN * MINUTE)) {
-    throw new Refusal(`A timer must run for at least ${formatMinutes(MIN_TIMER_MIN)}.`);
+    throw new UserFacingError(`A timer must run for at least ${formatMinutes(MIN_TIMER_MIN)}.`);
   }
   if (durationMs > MAX_TIMER_MIN * MINUTE) {
-    throw new Refusal(`A timer can run for at most ${formatMinutes(MAX_TIMER_MIN)}.`);
+    throw new UserFacingError(`A timer can run for at most ${formatMinutes(MAX_TIMER_MIN)}.`);
   }
   const leadMin = LEADS_MIN.findLast((lead) => lead <= wantedLeadMin && leadFits(lead, durationMs)) ?? 0;
   return { expiresAt, leadMin };
@@ -37,11 +45,11 @@ export function nextClockTime(hour: number, minute: number, now: number): number
     const date = new Date(at);
     if (date.getHours() === hour && date.getMinutes() === minute) return at;
   }
-  throw new Refusal('The clocks skip that time tonight. Enter a duration instead.');
+  throw new UserFacingError('The clocks skip that time tonight. Enter a duration instead.');
 }
 
-export function cancelTimer(data: Data, spotId: string): Data {
-  const timer = liveTimer(data, spotId);
+export function cancelTimer(data: AppData, spotId: string): AppData {
+  const timer = currentTimer(data, spotId);
   if (!timer) return data;
   return {
     ...data,
@@ -51,11 +59,11 @@ export function cancelTimer(data: Data, spotId: string): Data {
 
 /** Always under new ids: the phone can lose an alert whose id is cancelled and then used again. */
 export function reissueTimer(
-  data: Data,
+  data: AppData,
   terms: Pick<Timer, 'expiresAt' | 'leadMin'> & Partial<Timer>,
   spotId: string,
-  { newId }: Moment,
-): Data {
+  { newId }: RuleContext,
+): AppData {
   const id = newId();
   const timer: Timer = {
     ...terms,
@@ -70,41 +78,42 @@ export function reissueTimer(
 }
 
 function startTimer(
-  data: Data,
+  data: AppData,
   spotId: string,
   { expiresAt, leadMin }: TimerTerms,
-  moment: Moment,
+  context: RuleContext,
   earlier?: Timer,
-): Data {
-  if (findSpot(data, spotId)?.status !== 'active') throw new Refusal('This car is no longer parked here.');
+): AppData {
+  if (findSpot(data, spotId)?.status !== 'active')
+    throw new UserFacingError('This car is no longer parked here.');
   const terms = {
     expiresAt: toInstant(expiresAt),
     leadMin,
-    startedAt: toInstant(moment.now),
+    startedAt: toInstant(context.now),
     walkS: earlier?.walkS ?? null,
     walkMeasuredAt: earlier?.walkMeasuredAt ?? null,
     meterId: earlier && meterOf(earlier),
   };
-  return reissueTimer(data, terms, spotId, moment);
+  return reissueTimer(data, terms, spotId, context);
 }
 
 export function setTimer(
-  data: Data,
+  data: AppData,
   spotId: string,
   expiry: Expiry,
   wantedLeadMin: number,
-  moment: Moment,
-): Data {
-  const terms = timerTerms(expiry, wantedLeadMin, moment.now);
-  const started = startTimer(data, spotId, terms, moment, liveTimer(data, spotId));
+  context: RuleContext,
+): AppData {
+  const terms = timerTerms(expiry, wantedLeadMin, context.now);
+  const started = startTimer(data, spotId, terms, context, currentTimer(data, spotId));
   return wantedLeadMin === preferredLead(data)
     ? started
     : withSettings(started, { lastLeadMin: wantedLeadMin });
 }
 
-export function addTime(data: Data, spotId: string, minutes: number, moment: Moment): Data {
-  const timer = liveTimer(data, spotId);
-  if (!timer) throw new Refusal('This timer has ended.');
-  const at = Math.max(toMs(timer.expiresAt), moment.now) + minutes * MINUTE;
-  return startTimer(data, spotId, timerTerms({ at }, timer.leadMin, moment.now), moment, timer);
+export function addTime(data: AppData, spotId: string, minutes: number, context: RuleContext): AppData {
+  const timer = currentTimer(data, spotId);
+  if (!timer) throw new UserFacingError('This timer has ended.');
+  const at = Math.max(toMs(timer.expiresAt), context.now) + minutes * MINUTE;
+  return startTimer(data, spotId, timerTerms({ at }, timer.leadMin, context.now), context, timer);
 }

@@ -1,7 +1,14 @@
 import { CAR_COLORS } from '@/constants/colors';
 import { MAX_CARS } from '@/constants/limits';
-import { patched, toInstant, withSettings, type Car, type Data, type Moment } from '@/lib/records/records';
-import { Refusal } from '@/lib/util/errors';
+import {
+  patchById,
+  toInstant,
+  withSettings,
+  type Car,
+  type AppData,
+  type RuleContext,
+} from '@/lib/records/records';
+import { UserFacingError } from '@/lib/util/errors';
 import { cleanName } from '@/lib/util/text';
 
 const FIRST_COLORS = 10;
@@ -37,22 +44,23 @@ export function newCar(id: string, { name, color }: CarDraft, now: number): Car 
 }
 
 export function checkRoomForCar(cars: Car[]): void {
-  if (cars.length >= MAX_CARS) throw new Refusal(`You can keep ${MAX_CARS} cars. Delete one to add another.`);
+  if (cars.length >= MAX_CARS)
+    throw new UserFacingError(`You can keep ${MAX_CARS} cars. Delete one to add another.`);
 }
 
-export function addCar(data: Data, draft: CarDraft, { now, newId }: Moment): Data {
+export function addCar(data: AppData, draft: CarDraft, { now, newId }: RuleContext): AppData {
   checkRoomForCar(data.cars);
   return { ...data, cars: [...data.cars, newCar(newId(), { ...draft, name: cleanName(draft.name) }, now)] };
 }
 
-export function patchCar(data: Data, carId: string, patch: Partial<Car>): Data {
-  return { ...data, cars: patched(data.cars, carId, patch) };
+export function patchCar(data: AppData, carId: string, patch: Partial<Car>): AppData {
+  return { ...data, cars: patchById(data.cars, carId, patch) };
 }
 
-export const editCar = (data: Data, carId: string, { name, color }: CarDraft): Data =>
+export const editCar = (data: AppData, carId: string, { name, color }: CarDraft): AppData =>
   patchCar(data, carId, { name: cleanName(name), color });
 
-export function removeCar(data: Data, carId: string): Data {
+export function removeCar(data: AppData, carId: string): AppData {
   const rest = {
     ...data,
     cars: data.cars.filter((car) => car.id !== carId),
@@ -66,11 +74,11 @@ export const carUsingDevice = (cars: Car[], address: string): Car | undefined =>
     (car) => car.autoMode === 'bluetooth' && car.btDeviceAddress?.toUpperCase() === address.toUpperCase(),
   );
 
-export function setAutoMode(data: Data, carId: string, choice: AutoChoice): Data {
+export function setAutoMode(data: AppData, carId: string, choice: AutoChoice): AppData {
   const device = choice.mode === 'bluetooth' ? choice.device : null;
   const owner = device && carUsingDevice(data.cars, device.address);
   if (owner && owner.id !== carId)
-    throw new Refusal(`${owner.name} already uses ${device.name}. Pick another device.`);
+    throw new UserFacingError(`${owner.name} already uses ${device.name}. Pick another device.`);
   return patchCar(data, carId, {
     autoMode: choice.mode,
     btDeviceAddress: device?.address ?? null,

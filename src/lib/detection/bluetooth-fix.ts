@@ -4,11 +4,11 @@ import { toMs, type Fix } from '@/lib/records/records';
 
 import { ROLLING_MPS, speedOf, USABLE_ACCURACY_M, WALKING_MPS } from './speed';
 
-export const LINK_FIX_WAIT_MS = 30 * SECOND;
+export const BLUETOOTH_FIX_WAIT_MS = 30 * SECOND;
 const RECENT_FIX_MS = 30 * SECOND;
 const SHARP_ACCURACY_M = 20;
 
-export type LinkFix = Fix | 'driving' | 'none';
+export type BluetoothFix = Fix | 'driving' | 'none';
 
 /** The usable fixes since the car last moved, or null if it still does. */
 function sinceStopping(fixes: Fix[]): Fix[] | null {
@@ -27,17 +27,17 @@ export function isConclusive(fixes: Fix[]): boolean {
 }
 
 /** Where the car stands, from the fixes since its link dropped and the one the phone held before. */
-export function chooseLinkFix(fixes: Fix[], held: Fix | null, droppedAt: number): LinkFix {
+export function chooseBluetoothFix(fixes: Fix[], lastKnown: Fix | null, droppedAt: number): BluetoothFix {
   const stopped = sinceStopping(fixes);
   if (!stopped) return 'driving';
   const doubtM = (fix: Fix): number =>
     (fix.accuracyM ?? Infinity) + (Math.abs(toMs(fix.at) - droppedAt) / SECOND) * WALKING_MPS;
   const [best] = stopped.sort((a, b) => doubtM(a) - doubtM(b));
   if (best) return best;
-  const heldIsGood =
-    held !== null &&
-    Math.abs(droppedAt - toMs(held.at)) < RECENT_FIX_MS &&
-    isAccurate(held, USABLE_ACCURACY_M) &&
-    (held.speedMps ?? Infinity) < ROLLING_MPS;
-  return heldIsGood ? held : 'none';
+  const lastKnownIsGood =
+    lastKnown !== null &&
+    Math.abs(droppedAt - toMs(lastKnown.at)) < RECENT_FIX_MS &&
+    isAccurate(lastKnown, USABLE_ACCURACY_M) &&
+    (lastKnown.speedMps ?? Infinity) < ROLLING_MPS;
+  return lastKnownIsGood ? lastKnown : 'none';
 }

@@ -1,19 +1,19 @@
 import { SAME_PLACE_M } from '@/constants/limits';
 import { MINUTE, SECOND } from '@/constants/time';
 import { distanceM } from '@/lib/geo/geo';
-import { activeSpot, hasTimeLeft, lastSpot, liveTimer, suspendedTimer } from '@/lib/records/lookup';
-import { toMs, type Car, type Data, type Moment, type Place, type Spot } from '@/lib/records/records';
+import { activeSpot, hasTimeLeft, lastSpot, currentTimer, suspendedTimer } from '@/lib/records/lookup';
+import { toMs, type Car, type AppData, type RuleContext, type Place, type Spot } from '@/lib/records/records';
 import { movePin, park, pickUp, restoreSpot, undoParking } from '@/lib/spots/parking';
 
-import type { LinkFix } from './bluetooth-fix';
+import type { BluetoothFix } from './bluetooth-fix';
 import { pastTime } from './clock';
 import { lastEventAt } from './events';
 import {
-  missedNotice,
-  noticeId,
-  savedNotice,
-  stillParkedNotice,
-  timerEndedNotice,
+  missedNotification,
+  carNotificationId,
+  savedNotification,
+  stillParkedNotification,
+  timerEndedNotification,
   type Outcome,
 } from './notifications';
 import { WALKING_MPS } from './speed';
@@ -24,13 +24,13 @@ const SAME_TRIP_MS = 15 * MINUTE;
 const isElsewhere = (spot: Spot, place: Place): boolean =>
   distanceM(spot, place) > SAME_PLACE_M + (place.accuracyM ?? 0);
 
-export function linkConnected(data: Data, car: Car, at: number, { now }: Moment): Outcome {
+export function bluetoothConnected(data: AppData, car: Car, at: number, { now }: RuleContext): Outcome {
   const spot = activeSpot(data, car.id);
   if (!spot || pastTime(spot.savedAt, now) > at) return { data };
   const pickedUp = pickUp(data, spot.id, at);
-  return liveTimer(data, spot.id)
-    ? { data: pickedUp, notice: timerEndedNotice(car, spot, at) }
-    : { data: pickedUp, withdrawn: [noticeId(car.id)] };
+  return currentTimer(data, spot.id)
+    ? { data: pickedUp, notification: timerEndedNotification(car, spot, at) }
+    : { data: pickedUp, withdrawn: [carNotificationId(car.id)] };
 }
 
 /** The driver, or an earlier event, has already saved where this trip ended. */
@@ -52,9 +52,9 @@ function isWithinWalk(spot: Spot, fix: Place, at: number): boolean {
 }
 
 /** Takes back a spot that motion gave another car for the same trip. */
-function overruleMotion(outcome: Outcome, car: Car, fix: Place, at: number, moment: Moment): Outcome {
+function overruleMotion(outcome: Outcome, car: Car, fix: Place, at: number, context: RuleContext): Outcome {
   // A spot from before the link came up belongs to an earlier trip.
-  const connectedAt = lastEventAt(outcome.data, car.btDeviceAddress, moment.now);
+  const connectedAt = lastEventAt(outcome.data, car.btDeviceAddress, context.now);
   const guess = outcome.data.spots.find(
     (spot) =>
       spot.source === 'auto_motion' &&
@@ -62,34 +62,47 @@ function overruleMotion(outcome: Outcome, car: Car, fix: Place, at: number, mome
       spot.carId !== car.id &&
       toMs(spot.savedAt) > connectedAt &&
       isWithinWalk(spot, fix, at) &&
-      !(spot.note || spot.photoPath || liveTimer(outcome.data, spot.id)),
+      !(spot.note || spot.photoPath || currentTimer(outcome.data, spot.id)),
   );
   if (!guess) return outcome;
   return {
     ...outcome,
-    data: undoParking(outcome.data, guess.id, moment),
-    withdrawn: [noticeId(guess.carId)],
+    data: undoParking(outcome.data, guess.id, context),
+    withdrawn: [carNotificationId(guess.carId)],
   };
 }
 
-export function linkDisconnected(data: Data, car: Car, at: number, found: LinkFix, moment: Moment): Outcome {
+export function bluetoothDisconnected(
+  data: AppData,
+  car: Car,
+  at: number,
+  found: BluetoothFix,
+  context: RuleContext,
+): Outcome {
   if (found === 'driving') return { data };
   const fix = found === 'none' ? null : found;
   const last = lastSpot(data, car.id);
-  if (last && isAlreadySaved(last, fix, at, moment.now)) return { data };
+  if (last && isAlreadySaved(last, fix, at, context.now)) return { data };
 
   if (last?.status === 'picked_up') {
     const moved = fix !== null && isElsewhere(last, fix);
-    const isFlicker = at - pastTime(last.savedAt, moment.now) < FLICKER_MS;
-    const isRestartInPlace = fix !== null && !moved && hasTimeLeft(suspendedTimer(data, last.id), moment.now);
+    const isFlicker = at - pastTime(last.savedAt, context.now) < FLICKER_MS;
+    const isRestartInPlace =
+      fix !== null && !moved && hasTimeLeft(suspendedTimer(data, last.id), context.now);
     if (isFlicker || isRestartInPlace) {
-      const restored = restoreSpot(data, last.id, moment);
+      const restored = restoreSpot(data, last.id, context);
       const next = moved ? movePin(restored, last.id, fix) : restored;
-      return { data: next, notice: stillParkedNotice(next, car, last, at) };
+      return { data: next, notification: stillParkedNotification(next, car, last, at) };
     }
   }
 
-  if (!fix) return { data, notice: missedNotice(car, at) };
-  const parked = park(data, { carId: car.id, place: fix, source: 'auto_bt', at }, moment);
-  return overruleMotion({ data: parked, notice: savedNotice(data, parked, car, at) }, car, fix, at, moment);
+  if (!fix) return { data, notification: missedNotification(car, at) };
+  const parked = park(data, { carId: car.id, place: fix, source: 'auto_bt', at }, context);
+  return overruleMotion(
+    { data: parked, notification: savedNotification(data, parked, car, at) },
+    car,
+    fix,
+    at,
+    context,
+  );
 }

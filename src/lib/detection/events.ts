@@ -1,5 +1,5 @@
 import { MINUTE, SECOND } from '@/constants/time';
-import { toInstant, type Data } from '@/lib/records/records';
+import { toInstant, type AppData } from '@/lib/records/records';
 
 import { pastTime } from './clock';
 
@@ -21,11 +21,11 @@ export type DetectionPermission = 'location' | 'notifications' | 'bluetooth' | '
 
 const sourceOf = (event: Pick<DetectionEvent, 'address'>): string => event.address?.toUpperCase() ?? 'motion';
 
-export const lastEventAt = (data: Data, address: DetectionEvent['address'], now: number): number =>
+export const lastEventAt = (data: AppData, address: DetectionEvent['address'], now: number): number =>
   pastTime(data.detection.lastEventAt[sourceOf({ address })], now);
 
 /** Whether this event, or a later one from the same source, has been handled already. */
-export function isRepeat(data: Data, event: DetectionEvent, now: number): boolean {
+export function isRepeat(data: AppData, event: DetectionEvent, now: number): boolean {
   // A motion event's time is worked out from the phone's uptime at each delivery, so it drifts.
   const driftMs = event.address ? 0 : SECOND;
   return event.at <= lastEventAt(data, event.address, now) + driftMs;
@@ -38,7 +38,7 @@ export const isLate = (event: DetectionEvent, now: number): boolean => now - eve
 export const isRadioSwitchedOff = (event: DetectionEvent, radioIsOff: boolean, now: number): boolean =>
   event.type === 'link-disconnected' && radioIsOff && !isLate(event, now);
 
-export function markHandled(data: Data, event: DetectionEvent): Data {
+export function markHandled(data: AppData, event: DetectionEvent): AppData {
   const marks = { ...data.detection.lastEventAt, [sourceOf(event)]: toInstant(event.at) };
   return { ...data, detection: { ...data.detection, lastEventAt: marks } };
 }

@@ -1,6 +1,6 @@
 import { leftAt } from '@/lib/spots/parking';
 
-import { toInstant, toMs, type Car, type Data, type Spot } from './records';
+import { toInstant, toMs, type Car, type AppData, type Spot } from './records';
 
 /**
  * A deletion that spans several values happens in one write, which leaves a mark in place of a deleted
@@ -46,7 +46,7 @@ export function ageMark({ id, carId }: Spot, cutOff: number): Spot {
 
 export const hasMarks = ({ cars, spots }: Marks): boolean => cars.length + spots.length > 0;
 
-export function splitMarks(stored: Data): { data: Data; marks: Marks } {
+export function splitMarks(stored: AppData): { data: AppData; marks: Marks } {
   const { cars, spots } = stored;
   return {
     data: {

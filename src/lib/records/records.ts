@@ -98,7 +98,7 @@ export type Fix = v.InferOutput<typeof fixSchema>;
 export type Place = Pick<Fix, 'lat' | 'lng' | 'accuracyM'>;
 export type Units = Settings['units'];
 
-export interface Data {
+export interface AppData {
   cars: Car[];
   spots: Spot[];
   timers: Timer[];
@@ -107,14 +107,14 @@ export interface Data {
 }
 
 /** What a pure rule needs from the outside world. */
-export interface Moment {
+export interface RuleContext {
   now: number;
   newId: () => string;
 }
 
-export type Rule = (data: Data, moment: Moment) => Data;
+export type Rule = (data: AppData, context: RuleContext) => AppData;
 
-export const EMPTY_DATA: Data = {
+export const EMPTY_DATA: AppData = {
   cars: [],
   spots: [],
   timers: [],
@@ -125,10 +125,10 @@ export const EMPTY_DATA: Data = {
 export const toInstant = (ms: number): string => new Date(ms).toISOString();
 export const toMs = (instantText: string): number => Date.parse(instantText);
 
-export function withSettings(data: Data, patch: Partial<Settings>): Data {
+export function withSettings(data: AppData, patch: Partial<Settings>): AppData {
   return { ...data, settings: { ...data.settings, ...patch } };
 }
 
-export function patched<T extends { id: string }>(records: T[], recordId: string, patch: Partial<T>): T[] {
+export function patchById<T extends { id: string }>(records: T[], recordId: string, patch: Partial<T>): T[] {
   return records.map((record) => (record.id === recordId ? { ...record, ...patch } : record));
 }

@@ -2,11 +2,11 @@ import { newCar, unusedColor } from '@/lib/cars/cars';
 import { pickUp } from '@/lib/spots/parking';
 
 import { findCar, findSpot, newestSpot } from './lookup';
-import { toMs, type Data, type Spot, type Timer } from './records';
+import { toMs, type AppData, type Spot, type Timer } from './records';
 
 const CANCELLED_KEPT = 10;
 
-function settledTimer(data: Data, timer: Timer, now: number): Timer {
+function settledTimer(data: AppData, timer: Timer, now: number): Timer {
   if (timer.state === 'cancelled') return timer;
   if (findSpot(data, timer.spotId)?.status !== 'active')
     return { ...timer, state: 'cancelled', endedWithSpot: true };
@@ -21,7 +21,7 @@ function settledTimer(data: Data, timer: Timer, now: number): Timer {
  * Makes timers follow their spots and the clock. It runs after every rule and at load, so a kill
  * between writing spots and writing timers changes nothing that the driver sees.
  */
-export function settleTimers(data: Data, now: number): Data {
+export function settleTimers(data: AppData, now: number): AppData {
   const settled = data.timers
     .filter((timer) => findSpot(data, timer.spotId))
     .map((timer) => settledTimer(data, timer, now));
@@ -35,7 +35,7 @@ export function settleTimers(data: Data, now: number): Data {
 }
 
 /** Gives each of the spots a car, where damage has lost its own. */
-export function recoverCars(loaded: Data, spots: Spot[], now: number): Data {
+export function recoverCars(loaded: AppData, spots: Spot[], now: number): AppData {
   let data = loaded;
   for (const carId of new Set(spots.map((spot) => spot.carId))) {
     if (findCar(data, carId)) continue;
@@ -46,7 +46,7 @@ export function recoverCars(loaded: Data, spots: Spot[], now: number): Data {
 }
 
 /** Restores the rules that damage can break: every spot has a car, and a car has one active spot. */
-export function repair(loaded: Data, now: number): Data {
+export function repair(loaded: AppData, now: number): AppData {
   let data = recoverCars(loaded, loaded.spots, now);
   for (const { id: carId } of data.cars) {
     const active = data.spots.filter((spot) => spot.carId === carId && spot.status === 'active');

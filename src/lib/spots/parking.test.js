@@ -6,8 +6,8 @@ const { addTime, cancelTimer } = require('@/lib/alarm/timers');
 
 const YEAR_MIN = 365 * 24 * 60;
 
-const undo = (car, keep) => car.apply((data, moment) => undoParking(data, car.spot.id, moment, keep));
-const addHour = (car) => car.apply((data, moment) => addTime(data, car.spot.id, 60, moment));
+const undo = (car, keep) => car.apply((data, context) => undoParking(data, car.spot.id, context, keep));
+const addHour = (car) => car.apply((data, context) => addTime(data, car.spot.id, 60, context));
 const leave = (car) => car.apply((data, { now }) => pickUp(data, car.spot.id, now));
 
 test.each([
@@ -75,8 +75,8 @@ describe('after a save with the clock a year ahead', () => {
     const car = afterWrongClock();
     const { id, carId, replacedSpotId } = car.spot;
     expect(lastSpot(leave(car).data, carId).id).toBe(id);
-    expect(car.apply((data, moment) => restoreSpot(data, replacedSpotId, moment)).spot).toBeUndefined();
-    expect(car.apply((data, moment) => restoreSpot(data, id, moment)).spot.id).toBe(id);
+    expect(car.apply((data, context) => restoreSpot(data, replacedSpotId, context)).spot).toBeUndefined();
+    expect(car.apply((data, context) => restoreSpot(data, id, context)).spot.id).toBe(id);
   });
 
   test('of two active spots, the one that followed it stays active', () => {

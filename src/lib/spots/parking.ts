@@ -8,21 +8,21 @@ import {
   findSpot,
   hasTimeLeft,
   lastSpot,
-  liveTimer,
+  currentTimer,
   meterOf,
   suspendedTimer,
 } from '@/lib/records/lookup';
 import {
-  patched,
+  patchById,
   toInstant,
   toMs,
-  type Data,
-  type Moment,
+  type AppData,
+  type RuleContext,
   type Place,
   type Spot,
   type Timer,
 } from '@/lib/records/records';
-import { Refusal } from '@/lib/util/errors';
+import { UserFacingError } from '@/lib/util/errors';
 
 const CORRECTION_MS = 15 * MINUTE;
 
@@ -34,18 +34,18 @@ export interface Parking {
   at?: number;
 }
 
-export function patchSpot(data: Data, spotId: string, patch: Partial<Spot>): Data {
-  if (!findSpot(data, spotId)) throw new Refusal('This spot has been deleted.');
-  return { ...data, spots: patched(data.spots, spotId, patch) };
+export function patchSpot(data: AppData, spotId: string, patch: Partial<Spot>): AppData {
+  if (!findSpot(data, spotId)) throw new UserFacingError('This spot has been deleted.');
+  return { ...data, spots: patchById(data.spots, spotId, patch) };
 }
 
 /** Parking or leaving moves a spot to the end of the list, whose order tells which stay is the latest. */
-function setStatus(data: Data, spot: Spot, status: Spot['status'], pickedUpAt: string | null): Data {
+function setStatus(data: AppData, spot: Spot, status: Spot['status'], pickedUpAt: string | null): AppData {
   const others = data.spots.filter(({ id }) => id !== spot.id);
   return { ...data, spots: [...others, { ...spot, status, pickedUpAt }] };
 }
 
-export function pickUp(data: Data, spotId: string, at: number): Data {
+export function pickUp(data: AppData, spotId: string, at: number): AppData {
   const spot = findSpot(data, spotId);
   return spot?.status === 'active' ? setStatus(data, spot, 'picked_up', toInstant(at)) : data;
 }
@@ -56,13 +56,13 @@ export const isSamePlace = (spot: Spot, place: LatLng): boolean => distanceM(spo
 const isCorrection = (previous: Spot, place: LatLng, at: number): boolean =>
   isSamePlace(previous, place) && Math.abs(at - toMs(previous.savedAt)) <= CORRECTION_MS;
 
-export function park(data: Data, parking: Parking, moment: Moment): Data {
-  const { carId, place, source, at = moment.now } = parking;
-  if (!findCar(data, carId)) throw new Refusal('This car has been deleted.');
+export function park(data: AppData, parking: Parking, context: RuleContext): AppData {
+  const { carId, place, source, at = context.now } = parking;
+  if (!findCar(data, carId)) throw new UserFacingError('This car has been deleted.');
   const previous = activeSpot(data, carId);
   const corrected = previous && isCorrection(previous, place, at) ? previous : undefined;
   const spot: Spot = {
-    id: moment.newId(),
+    id: context.newId(),
     carId,
     lat: place.lat,
     lng: place.lng,
@@ -78,19 +78,24 @@ export function park(data: Data, parking: Parking, moment: Moment): Data {
   };
   const vacated = previous ? pickUp(data, previous.id, at) : data;
   const parked = { ...vacated, spots: [...vacated.spots, spot] };
-  const timer = liveTimer(data, previous?.id);
-  const keepsTimer = previous && hasTimeLeft(timer, moment.now) && isSamePlace(previous, place);
-  return keepsTimer ? reissueTimer(parked, timer, spot.id, moment) : parked;
+  const timer = currentTimer(data, previous?.id);
+  const keepsTimer = previous && hasTimeLeft(timer, context.now) && isSamePlace(previous, place);
+  return keepsTimer ? reissueTimer(parked, timer, spot.id, context) : parked;
 }
 
 /** Makes a picked-up spot active again, with its timer, unless the car has been parked since. */
-export function restoreSpot(data: Data, spotId: string, moment: Moment): Data {
+export function restoreSpot(data: AppData, spotId: string, context: RuleContext): AppData {
   const spot = findSpot(data, spotId);
   if (spot?.status !== 'picked_up' || lastSpot(data, spot.carId) !== spot) return data;
-  return reactivate(data, spot, suspendedTimer(data, spotId), moment);
+  return reactivate(data, spot, suspendedTimer(data, spotId), context);
 }
 
-export function reactivate(data: Data, spot: Spot, timer: Timer | undefined, moment: Moment): Data {
+export function reactivate(
+  data: AppData,
+  spot: Spot,
+  timer: Timer | undefined,
+  context: RuleContext,
+): AppData {
   const timers = data.timers.filter((other) => !(other.spotId === spot.id && other.endedWithSpot));
   const restored = setStatus(
     timers.length < data.timers.length ? { ...data, timers } : data,
@@ -98,16 +103,18 @@ export function reactivate(data: Data, spot: Spot, timer: Timer | undefined, mom
     'active',
     null,
   );
-  return timer ? reissueTimer(restored, timer, spot.id, moment) : restored;
+  return timer ? reissueTimer(restored, timer, spot.id, context) : restored;
 }
 
-export function removeSpots(data: Data, doomed: (spot: Spot) => boolean): Data {
-  return data.spots.some(doomed) ? { ...data, spots: data.spots.filter((spot) => !doomed(spot)) } : data;
+export function removeSpots(data: AppData, shouldDelete: (spot: Spot) => boolean): AppData {
+  return data.spots.some(shouldDelete)
+    ? { ...data, spots: data.spots.filter((spot) => !shouldDelete(spot)) }
+    : data;
 }
 
 /** Whether the driver gave a spot a note, photo or timer that the spot before it does not have. */
-function hasAdditions(data: Data, spot: Spot, earlier: Spot | undefined): boolean {
-  const timer = liveTimer(data, spot.id);
+function hasAdditions(data: AppData, spot: Spot, earlier: Spot | undefined): boolean {
+  const timer = currentTimer(data, spot.id);
   const earlierTimer = earlier && suspendedTimer(data, earlier.id);
   return Boolean(
     (spot.note && spot.note !== earlier?.note) ||
@@ -120,7 +127,7 @@ function hasAdditions(data: Data, spot: Spot, earlier: Spot | undefined): boolea
  * Takes a save back. Nothing added since is lost: it passes to the earlier spot, or else the undone
  * spot stays in History, as it also does with `keep`.
  */
-export function undoParking(data: Data, spotId: string, moment: Moment, keep = false): Data {
+export function undoParking(data: AppData, spotId: string, context: RuleContext, keep = false): AppData {
   const spot = findSpot(data, spotId);
   if (spot?.status !== 'active') return data;
   const replaced = findSpot(data, spot.replacedSpotId);
@@ -130,19 +137,19 @@ export function undoParking(data: Data, spotId: string, moment: Moment, keep = f
       : replaced;
   const vacated =
     keep || hasAdditions(data, spot, earlier)
-      ? pickUp(data, spotId, moment.now)
+      ? pickUp(data, spotId, context.now)
       : removeSpots(data, (other) => other === spot);
   if (!earlier) return vacated;
   const own = suspendedTimer(data, earlier.id);
-  const running = liveTimer(data, spotId);
-  return reactivate(vacated, earlier, hasTimeLeft(own, moment.now) ? own : (running ?? own), moment);
+  const running = currentTimer(data, spotId);
+  return reactivate(vacated, earlier, hasTimeLeft(own, context.now) ? own : (running ?? own), context);
 }
 
-export const movePin = (data: Data, spotId: string, { lat, lng, accuracyM }: Place): Data =>
+export const movePin = (data: AppData, spotId: string, { lat, lng, accuracyM }: Place): AppData =>
   patchSpot(data, spotId, { lat, lng, accuracyM, address: null });
 
 /** Drops an answer for a spot that was moved or deleted while it was being looked up. */
-export function fillAddress(data: Data, asked: Spot, address: string): Data {
+export function fillAddress(data: AppData, asked: Spot, address: string): AppData {
   const spot = findSpot(data, asked.id);
   return spot?.lat === asked.lat && spot.lng === asked.lng ? patchSpot(data, spot.id, { address }) : data;
 }
@@ -153,7 +160,7 @@ export const isOlderThan = (spot: Spot, days: number, now: number): boolean =>
   spot.status === 'picked_up' && now - leftAt(spot) > days * DAY;
 
 /** Whether a change left the car without the timer that it had. */
-export function endedTimer(before: Data, after: Data, carId: string): boolean {
-  const timerIn = (data: Data): unknown => liveTimer(data, activeSpot(data, carId)?.id);
+export function endedTimer(before: AppData, after: AppData, carId: string): boolean {
+  const timerIn = (data: AppData): unknown => currentTimer(data, activeSpot(data, carId)?.id);
   return Boolean(timerIn(before)) && !timerIn(after);
 }

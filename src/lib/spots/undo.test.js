@@ -2,11 +2,11 @@ const { fromHome } = require('../../../tests/support/places');
 const { ParkedCar } = require('../../../tests/support/parked-car');
 const { pickUp } = require('./parking');
 const { addTime } = require('@/lib/alarm/timers');
-const wayBack = require('./undo');
+const undo = require('./undo');
 
-const resume = (car, { id }) => car.apply((data, moment) => wayBack.resumeSpot(data, id, moment));
+const resume = (car, { id }) => car.apply((data, context) => undo.resumeSpot(data, id, context));
 const leave = (car) => car.apply((data, { now }) => pickUp(data, car.spot.id, now));
-const displaced = (car) => wayBack.timerDisplacedBy(car.data, car.first, car.now);
+const displaced = (car) => undo.timerDisplacedBy(car.data, car.first, car.now);
 
 test.each([
   [51, 59, true],
@@ -14,12 +14,12 @@ test.each([
   [51, 60, false],
 ])('a save %i m away, %i min into a 60 min timer, has a timer at stake: %s', (metres, minutes, isAtStake) => {
   const { data, first, now } = new ParkedCar().wait(minutes);
-  expect(wayBack.timerAtStake(data, first.carId, fromHome(metres), now) !== undefined).toBe(isAtStake);
+  expect(undo.timerEndedBySaving(data, first.carId, fromHome(metres), now) !== undefined).toBe(isAtStake);
 });
 
 test('Undo is on offer for 15 min after a save that replaced a spot', () => {
   const car = new ParkedCar();
-  const target = () => wayBack.undoTarget(car.data, car.spot, car.now)?.id;
+  const target = () => undo.undoTarget(car.data, car.spot, car.now)?.id;
   expect(target()).toBeUndefined();
   car.saveAt(500).wait(14.9);
   expect(target()).toBe(car.first.id);
@@ -39,7 +39,7 @@ describe('"Still parked here"', () => {
 
   test('keeps time that was added on a later spot, and has no timer to ask about', () => {
     const car = new ParkedCar().wait(1).saveAt(40);
-    car.apply((data, moment) => addTime(data, car.spot.id, 60, moment)).saveAt(80);
+    car.apply((data, context) => addTime(data, car.spot.id, 60, context)).saveAt(80);
     expect(displaced(car)).toBeUndefined();
     expect(resume(car, car.first).endsAt).toBe('10:30');
   });
@@ -50,13 +50,13 @@ describe('"Still parked here"', () => {
     expect(displaced(car)).toMatchObject({ spotId: other.id });
     expect(resume(car, car.first).endsAt).toBe('09:30');
     expect(resume(car, other).endsAt).toBe('10:30');
-    expect(wayBack.undoTarget(car.data, car.spot, car.now)).toBeUndefined();
+    expect(undo.undoTarget(car.data, car.spot, car.now)).toBeUndefined();
   });
 
   test('can be undone, with both spots as they were', () => {
     const car = new ParkedCar().saveAt(500).startTimer(120).wait(5);
     const before = car.data;
-    resume(car, car.first).apply((data, moment) => wayBack.undoResume(data, car.first.id, before, moment));
+    resume(car, car.first).apply((data, context) => undo.undoResume(data, car.first.id, before, context));
     expect(car.data.spots).toEqual(before.spots);
     expect(car.endsAt).toBe('10:30');
   });
@@ -68,10 +68,10 @@ describe('"Still parked here"', () => {
 
 test('Move pin changes nothing when not moved, marks the spot as placed by hand, and can be undone', () => {
   const { data, spot } = new ParkedCar().edit({ address: '1 Market Street' });
-  expect(wayBack.placePin(data, spot.id, fromHome(0.001))).toBe(data);
-  const moved = wayBack.placePin(data, spot.id, fromHome(1));
+  expect(undo.placePin(data, spot.id, fromHome(0.001))).toBe(data);
+  const moved = undo.placePin(data, spot.id, fromHome(1));
   expect(moved.spots).toEqual([
     { ...spot, ...fromHome(1), source: 'manual', accuracyM: null, address: null },
   ]);
-  expect(wayBack.restorePin(moved, spot)).toEqual(data);
+  expect(undo.restorePin(moved, spot)).toEqual(data);
 });

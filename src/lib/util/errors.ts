@@ -1,9 +1,9 @@
 /** An error whose message is written for the driver. */
-export class Refusal extends Error {
+export class UserFacingError extends Error {
   canRetry = false;
 }
 
-export class WriteFailed extends Refusal {
+export class WriteFailed extends UserFacingError {
   canRetry = true;
 
   constructor() {
@@ -11,13 +11,13 @@ export class WriteFailed extends Refusal {
   }
 }
 
-export class StorageFull extends Refusal {
+export class StorageFull extends UserFacingError {
   constructor() {
     super('Storage is full, so this was not saved. Clear old history to make room.');
   }
 }
 
-export class NoRoomForPhoto extends Refusal {
+export class NoRoomForPhoto extends UserFacingError {
   constructor() {
     super(
       'Storage is full, so the photo was not saved. Free some space on this device, or clear old history.',
@@ -29,15 +29,17 @@ export class NoRoomForPhoto extends Refusal {
 export const meansNoRoom = (error: unknown): boolean =>
   /quota|is full|SQLITE_FULL|no space|enough space|out of space/i.test(String(error));
 
-export function explain(error: unknown): string {
-  return error instanceof Refusal ? error.message : 'That did not work.';
+export function errorMessageOf(error: unknown): string {
+  return error instanceof UserFacingError ? error.message : 'That did not work.';
 }
 
 /** A rule's answer, or the reason it refuses, for forms that show either as the driver types. */
-export function tryRule<T>(rule: () => T): { value: T; refusal: null } | { value: null; refusal: string } {
+export function tryRule<T>(
+  rule: () => T,
+): { value: T; errorMessage: null } | { value: null; errorMessage: string } {
   try {
-    return { value: rule(), refusal: null };
+    return { value: rule(), errorMessage: null };
   } catch (error) {
-    return { value: null, refusal: explain(error) };
+    return { value: null, errorMessage: errorMessageOf(error) };
   }
 }

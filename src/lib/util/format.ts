@@ -57,7 +57,7 @@ function calendarDay(ms: number): number {
 }
 
 /** The time, with the day unless it is today. */
-export function formatMoment(ms: number, now: number): string {
+export function formatDateTime(ms: number, now: number): string {
   const days = calendarDay(ms) - calendarDay(now);
   if (days === 0) return formatTime(ms);
   return days === 1 ? `${formatTime(ms)} tomorrow` : `${formatDate(ms)}, ${formatTime(ms)}`;

@@ -1,4 +1,4 @@
-export type Routes = {
+export type RootStackParamList = {
   FirstRun: undefined;
   MainMap: undefined;
   PlaceOnMap: { carId: string } | { spotId: string };

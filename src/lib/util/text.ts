@@ -1,6 +1,6 @@
 import { MAX_NAME_LENGTH, MAX_NOTE_LENGTH } from '@/constants/limits';
 
-import { Refusal } from './errors';
+import { UserFacingError } from './errors';
 
 const INVISIBLE = /[\s\u200b-\u200f\u2060\ufe0f]/g;
 
@@ -9,12 +9,13 @@ export const textLength = (text: string): number => Array.from(text.trim().norma
 
 function limited(text: string, limit: number, what: string): string {
   const length = textLength(text);
-  if (length > limit) throw new Refusal(`A ${what} can have ${limit} characters. This one has ${length}.`);
+  if (length > limit)
+    throw new UserFacingError(`A ${what} can have ${limit} characters. This one has ${length}.`);
   return text.trim().normalize('NFC');
 }
 
 export function cleanName(typed: string): string {
-  if (typed.replace(INVISIBLE, '') === '') throw new Refusal('Give the car a name.');
+  if (typed.replace(INVISIBLE, '') === '') throw new UserFacingError('Give the car a name.');
   return limited(typed.replace(/\s+/g, ' '), MAX_NAME_LENGTH, 'name');
 }
 

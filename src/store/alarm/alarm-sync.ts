@@ -7,7 +7,7 @@ import { isForeground } from '@/device/system/lifecycle';
 import { reportAs, reportError } from '@/device/system/report-error';
 import type { AlarmProblem } from '@/lib/alarm/alarm-problems';
 import { planAlerts, type Alert, type AlertPlan } from '@/lib/alarm/alert-plan';
-import { failureMessage } from '@/lib/alarm/notifications';
+import { failureNotification } from '@/lib/alarm/notifications';
 import { coalesce, sleep } from '@/lib/util/async';
 import { change, loadData } from '@/store/persistence/change';
 import { currentData } from '@/store/persistence/state';
@@ -74,7 +74,7 @@ function createAlarmSync(): AlarmSync {
     const isNews = failed && !warnedOfFailure && !isForeground();
     warnedOfFailure = failed && (warnedOfFailure || isNews);
     if (isNews)
-      await notifications.show(failureMessage('Parking alarm not set', 'Open the app to set it again.'));
+      await notifications.show(failureNotification('Parking alarm not set', 'Open the app to set it again.'));
   }
 
   async function syncAlarms(): Promise<void> {

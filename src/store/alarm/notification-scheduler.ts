@@ -2,15 +2,15 @@ import { SECOND } from '@/constants/time';
 import { notifications } from '@/device/alarm/notifications';
 import { reportAs, reportError } from '@/device/system/report-error';
 import { ALERT_PREFIX, runningTimers, type Alert, type AlertPlan } from '@/lib/alarm/alert-plan';
-import { alertMessage, COUNTDOWN_PREFIX, countdownMessage } from '@/lib/alarm/notifications';
-import { toMs, type Data } from '@/lib/records/records';
+import { alertNotification, COUNTDOWN_PREFIX, countdownNotification } from '@/lib/alarm/notifications';
+import { toMs, type AppData } from '@/lib/records/records';
 
 /** Notifee resolves a call before it has written its own table. This long after, it has. */
 export const SETTLE_MS = SECOND;
 
 interface NotificationScheduler {
   /** Returns whether the phone holds every upcoming alert. Calls go one at a time, as notifee needs. */
-  reconcileNotifications(data: Data, plan: AlertPlan, exact: boolean): Promise<boolean>;
+  reconcileNotifications(data: AppData, plan: AlertPlan, exact: boolean): Promise<boolean>;
   /** Makes the next reconciliation schedule everything again. */
   invalidate(): void;
   /** Whether notifee may still be writing the result of a call. */
@@ -56,9 +56,9 @@ export function createNotificationScheduler(): NotificationScheduler {
     const entry = scheduled.get(alert.id);
     const vanished = !!entry?.fingerprint && !isRecent(entry.at) && !pending.includes(alert.id);
     if (vanished) entry.fingerprint = null;
-    const message = alertMessage(alert);
-    return scheduleIfChanged(alert.id, `${exact} ${message.title} ${message.body}`, () =>
-      notifications.scheduleAlarm(message, alert.at, exact),
+    const notification = alertNotification(alert);
+    return scheduleIfChanged(alert.id, `${exact} ${notification.title} ${notification.body}`, () =>
+      notifications.scheduleAlarm(notification, alert.at, exact),
     ).then(
       () => !vanished,
       (error: unknown) => {
@@ -69,7 +69,7 @@ export function createNotificationScheduler(): NotificationScheduler {
   }
 
   async function reconcileNotifications(
-    data: Data,
+    data: AppData,
     { upcoming, due }: AlertPlan,
     exact: boolean,
   ): Promise<boolean> {
@@ -84,7 +84,7 @@ export function createNotificationScheduler(): NotificationScheduler {
     const isOutdated = (alert: Alert): boolean =>
       due.some((later) => later.timer === alert.timer && later.at > alert.at && shown.includes(later.id));
     const wanted = new Set(
-      [...upcoming, ...due.filter((alert) => !isOutdated(alert)), ...counting.map(countdownMessage)].map(
+      [...upcoming, ...due.filter((alert) => !isOutdated(alert)), ...counting.map(countdownNotification)].map(
         ({ id }) => id,
       ),
     );
@@ -96,10 +96,11 @@ export function createNotificationScheduler(): NotificationScheduler {
     ).then(() => true, reportAs('remove old alerts', false));
     for (const alert of upcoming) complete = (await arm(alert, exact, pending)) && complete;
     for (const running of counting) {
-      const message = countdownMessage(running);
-      const show = (): Promise<void> => notifications.showCountdown(message, toMs(running.timer.expiresAt));
+      const notification = countdownNotification(running);
+      const show = (): Promise<void> =>
+        notifications.showCountdown(notification, toMs(running.timer.expiresAt));
       // The alarm rings without its countdown, so a failure here is not the alarm's.
-      await scheduleIfChanged(message.id, message.title + message.body, show).catch(
+      await scheduleIfChanged(notification.id, notification.title + notification.body, show).catch(
         reportAs('show a countdown'),
       );
     }

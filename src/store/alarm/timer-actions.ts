@@ -22,8 +22,8 @@ async function askForNotificationsOnce(): Promise<void> {
 }
 
 export async function setTimer(spotId: string, expiry: timers.Expiry, leadMin?: number): Promise<Change> {
-  const result = await change((data, moment) =>
-    timers.setTimer(data, spotId, expiry, leadMin ?? timers.preferredLead(data), moment),
+  const result = await change((data, context) =>
+    timers.setTimer(data, spotId, expiry, leadMin ?? timers.preferredLead(data), context),
   );
   // The timer is kept whatever the answer; the alarm check reports a refusal.
   askForNotificationsOnce().catch(reportAs('ask for notifications'));
@@ -31,20 +31,20 @@ export async function setTimer(spotId: string, expiry: timers.Expiry, leadMin?: 
 }
 
 export const addTime = (spotId: string, minutes: number): Promise<Change> =>
-  change((data, moment) => timers.addTime(data, spotId, minutes, moment));
+  change((data, context) => timers.addTime(data, spotId, minutes, context));
 
 export const cancelTimer = (spotId: string): Promise<Change> =>
   change((data) => timers.cancelTimer(data, spotId));
 
 export const answerAlert = (alertId: string, answer: AlertAnswer): Promise<Change> =>
-  change((data, moment) => alerts.answerAlert(data, alertId, answer, moment));
+  change((data, context) => alerts.answerAlert(data, alertId, answer, context));
 
 export async function testAlarm(): Promise<void> {
   await askForNotificationsOnce();
   await updateSettings({ testAlarmAt: toInstant(Date.now() + TEST_DELAY_MS) });
 }
 
-export async function mendAlarmProblem(problem: AlarmProblem): Promise<void> {
+export async function resolveAlarmProblem(problem: AlarmProblem): Promise<void> {
   await alarmAccess.openRemedy(problem);
   await rearmAlarms();
 }

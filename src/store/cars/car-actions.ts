@@ -2,13 +2,13 @@ import { DETECTION_ACCESS } from '@/device/detection/detection-access';
 import { detector } from '@/device/detection/detector';
 import * as cars from '@/lib/cars/cars';
 import { neededPermissions, offReason } from '@/lib/detection/events';
-import { Refusal } from '@/lib/util/errors';
+import { UserFacingError } from '@/lib/util/errors';
 import { change, type Change } from '@/store/persistence/change';
 import { dropCar } from '@/store/persistence/deletions';
 import { deleteWith } from '@/store/spots/history-actions';
 
 export const addCar = (draft: cars.CarDraft): Promise<Change> =>
-  change((data, moment) => cars.addCar(data, draft, moment));
+  change((data, context) => cars.addCar(data, draft, context));
 
 export const editCar = (carId: string, draft: cars.CarDraft): Promise<Change> =>
   change((data) => cars.editCar(data, carId, draft));
@@ -36,9 +36,9 @@ export async function requestDetection(carId: string, mode: 'bluetooth' | 'motio
 
 export async function listBondedDevices(): Promise<cars.BondedDevice[]> {
   if (await detector.signals?.isRadioOff())
-    throw new Refusal('Bluetooth is off. Turn it on to see your paired devices.');
+    throw new UserFacingError('Bluetooth is off. Turn it on to see your paired devices.');
   const devices = (await detector.signals?.bondedDevices()) ?? [];
   if (devices.length === 0)
-    throw new Refusal('No paired devices. Pair the phone with your car in Bluetooth settings first.');
+    throw new UserFacingError('No paired devices. Pair the phone with your car in Bluetooth settings first.');
   return devices.sort((a, b) => a.name.localeCompare(b.name));
 }

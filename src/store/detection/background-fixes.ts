@@ -3,7 +3,7 @@ import type { DetectorHandlers } from '@/device/detection/contracts';
 import { reportAs, reportError } from '@/device/system/report-error';
 import { isWalk, stepsCountFrom } from '@/lib/detection/drive';
 import { observeSpeed, restDrive, walkStarted } from '@/lib/detection/motion-rules';
-import { failedNotice } from '@/lib/detection/notifications';
+import { saveFailedNotification } from '@/lib/detection/notifications';
 import { toMs, type Drive } from '@/lib/records/records';
 import { createQueue } from '@/lib/util/async';
 import { syncAlarms } from '@/store/alarm/alarm-sync';
@@ -32,12 +32,12 @@ export function createFixHandler(): DetectorHandlers['onFixes'] {
         });
         const from = stepsCountFrom(drive, at);
         if (from !== null && isWalk(await countSteps(from, at).catch(reportAs('count steps', 0)))) {
-          await applyOutcome((data, moment) => walkStarted(data, at, latest, moment));
+          await applyOutcome((data, context) => walkStarted(data, at, latest, context));
           await syncAlarms();
         }
       } catch (error) {
         reportError('follow a drive', error);
-        if (drive && !hasToldFailure) await notifications.show(failedNotice(error));
+        if (drive && !hasToldFailure) await notifications.show(saveFailedNotification(error));
         hasToldFailure = true;
       }
       if (!drive) hasToldFailure = false;

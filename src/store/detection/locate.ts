@@ -1,7 +1,12 @@
 import { SECOND } from '@/constants/time';
 import { locator } from '@/device/location/location';
 import { reportAs } from '@/device/system/report-error';
-import { chooseLinkFix, isConclusive, LINK_FIX_WAIT_MS, type LinkFix } from '@/lib/detection/bluetooth-fix';
+import {
+  chooseBluetoothFix,
+  isConclusive,
+  BLUETOOTH_FIX_WAIT_MS,
+  type BluetoothFix,
+} from '@/lib/detection/bluetooth-fix';
 import { isFresh } from '@/lib/geo/fix';
 import type { Fix } from '@/lib/records/records';
 import { sleep, withinTime } from '@/lib/util/async';
@@ -17,15 +22,15 @@ export async function pollFix(limitMs: number): Promise<Fix | null> {
 export const pauseBetweenPolls = (): Promise<void> => sleep(POLL_GAP_MS);
 
 /** Past the time limit it takes no fix at all, so a late event never saves today's position. */
-export async function locateParkedCar(droppedAt: number): Promise<LinkFix> {
-  const held = await locator.lastKnownFix();
-  const deadline = droppedAt + LINK_FIX_WAIT_MS;
+export async function locateParkedCar(droppedAt: number): Promise<BluetoothFix> {
+  const lastKnown = await locator.lastKnownFix();
+  const deadline = droppedAt + BLUETOOTH_FIX_WAIT_MS;
   const fixes: Fix[] = [];
-  while (Date.now() < deadline && Date.now() >= droppedAt - LINK_FIX_WAIT_MS) {
+  while (Date.now() < deadline && Date.now() >= droppedAt - BLUETOOTH_FIX_WAIT_MS) {
     const fix = await pollFix(deadline - Date.now());
     if (fix) fixes.push(fix);
     if (isConclusive(fixes)) break;
     await pauseBetweenPolls();
   }
-  return chooseLinkFix(fixes, held, droppedAt);
+  return chooseBluetoothFix(fixes, lastKnown, droppedAt);
 }

@@ -1,12 +1,12 @@
 import { notifications } from '@/device/alarm/notifications';
 import type { Outcome } from '@/lib/detection/notifications';
-import type { Data, Moment } from '@/lib/records/records';
+import type { AppData, RuleContext } from '@/lib/records/records';
 import { change } from '@/store/persistence/change';
 
 /** Stores a detection rule's result, and only then tells the driver. */
-export async function applyOutcome(rule: (data: Data, moment: Moment) => Outcome): Promise<void> {
+export async function applyOutcome(rule: (data: AppData, context: RuleContext) => Outcome): Promise<void> {
   let outcome: Outcome | undefined;
-  await change((data, moment) => (outcome = rule(data, moment)).data);
-  if (outcome?.notice) await notifications.show(outcome.notice);
+  await change((data, context) => (outcome = rule(data, context)).data);
+  if (outcome?.notification) await notifications.show(outcome.notification);
   if (outcome?.withdrawn) await notifications.remove(outcome.withdrawn);
 }

@@ -3,7 +3,7 @@ import { notifications } from '@/device/alarm/notifications';
 import { detector } from '@/device/detection/detector';
 import { reportAs, reportError } from '@/device/system/report-error';
 import { carUsingDevice } from '@/lib/cars/cars';
-import { linkConnected, linkDisconnected } from '@/lib/detection/bluetooth-rules';
+import { bluetoothConnected, bluetoothDisconnected } from '@/lib/detection/bluetooth-rules';
 import { shouldRest } from '@/lib/detection/drive';
 import {
   isLate,
@@ -13,8 +13,8 @@ import {
   type DetectionEvent,
 } from '@/lib/detection/events';
 import { isTracking, observeFix, restDrive, startDrive, walkStarted } from '@/lib/detection/motion-rules';
-import { failedNotice, type Outcome } from '@/lib/detection/notifications';
-import type { Data, Moment } from '@/lib/records/records';
+import { saveFailedNotification, type Outcome } from '@/lib/detection/notifications';
+import type { AppData, RuleContext } from '@/lib/records/records';
 import { coalesce } from '@/lib/util/async';
 import { syncAlarms } from '@/store/alarm/alarm-sync';
 import { change, loadData } from '@/store/persistence/change';
@@ -24,19 +24,19 @@ import { applyOutcome } from './outcome';
 
 const DRIVE_POLL_MS = 10 * SECOND;
 
-type EventRule = (data: Data, moment: Moment) => Outcome;
+type EventRule = (data: AppData, context: RuleContext) => Outcome;
 
 const ignore: EventRule = (data) => ({ data });
 
 /** Reads the device first. The rule then runs on the newest data, so an edit made meanwhile is kept. */
-async function ruleFor(event: DetectionEvent, known: Data): Promise<EventRule> {
+async function ruleFor(event: DetectionEvent, known: AppData): Promise<EventRule> {
   const { type, at, address } = event;
   if (type === 'vehicle-entered') return (data, { now }) => ({ data: restDrive(startDrive(data, at), now) });
   if (type === 'walk-started') {
     const { drive } = known.detection;
     const unwatched = drive && (!drive.tracking || shouldRest(drive, at));
     const walker = unwatched && !isLate(event, Date.now()) ? await pollFix(DRIVE_POLL_MS) : null;
-    return (data, moment) => walkStarted(data, at, walker, moment);
+    return (data, context) => walkStarted(data, at, walker, context);
   }
 
   if (!carUsingDevice(known.cars, address ?? '')) return ignore;
@@ -45,10 +45,12 @@ async function ruleFor(event: DetectionEvent, known: Data): Promise<EventRule> {
     (await detector.signals?.isRadioOff().catch(reportAs('read the Bluetooth state', false)));
   if (isRadioSwitchedOff(event, radioIsOff === true, Date.now())) return ignore;
   const found = type === 'link-disconnected' ? await locateParkedCar(at) : null;
-  return (data, moment) => {
+  return (data, context) => {
     const car = carUsingDevice(data.cars, address ?? '');
     if (!car) return { data };
-    return found ? linkDisconnected(data, car, at, found, moment) : linkConnected(data, car, at, moment);
+    return found
+      ? bluetoothDisconnected(data, car, at, found, context)
+      : bluetoothConnected(data, car, at, context);
   };
 }
 
@@ -56,8 +58,8 @@ async function handle(event: DetectionEvent): Promise<void> {
   const known = await loadData();
   if (isRepeat(known, event, Date.now())) return;
   const rule = await ruleFor(event, known);
-  await applyOutcome((data, moment) => {
-    const outcome = rule(data, moment);
+  await applyOutcome((data, context) => {
+    const outcome = rule(data, context);
     return { ...outcome, data: markHandled(outcome.data, event) };
   });
   void syncAlarms();
@@ -84,7 +86,7 @@ export const handleQueuedEvents = coalesce(async (): Promise<void> => {
     }
   } catch (error) {
     reportError('handle a detection event', error);
-    await notifications.show(failedNotice(error));
+    await notifications.show(saveFailedNotification(error));
   }
   await syncAlarms();
 });

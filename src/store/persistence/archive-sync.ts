@@ -1,7 +1,7 @@
 import { reportAs } from '@/device/system/report-error';
 import { fitting, overflow } from '@/lib/records/archive-pages';
 import { hasTimeLeft, suspendedTimer } from '@/lib/records/lookup';
-import type { Data, Spot } from '@/lib/records/records';
+import type { AppData, Spot } from '@/lib/records/records';
 import { removeSpots } from '@/lib/spots/parking';
 import { coalesce } from '@/lib/util/async';
 
@@ -11,7 +11,7 @@ import { finishDeletions } from './deletions';
 import { currentData, useStore } from './state';
 
 /** An archived spot has no timer, so one whose timer could still come back stays. */
-const dueToMove = (data: Data): Spot[] =>
+const dueToMove = (data: AppData): Spot[] =>
   overflow(data.spots).filter(({ id }) => !hasTimeLeft(suspendedTimer(data, id), Date.now()));
 
 /** Moves the oldest picked-up spots out a page at a time, each written there before it is dropped here. */

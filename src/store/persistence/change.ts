@@ -1,17 +1,17 @@
 import { newId } from '@/device/system/ids';
 import { storageLocks } from '@/device/system/storage-lock';
 import { isOfDeletedCar, type Marks } from '@/lib/records/deletion';
-import type { Data, Rule } from '@/lib/records/records';
+import type { AppData, Rule } from '@/lib/records/records';
 import { repair, settleTimers } from '@/lib/records/repair';
 import { removeSpots } from '@/lib/spots/parking';
-import { explain } from '@/lib/util/errors';
+import { errorMessageOf } from '@/lib/util/errors';
 
 import { COLLECTION_NAMES, readCollections, writeCollections, type Collections } from './collections';
 import { currentData, useStore } from './state';
 
 export interface Change {
-  before: Data;
-  after: Data;
+  before: AppData;
+  after: AppData;
 }
 
 /** Only a deletion passes marks, which are then stored with the rule's result. */
@@ -19,7 +19,7 @@ export type Commit = (rule: Rule, marks?: Partial<Marks>) => Promise<Change>;
 
 type Transact = <T>(job: (commit: Commit) => Promise<T>) => Promise<T>;
 
-function asLoaded({ data, marks }: Collections): { data: Data; marks: Marks } {
+function asLoaded({ data, marks }: Collections): { data: AppData; marks: Marks } {
   const surviving = removeSpots(data, (spot) => isOfDeletedCar(spot, marks));
   return { data: repair(surviving, Date.now()), marks };
 }
@@ -30,7 +30,7 @@ async function load(): Promise<Collections> {
     useStore.setState({ ...asLoaded(collections), loaded: true, loadProblem: null });
     return collections;
   } catch (error) {
-    useStore.setState({ loadProblem: explain(error) });
+    useStore.setState({ loadProblem: errorMessageOf(error) });
     throw error;
   }
 }
@@ -71,4 +71,4 @@ export const transact = createTransact();
 /** Applies a pure rule. It resolves once the result is stored, and only then does the app show it. */
 export const change = (rule: Rule): Promise<Change> => transact((apply) => apply(rule));
 
-export const loadData = (): Promise<Data> => transact(async () => currentData());
+export const loadData = (): Promise<AppData> => transact(async () => currentData());

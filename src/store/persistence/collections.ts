@@ -8,9 +8,9 @@ import {
   settingsSchema,
   spotSchema,
   timerSchema,
-  type Data,
+  type AppData,
 } from '@/lib/records/records';
-import { Refusal } from '@/lib/util/errors';
+import { UserFacingError } from '@/lib/util/errors';
 
 import { countDamagedCopies, replaceValue, salvage } from './damage';
 
@@ -19,7 +19,7 @@ export const COLLECTION_NAMES = ['format', 'cars', 'spots', 'timers', 'settings'
 
 /** The five collections as storage holds them. */
 export interface Collections {
-  data: Data;
+  data: AppData;
   marks: Marks;
   hasFormat: boolean;
 }
@@ -33,10 +33,12 @@ export async function readCollections(): Promise<Collections> {
   const [format = null, cars = null, spots = null, timers = null, settings = null, detection = null] =
     await Promise.all(COLLECTION_NAMES.map(readValue)).catch((error: unknown) => {
       reportError('read the collections', error);
-      throw new Refusal('Your saved parking could not be read from storage. Nothing has been changed.');
+      throw new UserFacingError(
+        'Your saved parking could not be read from storage. Nothing has been changed.',
+      );
     });
   if (Number(format) > FORMAT) {
-    throw new Refusal(
+    throw new UserFacingError(
       'Your parking was saved by a newer version of this app. Update the app to open it. Nothing has been changed.',
     );
   }
@@ -61,11 +63,11 @@ export async function readCollections(): Promise<Collections> {
  */
 export async function writeCollections(
   stored: Collections,
-  before: Data,
-  next: Data,
+  before: AppData,
+  next: AppData,
   marks: Marks,
 ): Promise<void> {
-  async function write<Name extends keyof Data>(name: Name, value: Data[Name]): Promise<void> {
+  async function write<Name extends keyof AppData>(name: Name, value: AppData[Name]): Promise<void> {
     const list = name === 'cars' ? 'cars' : name === 'spots' ? 'spots' : null;
     const hasSameMarks =
       !list || marks[list].length + stored.marks[list].length === 0 || marks[list] === stored.marks[list];

@@ -12,8 +12,8 @@ import { currentData, useStore } from './state';
 
 const unchanged = (): Change => ({ before: currentData(), after: currentData() });
 
-const removeRecent = async (commit: Commit, doomed: (spot: Spot) => boolean): Promise<Change> =>
-  currentData().spots.some(doomed) ? commit((data) => removeSpots(data, doomed)) : unchanged();
+const removeRecent = async (commit: Commit, shouldDelete: (spot: Spot) => boolean): Promise<Change> =>
+  currentData().spots.some(shouldDelete) ? commit((data) => removeSpots(data, shouldDelete)) : unchanged();
 
 /** Drops what the marks stand for, first page first, so that each mark outlasts the spots it hides. */
 export async function finishDeletions(archive: Archive): Promise<void> {

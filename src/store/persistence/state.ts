@@ -1,11 +1,11 @@
 import { create } from 'zustand';
 
 import { NO_MARKS, type Marks } from '@/lib/records/deletion';
-import { EMPTY_DATA, type Data, type Spot } from '@/lib/records/records';
+import { EMPTY_DATA, type AppData, type Spot } from '@/lib/records/records';
 
 interface StoreState {
   /** What storage holds. It changes only after a write has succeeded. */
-  data: Data;
+  data: AppData;
   /** Deletions that have happened, but whose records may still be in storage. */
   marks: Marks;
   loaded: boolean;
@@ -26,13 +26,13 @@ export const useStore = create<StoreState>(() => ({
   damagedCopies: 0,
 }));
 
-export const currentData = (): Data => useStore.getState().data;
+export const currentData = (): AppData => useStore.getState().data;
 
-export function useData<T>(select: (data: Data) => T): T {
+export function useData<T>(select: (data: AppData) => T): T {
   return useStore((state) => select(state.data));
 }
 
-export function onDataChange(listener: (after: Data, before: Data) => void): void {
+export function onDataChange(listener: (after: AppData, before: AppData) => void): void {
   useStore.subscribe((state, previous) => {
     if (previous.loaded && state.data !== previous.data) listener(state.data, previous.data);
   });

@@ -119,7 +119,7 @@ export async function refreshAccess(): Promise<void> {
   syncSensors();
 }
 
-export async function mendLocationAccess(): Promise<void> {
+export async function resolveLocationAccess(): Promise<void> {
   await locator.resolveAccess(usePosition.getState().access ?? 'unasked');
   await refreshAccess();
 }

@@ -33,9 +33,9 @@ function createPhotoSync(): PhotoSync {
     const orphans = unused(candidates, await archive.readSpots());
     const { damagedCopies, unreadablePages } = useStore.getState();
     // A record that cannot be read may be the one that owns a file, so only known leftovers go.
-    const doomed =
+    const deletable =
       damagedCopies + unreadablePages > 0 ? orphans.filter((path) => onceOwned.has(path)) : orphans;
-    for (const path of doomed) await photoFiles.remove(path);
+    for (const path of deletable) await photoFiles.remove(path);
   }
 
   const sweepPhotos = coalesce((): Promise<void> =>

@@ -1,6 +1,6 @@
 import { create } from 'zustand';
 
-export interface Question {
+export interface ConfirmOptions {
   title: string;
   body: string;
   yes: string;
@@ -8,18 +8,20 @@ export interface Question {
   destructive?: boolean;
 }
 
-export const useQuestion = create<{ asked: (Question & { answer: (yes: boolean) => void }) | null }>(() => ({
+export const useConfirmDialog = create<{
+  asked: (ConfirmOptions & { answer: (yes: boolean) => void }) | null;
+}>(() => ({
   asked: null,
 }));
 
-export function confirm(question: Question): Promise<boolean> {
-  useQuestion.getState().asked?.answer(false);
+export function confirm(question: ConfirmOptions): Promise<boolean> {
+  useConfirmDialog.getState().asked?.answer(false);
   return new Promise((resolve) => {
     const answer = (yes: boolean): void => {
-      useQuestion.setState({ asked: null });
+      useConfirmDialog.setState({ asked: null });
       resolve(yes);
     };
-    useQuestion.setState({ asked: { ...question, answer } });
+    useConfirmDialog.setState({ asked: { ...question, answer } });
   });
 }
 

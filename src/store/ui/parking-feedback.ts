@@ -1,5 +1,5 @@
 import type { LatLng } from '@/lib/geo/geo';
-import { activeSpot, findCar, findSpot, liveTimer } from '@/lib/records/lookup';
+import { activeSpot, findCar, findSpot, currentTimer } from '@/lib/records/lookup';
 import { toMs, type Spot } from '@/lib/records/records';
 import { endedTimer, isSamePlace, type Parking } from '@/lib/spots/parking';
 import { timerDisplacedBy } from '@/lib/spots/undo';
@@ -19,22 +19,22 @@ import {
 } from '@/store/spots/spot-actions';
 
 import { confirm } from './confirm';
-import { attempt, showToast, type Toast } from './toast';
+import { runWithErrorToast, showToast, type Toast } from './toast';
 
 const TIMER_ENDED = 'Its timer has ended.';
 
 const undoWith = (undo: () => Promise<unknown>): Toast['action'] => ({
   label: 'Undo',
-  run: () => attempt(undo),
+  run: () => runWithErrorToast(undo),
 });
 
-function timerNews({ before, after }: Change, carId: string): string {
+function timerStatusText({ before, after }: Change, carId: string): string {
   if (endedTimer(before, after, carId)) return TIMER_ENDED;
-  return liveTimer(after, activeSpot(after, carId)?.id) ? 'The timer keeps running.' : '';
+  return currentTimer(after, activeSpot(after, carId)?.id) ? 'The timer keeps running.' : '';
 }
 
 /** Confirms a change that takes a car's spot away, and says so if a timer went with it. */
-export function tellEnded(
+export function toastSpotEnded(
   title: string,
   carId: string,
   { before, after }: Change,
@@ -45,15 +45,15 @@ export function tellEnded(
 }
 
 /** Saves a spot and says so once it is stored. A retry keeps the place and time of the first try. */
-export function saveAndTell(request: Parking, onSaved?: (spot: Spot) => void): Promise<boolean> {
+export function saveWithToast(request: Parking, onSaved?: (spot: Spot) => void): Promise<boolean> {
   const at = Date.now();
-  return attempt(async () => {
+  return runWithErrorToast(async () => {
     const change = await saveSpot({ ...request, at });
     const spot = activeSpot(change.after, request.carId);
     if (!spot) return;
     const name = findCar(change.after, spot.carId)?.name;
     const replacing = spot.replacedSpotId && {
-      detail: `It replaces the last spot of ${name}. ${timerNews(change, spot.carId)}`.trim(),
+      detail: `It replaces the last spot of ${name}. ${timerStatusText(change, spot.carId)}`.trim(),
       // The car button is beside the parked card, which has its own Undo.
       action: spot.source === 'tap' ? undefined : undoWith(() => undoSave(spot.id)),
     };
@@ -63,21 +63,21 @@ export function saveAndTell(request: Parking, onSaved?: (spot: Spot) => void): P
 }
 
 /** A spot that the driver has walked away from cannot be saved again, so it stays in case this is the slip. */
-export function undoSaveAndTell(spot: Spot): Promise<boolean> {
+export function undoSaveWithToast(spot: Spot): Promise<boolean> {
   const fix = freshFix();
-  return attempt(async () => {
+  return runWithErrorToast(async () => {
     const { after } = await undoSave(spot.id, !fix || !isSamePlace(spot, fix));
     const detail = findSpot(after, spot.id) ? 'The spot that you undid stays in History.' : undefined;
     showToast({ tone: 'success', title: 'Back to the earlier spot', detail });
   });
 }
 
-export function pickUpAndTell(spot: Spot, onDone: () => void): Promise<boolean> {
-  return attempt(async () => {
+export function pickUpWithToast(spot: Spot, onDone: () => void): Promise<boolean> {
+  return runWithErrorToast(async () => {
     const change = await pickUpSpot(spot.id);
     if (change.after.spots === change.before.spots) return;
     const undo = undoWith(() => undoPickUp(spot.id));
-    tellEnded('Marked as picked up', spot.carId, change, undo);
+    toastSpotEnded('Marked as picked up', spot.carId, change, undo);
     onDone();
   });
 }
@@ -93,22 +93,22 @@ async function mayEndTimerFor(spot: Spot): Promise<boolean> {
   });
 }
 
-export async function resumeAndTell(spot: Spot): Promise<boolean> {
+export async function resumeWithToast(spot: Spot): Promise<boolean> {
   if (!(await mayEndTimerFor(spot))) return false;
-  return attempt(async () => {
+  return runWithErrorToast(async () => {
     const { before, after } = await resumeSpot(spot.id);
     if (after.spots === before.spots) return;
     showToast({
       tone: 'success',
       title: 'This spot is active again',
-      detail: liveTimer(after, spot.id) ? 'Its timer is running.' : undefined,
+      detail: currentTimer(after, spot.id) ? 'Its timer is running.' : undefined,
       action: undoWith(() => undoResume(spot.id, before)),
     });
   });
 }
 
-export function movePinAndTell(spot: Spot, point: LatLng, onDone: () => void): Promise<boolean> {
-  return attempt(async () => {
+export function movePinWithToast(spot: Spot, point: LatLng, onDone: () => void): Promise<boolean> {
+  return runWithErrorToast(async () => {
     const { before, after } = await moveSpot(spot.id, point);
     const was = findSpot(before, spot.id);
     if (was && after.spots !== before.spots) {

@@ -2,7 +2,7 @@ import { create } from 'zustand';
 
 import type { Tone } from '@/constants/colors';
 import { reportError } from '@/device/system/report-error';
-import { explain, Refusal, StorageFull } from '@/lib/util/errors';
+import { errorMessageOf, UserFacingError, StorageFull } from '@/lib/util/errors';
 
 import { useDestination } from './destination';
 
@@ -24,18 +24,18 @@ const openStorageSettings = (): void =>
 
 interface ActionRunner {
   /** Takes away a failure and its "Try again", once the driver has moved on from what failed. */
-  withdrawFailure(): void;
+  dismissErrorToast(): void;
   /** Has "Try again" run this, in place of the action that has just failed. */
   retryWith(retry: () => unknown): void;
   /** Runs an action. A failure is shown with its cause and a way forward, and the result is false. */
-  attempt(action: () => Promise<unknown>): Promise<boolean>;
+  runWithErrorToast(action: () => Promise<unknown>): Promise<boolean>;
 }
 
 function createActionRunner(): ActionRunner {
   /** What the driver is trying now. A new try replaces it, and leaving ends it. */
   let current: { retry: () => unknown; failure?: Toast } | null = null;
 
-  function withdrawFailure(): void {
+  function dismissErrorToast(): void {
     if (useToast.getState().toast === current?.failure) hideToast();
     current = null;
   }
@@ -44,20 +44,20 @@ function createActionRunner(): ActionRunner {
     if (current?.failure) current.retry = retry;
   }
 
-  async function attempt(action: () => Promise<unknown>): Promise<boolean> {
-    withdrawFailure();
-    const own: typeof current = { retry: () => attempt(action) };
+  async function runWithErrorToast(action: () => Promise<unknown>): Promise<boolean> {
+    dismissErrorToast();
+    const own: typeof current = { retry: () => runWithErrorToast(action) };
     current = own;
     try {
       await action();
       return true;
     } catch (error) {
-      if (!(error instanceof Refusal)) reportError('finish an action', error);
-      const isFinal = current !== own || (error instanceof Refusal && !error.canRetry);
+      if (!(error instanceof UserFacingError)) reportError('finish an action', error);
+      const isFinal = current !== own || (error instanceof UserFacingError && !error.canRetry);
       const retry = isFinal ? undefined : { label: 'Try again', run: () => own.retry() };
       own.failure = {
         tone: 'danger',
-        title: explain(error),
+        title: errorMessageOf(error),
         action:
           error instanceof StorageFull ? { label: 'Clear old history', run: openStorageSettings } : retry,
       };
@@ -66,7 +66,7 @@ function createActionRunner(): ActionRunner {
     }
   }
 
-  return { withdrawFailure, retryWith, attempt };
+  return { dismissErrorToast, retryWith, runWithErrorToast };
 }
 
-export const { withdrawFailure, retryWith, attempt } = createActionRunner();
+export const { dismissErrorToast, retryWith, runWithErrorToast } = createActionRunner();

@@ -7,7 +7,7 @@ const { simulateTrips } = require('./trips');
 function loadRules() {
   const { outputFiles } = buildSync({
     stdin: {
-      contents: "export * from './detection/motion-rules'; export * from './records';",
+      contents: "export * from './detection/motion-rules'; export * from './records/records';",
       resolveDir: join(__dirname, '../../../src/lib'),
     },
     bundle: true,

@@ -6,7 +6,7 @@ const { atEachWrite, opened } = require('./each-write');
 const { ACTIVE, FAULTS, addFile, history, ids, newPhone, park, reload, spot } = require('./scene');
 
 const activeOf = (spots, carId) => spots.filter((one) => one.carId === carId && one.status === 'active');
-const liveTimers = ({ timers }) => timers.filter(({ state }) => state !== 'cancelled');
+const currentTimers = ({ timers }) => timers.filter(({ state }) => state !== 'cancelled');
 
 /** `kept` holds each spot that the driver saw saved and has not asked to remove. */
 async function act(phone, { kind, carId, pick }, kept) {
@@ -54,7 +54,7 @@ async function play(actions, fault) {
   const restarted = (await reload(phone)).currentData();
   expect(restarted.spots).toEqual(shown.spots);
   expect(restarted.cars).toEqual(shown.cars);
-  expect(liveTimers(restarted)).toEqual(liveTimers(shown));
+  expect(currentTimers(restarted)).toEqual(currentTimers(shown));
   return phone.writes;
 }
 
@@ -122,7 +122,7 @@ describe.each(FAULTS)('%s at each write', (kind) => {
       (_, phone) => park(phone, 'a'),
       (app) => {
         const data = app.currentData();
-        expect(liveTimers(data)).toMatchObject([
+        expect(currentTimers(data)).toMatchObject([
           { spotId: activeOf(data.spots, 'a')[0].id, expiresAt: '2026-03-02T10:00:00.000Z' },
         ]);
       },

@@ -10,8 +10,8 @@ const YEAR = 365 * 24 * 60 * MINUTE;
 const saveAt = (app, northM) =>
   app.saveSpot({ carId: 'a', place: { ...fromHome(northM), accuracyM: 8 }, source: 'tap' });
 const activeSpots = (app) => app.currentData().spots.filter(({ status }) => status === 'active');
-const liveTimers = (app) => app.currentData().timers.filter(({ state }) => state !== 'cancelled');
-const expiries = (app) => liveTimers(app).map(({ expiresAt }) => Date.parse(expiresAt));
+const currentTimers = (app) => app.currentData().timers.filter(({ state }) => state !== 'cancelled');
+const expiries = (app) => currentTimers(app).map(({ expiresAt }) => Date.parse(expiresAt));
 
 /** A car parked at home with a note, a photo and four hours on the meter. */
 async function parkWhole(phone) {

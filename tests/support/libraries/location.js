@@ -20,7 +20,7 @@ function location(phone, { bridge }) {
     getBackgroundPermissionsAsync: expoPermission(phone, 'background'),
     requestBackgroundPermissionsAsync: expoPermission(phone, 'background'),
     hasServicesEnabledAsync: async () => phone.hasLocationServices,
-    getLastKnownPositionAsync: async () => (isGranted() ? phone.heldFix() : null),
+    getLastKnownPositionAsync: async () => (isGranted() ? phone.lastKnownFix() : null),
     async getCurrentPositionAsync() {
       phone.fixRequests++;
       if (phone.fixMs) await phone.clock.sleep(phone.fixMs);
@@ -28,7 +28,7 @@ function location(phone, { bridge }) {
       return phone.gps() ?? new Promise(() => undefined);
     },
     async watchPositionAsync(_options, listener) {
-      const held = phone.heldFix();
+      const held = phone.lastKnownFix();
       if (held) void Promise.resolve(held).then(listener);
       return bridge.addListener('position', listener);
     },

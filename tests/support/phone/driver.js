@@ -84,7 +84,7 @@ const withDriver = (Phone) =>
     }
 
     holdFix(fix) {
-      this.heldFix = () => fix;
+      this.lastKnownFix = () => fix;
     }
 
     standAt(north) {

@@ -36,7 +36,7 @@ class PhoneState {
   hasLocationServices = true;
   /** A new reading, or null with no signal. */
   gps = () => null;
-  heldFix = () => null;
+  lastKnownFix = () => null;
   fixMs = 0;
   fixRequests = 0;
   updates = null;

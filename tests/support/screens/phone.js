@@ -38,7 +38,7 @@ function resetPhone() {
     clock: new JestClock(Date.now()),
     loadApp,
     position: { ...HOME, accuracy: 10, ageMs: 0 },
-    heldFix: reading,
+    lastKnownFix: reading,
     // A phone that holds only an old fix has no signal.
     gps: () => (phone.position.ageMs === 0 ? reading() : null),
   });

@@ -6,7 +6,7 @@ import { Row } from '@/components/layout/stack';
 import { Card } from '@/components/ui/card';
 import { Field } from '@/components/ui/field';
 import { Icon } from '@/components/ui/icon';
-import { Press } from '@/components/ui/spring-pressable';
+import { SpringPressable } from '@/components/ui/spring-pressable';
 import { TOUCH } from '@/constants/metrics';
 import { usePalette } from '@/hooks/ui/use-palette';
 import { offeredColors } from '@/lib/cars/cars';
@@ -31,7 +31,7 @@ export function CarFields({ form, onSubmit }: { form: CarForm; onSubmit: () => u
       <Labelled label="Colour">
         <Row wrap gap="xs" style={styles.swatches} role="radiogroup" aria-label="Colour">
           {offeredColors(carCount, form.color).map(({ name, hex }) => (
-            <Press
+            <SpringPressable
               key={hex}
               role="radio"
               aria-label={name}
@@ -42,7 +42,7 @@ export function CarFields({ form, onSubmit }: { form: CarForm; onSubmit: () => u
               <View style={[styles.swatch, { backgroundColor: hex }]}>
                 {hex === form.color && <Icon name="checkmark" color={palette.onFill} />}
               </View>
-            </Press>
+            </SpringPressable>
           ))}
         </Row>
       </Labelled>

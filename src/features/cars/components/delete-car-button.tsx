@@ -6,8 +6,8 @@ import { plural } from '@/lib/util/format';
 import { deleteCar } from '@/store/cars/car-actions';
 import { loadAllSpots } from '@/store/spots/history-actions';
 import { confirm } from '@/store/ui/confirm';
-import { tellEnded } from '@/store/ui/parking-feedback';
-import { attempt } from '@/store/ui/toast';
+import { toastSpotEnded } from '@/store/ui/parking-feedback';
+import { runWithErrorToast } from '@/store/ui/toast';
 
 export function DeleteCarButton({ car, onDeleted }: { car: Car; onDeleted: () => void }): ReactElement {
   const remove = async (): Promise<void> => {
@@ -17,8 +17,10 @@ export function DeleteCarButton({ car, onDeleted }: { car: Car; onDeleted: () =>
         ? 'It has no saved spots.'
         : `This also deletes its ${plural(count, 'spot')}, with any photos and timer. It cannot be undone.`;
     if (!(await confirm({ title: `Delete ${car.name}?`, body, yes: 'Delete', destructive: true }))) return;
-    tellEnded('Car deleted', car.id, await deleteCar(car.id));
+    toastSpotEnded('Car deleted', car.id, await deleteCar(car.id));
     onDeleted();
   };
-  return <Button kind="danger" icon="trash-outline" label="Delete car" onPress={() => attempt(remove)} />;
+  return (
+    <Button kind="danger" icon="trash-outline" label="Delete car" onPress={() => runWithErrorToast(remove)} />
+  );
 }

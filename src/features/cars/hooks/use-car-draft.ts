@@ -6,7 +6,7 @@ import { tryRule } from '@/lib/util/errors';
 import { cleanName } from '@/lib/util/text';
 import { addCar, editCar } from '@/store/cars/car-actions';
 import { currentData } from '@/store/persistence/state';
-import { attempt } from '@/store/ui/toast';
+import { runWithErrorToast } from '@/store/ui/toast';
 
 export interface CarForm {
   name: string;
@@ -23,15 +23,17 @@ export function useCarDraft(car?: Car): CarForm {
   const [name, setName] = useState(initial.name);
   const [color, setColor] = useState(initial.color);
   const [wasSubmitted, setWasSubmitted] = useState(false);
-  const { refusal } = tryRule(() => cleanName(name));
+  const { errorMessage } = tryRule(() => cleanName(name));
 
   const save = async (onSaved?: () => void): Promise<boolean> => {
     setWasSubmitted(true);
-    if (refusal) return false;
-    return attempt(() => (car ? editCar(car.id, { name, color }) : addCar({ name, color })).then(onSaved));
+    if (errorMessage) return false;
+    return runWithErrorToast(() =>
+      (car ? editCar(car.id, { name, color }) : addCar({ name, color })).then(onSaved),
+    );
   };
 
-  const error = wasSubmitted || name.trim() !== '' ? refusal : null;
+  const error = wasSubmitted || name.trim() !== '' ? errorMessage : null;
   return {
     name,
     color,

@@ -7,14 +7,16 @@ import { DetectionSettings } from '@/features/detection';
 import { useSubmit } from '@/hooks/ui/use-submit';
 import { useUnsavedGuard } from '@/hooks/ui/use-unsaved-guard';
 import { findCar } from '@/lib/records/lookup';
-import type { Routes } from '@/lib/util/screen-params';
+import type { RootStackParamList } from '@/lib/util/screen-params';
 import { useData } from '@/store/persistence/state';
 
 import { CarFields } from '../components/car-fields';
 import { DeleteCarButton } from '../components/delete-car-button';
 import { useCarDraft } from '../hooks/use-car-draft';
 
-export function CarSettingsPage({ route }: NativeStackScreenProps<Routes, 'CarSettings'>): ReactElement {
+export function CarSettingsPage({
+  route,
+}: NativeStackScreenProps<RootStackParamList, 'CarSettings'>): ReactElement {
   const { carId } = route.params;
   const car = useData((data) => findCar(data, carId));
   const form = useCarDraft(car);

@@ -9,7 +9,7 @@ import { checkRoomForCar } from '@/lib/cars/cars';
 import type { Car } from '@/lib/records/records';
 import { plural } from '@/lib/util/format';
 import { useData } from '@/store/persistence/state';
-import { attempt } from '@/store/ui/toast';
+import { runWithErrorToast } from '@/store/ui/toast';
 
 const MODE_CAPTIONS: Record<Car['autoMode'], string> = {
   off: 'Automatic detection off',
@@ -28,7 +28,7 @@ export function CarsPage(): ReactElement {
     <Page
       overline={plural(cars.length, 'car')}
       title="Cars"
-      footer={<Button kind="primary" icon="add" label="Add car" onPress={() => attempt(add)} />}
+      footer={<Button kind="primary" icon="add" label="Add car" onPress={() => runWithErrorToast(add)} />}
     >
       <RowCard>
         {cars.map((car) => (

@@ -1,20 +1,20 @@
 import type { ReactElement } from 'react';
 import { Linking } from 'react-native';
 
-import { Notice } from '@/components/feedback/banner';
+import { Banner } from '@/components/feedback/banner';
 import { clearAutoOffReason } from '@/store/cars/car-actions';
 import { useData } from '@/store/persistence/state';
-import { attempt } from '@/store/ui/toast';
+import { runWithErrorToast } from '@/store/ui/toast';
 
 /** Says why detection went off, for one car or else for the first that it did. */
-export function DetectionNotice({ carId }: { carId?: string }): ReactElement | null {
+export function DetectionBanner({ carId }: { carId?: string }): ReactElement | null {
   const car = useData((data) =>
     data.cars.find(({ id, autoOffReason }) => autoOffReason && id === (carId ?? id)),
   );
   if (!car) return null;
   const actions = [
-    { label: 'Got it', onPress: () => attempt(() => clearAutoOffReason(car.id)) },
-    { label: 'Open settings', onPress: () => attempt(() => Linking.openSettings()) },
+    { label: 'Got it', onPress: () => runWithErrorToast(() => clearAutoOffReason(car.id)) },
+    { label: 'Open settings', onPress: () => runWithErrorToast(() => Linking.openSettings()) },
   ];
-  return <Notice actions={actions}>{`${car.name}: ${car.autoOffReason}`}</Notice>;
+  return <Banner actions={actions}>{`${car.name}: ${car.autoOffReason}`}</Banner>;
 }

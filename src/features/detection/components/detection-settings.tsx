@@ -1,19 +1,19 @@
 import { useState, type ReactElement } from 'react';
 
 import { Section } from '@/components/layout/section';
-import { Choices, type Choice } from '@/components/ui/list-row';
+import { RadioGroup, type RadioOption } from '@/components/ui/list-row';
 import { detector } from '@/device/detection/detector';
 import type { Car } from '@/lib/records/records';
 import { requestDetection, setAutoMode } from '@/store/cars/car-actions';
 import { confirm } from '@/store/ui/confirm';
-import { attempt } from '@/store/ui/toast';
+import { runWithErrorToast } from '@/store/ui/toast';
 
-import { DetectionNotice } from './detection-banner';
+import { DetectionBanner } from './detection-banner';
 import { DevicePicker } from './device-picker';
 
 const ACCESS = { bluetooth: 'access to nearby devices', motion: 'access to physical activity' };
 
-function modeChoices(car: Car): Choice<Car['autoMode']>[] {
+function modeChoices(car: Car): RadioOption<Car['autoMode']>[] {
   const { bluetooth, motion } = detector.unavailable;
   const link = car.btDeviceName
     ? `Saves when ${car.btDeviceName} disconnects. Tap to change.`
@@ -51,12 +51,12 @@ export function DetectionSettings({ car }: { car: Car }): ReactElement {
       title="Automatic detection"
       hint="Saves the spot for you, with the screen off. A change applies at once."
     >
-      <DetectionNotice carId={car.id} />
-      <Choices
+      <DetectionBanner carId={car.id} />
+      <RadioGroup
         label="Automatic detection"
         choices={modeChoices(car)}
         chosen={car.autoMode}
-        onChoose={(mode) => attempt(() => choose(mode))}
+        onChoose={(mode) => runWithErrorToast(() => choose(mode))}
       />
       {isPicking && <DevicePicker car={car} onClose={() => setIsPicking(false)} />}
     </Section>

@@ -2,20 +2,20 @@ import { useEffect, useState, type ReactElement } from 'react';
 
 import { Sheet } from '@/components/layout/sheet';
 import { Button } from '@/components/ui/button';
-import { Problem } from '@/components/ui/field';
-import { Choices } from '@/components/ui/list-row';
+import { ErrorText } from '@/components/ui/field';
+import { RadioGroup } from '@/components/ui/list-row';
 import { reportError } from '@/device/system/report-error';
 import { carUsingDevice, type BondedDevice } from '@/lib/cars/cars';
 import type { Car } from '@/lib/records/records';
-import { explain } from '@/lib/util/errors';
+import { errorMessageOf } from '@/lib/util/errors';
 import { listBondedDevices, setAutoMode } from '@/store/cars/car-actions';
 import { useData } from '@/store/persistence/state';
-import { attempt } from '@/store/ui/toast';
+import { runWithErrorToast } from '@/store/ui/toast';
 
 const findDevices = (): Promise<BondedDevice[] | string> =>
   listBondedDevices().catch((error: unknown) => {
     reportError('list paired devices', error);
-    return explain(error);
+    return errorMessageOf(error);
   });
 
 export function DevicePicker({ car, onClose }: { car: Car; onClose: () => void }): ReactElement {
@@ -30,7 +30,7 @@ export function DevicePicker({ car, onClose }: { car: Car; onClose: () => void }
         onClose={onClose}
         footer={<Button label="Check again" onPress={() => findDevices().then(setFound)} />}
       >
-        <Problem>{found}</Problem>
+        <ErrorText>{found}</ErrorText>
       </Sheet>
     );
   }
@@ -52,11 +52,11 @@ export function DevicePicker({ car, onClose }: { car: Car; onClose: () => void }
   };
   return (
     <Sheet title="Pick the car’s device" onClose={onClose}>
-      <Choices
+      <RadioGroup
         label="Paired devices"
         choices={choices}
         chosen={car.btDeviceAddress}
-        onChoose={(address) => attempt(() => choose(address))}
+        onChoose={(address) => runWithErrorToast(() => choose(address))}
       />
     </Sheet>
   );

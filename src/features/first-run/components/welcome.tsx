@@ -2,13 +2,13 @@ import type { ReactElement } from 'react';
 
 import { Page } from '@/components/layout/page';
 import { Column, Row } from '@/components/layout/stack';
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
 import { Icon, type IconName } from '@/components/ui/icon';
 import { usePalette } from '@/hooks/ui/use-palette';
 import { askForLocation } from '@/store/position/position';
-import { attempt } from '@/store/ui/toast';
+import { runWithErrorToast } from '@/store/ui/toast';
 
 const PERMISSIONS: { icon: IconName; name: string; why: string }[] = [
   {
@@ -32,7 +32,7 @@ export function Welcome({ onDone }: { onDone: () => void }): ReactElement {
   const palette = usePalette();
   const ask = (): void => {
     // The form does not wait for the answer, so a refusal cannot block it.
-    void attempt(askForLocation);
+    void runWithErrorToast(askForLocation);
     onDone();
   };
   return (
@@ -42,25 +42,25 @@ export function Welcome({ onDone }: { onDone: () => void }): ReactElement {
       title="Parked Car Locator"
       footer={<Button kind="primary" label="Continue" onPress={ask} />}
     >
-      <Words color="secondary">
+      <AppText color="secondary">
         One tap saves the spot, an alarm warns before the meter runs out, and an arrow leads you back.
-      </Words>
+      </AppText>
       <Card>
         {PERMISSIONS.map(({ icon, name, why }) => (
           <Row key={name} gap="lg">
             <Icon name={icon} size={26} color={palette.accent} />
             <Column grow gap="xs">
-              <Words kind="strong">{name}</Words>
-              <Words kind="caption" color="quiet">
+              <AppText kind="strong">{name}</AppText>
+              <AppText kind="caption" color="quiet">
                 {why}
-              </Words>
+              </AppText>
             </Column>
           </Row>
         ))}
       </Card>
-      <Words kind="caption" color="quiet">
+      <AppText kind="caption" color="quiet">
         There is no account. Your spots, notes and photos are stored only on this device.
-      </Words>
+      </AppText>
     </Page>
   );
 }

@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from 'react';
 
-import { DamageNotice } from '@/components/feedback/damage-banner';
+import { DamageBanner } from '@/components/feedback/damage-banner';
 import { Page } from '@/components/layout/page';
 import { Column } from '@/components/layout/stack';
 import { Button } from '@/components/ui/button';
@@ -22,7 +22,7 @@ export function FirstRunPage(): ReactElement {
       footer={<Button kind="primary" label="Create car" onPress={save} />}
     >
       <Column>
-        <DamageNotice />
+        <DamageBanner />
         <CarFields form={form} onSubmit={save} />
       </Column>
     </Page>

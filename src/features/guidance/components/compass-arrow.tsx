@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
 import Svg, { Path } from 'react-native-svg';
 
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { useShownPosition } from '@/hooks/position/use-shown-position';
 import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
 import { bearingDeg, wrap180, type LatLng } from '@/lib/geo/geo';
@@ -32,9 +32,9 @@ export function CompassArrow({ target }: { target: LatLng }): ReactElement {
   return (
     <View accessible role="img" aria-label="Arrow towards the car" style={styles.dial}>
       {!hasCompass && (
-        <Words kind="overline" color="quiet" maxFontSizeMultiplier={1} style={styles.north}>
+        <AppText kind="overline" color="quiet" maxFontSizeMultiplier={1} style={styles.north}>
           N
-        </Words>
+        </AppText>
       )}
       <Animated.View testID="compass-arrow" style={turning}>
         <Svg width={ARROW_PX} height={ARROW_PX} viewBox="0 0 72 72">

@@ -2,11 +2,11 @@ import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { Row, TextColumn } from '@/components/layout/stack';
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { Card } from '@/components/ui/card';
 import { Icon } from '@/components/ui/icon';
 import { SECOND } from '@/constants/time';
-import { useWayTo } from '@/hooks/position/use-distance-to';
+import { useDistanceTo } from '@/hooks/position/use-distance-to';
 import { useShownPosition } from '@/hooks/position/use-shown-position';
 import { usePalette } from '@/hooks/ui/use-palette';
 import { useNow } from '@/hooks/use-now';
@@ -20,24 +20,24 @@ import { SignalWarning } from './signal-warning';
 
 function Distance({ children }: { children: string | null }): ReactElement {
   return (
-    <Words kind="figure" testID="distance">
+    <AppText kind="figure" testID="distance">
       {children}
-    </Words>
+    </AppText>
   );
 }
 
 export function CompassCard({ spot }: { spot: Spot }): ReactElement {
-  const { distance, direction } = useWayTo(spot);
+  const { distance, direction } = useDistanceTo(spot);
   return (
     <Card>
       <Row wrap gap="lg" style={styles.centred}>
         {distance && <CompassArrow target={spot} />}
         <TextColumn width={104}>
-          <Words kind="overline" color="quiet">
+          <AppText kind="overline" color="quiet">
             Compass mode
-          </Words>
+          </AppText>
           {distance && <Distance>{distance}</Distance>}
-          <Words color="secondary">{direction ? `Head ${direction}` : 'Waiting for your position'}</Words>
+          <AppText color="secondary">{direction ? `Head ${direction}` : 'Waiting for your position'}</AppText>
           <SignalWarning />
         </TextColumn>
       </Row>
@@ -54,11 +54,11 @@ export function RouteCard({ route }: { route: RouteCache }): ReactElement | null
   const { instruction, remainingM, remainingS } = progress;
   return (
     <Card>
-      <Words kind="heading" aria-live="polite">
+      <AppText kind="heading" aria-live="polite">
         {instruction}
-      </Words>
+      </AppText>
       <Distance>{formatDistance(remainingM, units)}</Distance>
-      <Words color="secondary">{`${formatMinutes(Math.ceil(remainingS / 60))} · ETA ${formatTime(now + remainingS * SECOND)}`}</Words>
+      <AppText color="secondary">{`${formatMinutes(Math.ceil(remainingS / 60))} · ETA ${formatTime(now + remainingS * SECOND)}`}</AppText>
       <SignalWarning />
     </Card>
   );
@@ -66,18 +66,18 @@ export function RouteCard({ route }: { route: RouteCache }): ReactElement | null
 
 export function ArrivedCard({ spot }: { spot: Spot }): ReactElement {
   const palette = usePalette();
-  const { distance, direction } = useWayTo(spot);
+  const { distance, direction } = useDistanceTo(spot);
   return (
     <Card tone="success">
       <Row>
         <Icon name="checkmark-circle" size={28} color={palette.success} />
-        <Words kind="heading" color="success" aria-live="polite">
+        <AppText kind="heading" color="success" aria-live="polite">
           {"You've arrived"}
-        </Words>
+        </AppText>
       </Row>
       <Row wrap>
         <Distance>{distance}</Distance>
-        {direction && <Words color="secondary">{direction}</Words>}
+        {direction && <AppText color="secondary">{direction}</AppText>}
       </Row>
       <SignalWarning />
     </Card>

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { SHOWN_FIX_MS } from '@/constants/limits';
 import { SECOND } from '@/constants/time';
 import { useShownPosition } from '@/hooks/position/use-shown-position';
@@ -17,8 +17,8 @@ export function SignalWarning(): ReactElement | null {
     return fix && !isAccurate(fix) ? 'Weak GPS signal, so this may be off.' : null;
   });
   return warning === null ? null : (
-    <Words kind="caption" color="warning">
+    <AppText kind="caption" color="warning">
       {warning}
-    </Words>
+    </AppText>
   );
 }

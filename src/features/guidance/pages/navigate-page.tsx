@@ -3,7 +3,7 @@ import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { useKeepAwake } from 'expo-keep-awake';
 import type { ReactElement } from 'react';
 
-import { LocationNotice } from '@/components/feedback/location-banner';
+import { LocationBanner } from '@/components/feedback/location-banner';
 import { MissingPage } from '@/components/feedback/missing-page';
 import { Page } from '@/components/layout/page';
 import { SpotMap } from '@/components/map/spot-map';
@@ -16,8 +16,8 @@ import { useAppNavigation } from '@/hooks/use-app-navigation';
 import { useSpot } from '@/hooks/use-spot';
 import { hasArrived, routePoints, type RouteCache } from '@/lib/geo/walking-route';
 import type { Car, Spot } from '@/lib/records/records';
-import type { Routes } from '@/lib/util/screen-params';
-import { pickUpAndTell } from '@/store/ui/parking-feedback';
+import type { RootStackParamList } from '@/lib/util/screen-params';
+import { pickUpWithToast } from '@/store/ui/parking-feedback';
 
 import { ArrivedCard, CompassCard, RouteCard } from '../components/guidance-cards';
 import { useRoute } from '../hooks/use-route';
@@ -32,7 +32,7 @@ function KeepAwake(): null {
   return null;
 }
 
-function WayMap({ spot, car, route }: Parked & { route: RouteCache | null }): ReactElement {
+function GuidanceMap({ spot, car, route }: Parked & { route: RouteCache | null }): ReactElement {
   const navigation = useAppNavigation();
   const anchor = useShownPosition((state) => state.anchor);
   const line = route ? routePoints(route) : undefined;
@@ -50,13 +50,13 @@ function Guidance({ spot, car }: Parked): ReactElement {
     <Button
       kind="primary"
       label="Mark as picked up"
-      onPress={() => pickUpAndTell(spot, () => navigation.popToTop())}
+      onPress={() => pickUpWithToast(spot, () => navigation.popToTop())}
     />
   );
   return (
     <Page layout="fill" overline={car?.name ?? 'Car'} title="Navigate" footer={pickUp}>
       {isFocused && <KeepAwake />}
-      <LocationNotice />
+      <LocationBanner />
       {isThere ? (
         <ArrivedCard spot={spot} />
       ) : route ? (
@@ -69,12 +69,14 @@ function Guidance({ spot, car }: Parked): ReactElement {
           <Cell wide label="Note" value={spot.note} />
         </Grid>
       )}
-      <WayMap spot={spot} car={car} route={route} />
+      <GuidanceMap spot={spot} car={car} route={route} />
     </Page>
   );
 }
 
-export function NavigatePage({ route }: NativeStackScreenProps<Routes, 'Navigate'>): ReactElement {
+export function NavigatePage({
+  route,
+}: NativeStackScreenProps<RootStackParamList, 'Navigate'>): ReactElement {
   const { spot, car } = useSpot(route.params.spotId);
   return spot ? <Guidance key={spot.id} spot={spot} car={car} /> : <MissingPage what="spot" />;
 }

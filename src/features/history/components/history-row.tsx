@@ -2,9 +2,9 @@ import { memo, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { Column, Row, TextColumn } from '@/components/layout/stack';
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { Dot, StatusBadge } from '@/components/ui/badges';
-import { FlatPress } from '@/components/ui/spring-pressable';
+import { PlainPressable } from '@/components/ui/spring-pressable';
 import { RADIUS, SPACE } from '@/constants/metrics';
 import { themedStyles } from '@/hooks/ui/use-palette';
 import { findCar } from '@/lib/records/lookup';
@@ -24,30 +24,30 @@ export const HistoryRow = memo(function HistoryRow({ spot, now, onOpen }: Histor
   const savedAt = toMs(spot.savedAt);
   const stay = formatSpan((spot.pickedUpAt ? toMs(spot.pickedUpAt) : now) - savedAt);
   return (
-    <FlatPress
+    <PlainPressable
       role="button"
       testID="history-row"
       onPress={() => onOpen(spot)}
       style={({ pressed }) => [styles.row, pressed && styles.pressed]}
     >
       <TextColumn width={140}>
-        <Words kind="strong" numberOfLines={2}>
+        <AppText kind="strong" numberOfLines={2}>
           {formatPlace(spot)}
-        </Words>
+        </AppText>
         <Row>
           <Dot color={car?.color} size={8} />
-          <Words kind="caption" color="secondary">{`${car?.name ?? 'Car'} · ${stay}`}</Words>
+          <AppText kind="caption" color="secondary">{`${car?.name ?? 'Car'} · ${stay}`}</AppText>
         </Row>
       </TextColumn>
       <Column gap="xs" style={styles.time}>
         <StatusBadge status={spot.status} />
-        <Words
+        <AppText
           kind="caption"
           color="quiet"
           style={styles.date}
-        >{`${formatDate(savedAt)}\n${formatTime(savedAt)}`}</Words>
+        >{`${formatDate(savedAt)}\n${formatTime(savedAt)}`}</AppText>
       </Column>
-    </FlatPress>
+    </PlainPressable>
   );
 });
 

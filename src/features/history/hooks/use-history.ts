@@ -4,7 +4,7 @@ import { mergeSpots } from '@/lib/records/archive-pages';
 import { toMs, type Spot } from '@/lib/records/records';
 import { useData, useStore } from '@/store/persistence/state';
 import { loadAllSpots } from '@/store/spots/history-actions';
-import { attempt } from '@/store/ui/toast';
+import { runWithErrorToast } from '@/store/ui/toast';
 
 function newestFirst(spots: Spot[]): Spot[] {
   return spots
@@ -24,7 +24,7 @@ export function useHistory(carId: string | null): { spots: Spot[]; isComplete: b
   );
   useEffect(() => {
     if (isLoaded) return;
-    const frame = requestAnimationFrame(() => setTimeout(() => void attempt(loadAllSpots)));
+    const frame = requestAnimationFrame(() => setTimeout(() => void runWithErrorToast(loadAllSpots)));
     return () => cancelAnimationFrame(frame);
   }, [isLoaded]);
   const all = useMemo(() => newestFirst(mergeSpots([archived ?? [], recent])), [archived, recent]);

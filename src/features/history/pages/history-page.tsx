@@ -1,11 +1,11 @@
 import { useState, type ReactElement } from 'react';
 import { FlatList, StyleSheet, useWindowDimensions, View } from 'react-native';
 
-import { DamageNotice } from '@/components/feedback/damage-banner';
+import { DamageBanner } from '@/components/feedback/damage-banner';
 import { EmptyState } from '@/components/feedback/empty-state';
 import { Page } from '@/components/layout/page';
 import { Column } from '@/components/layout/stack';
-import { Problem } from '@/components/ui/field';
+import { ErrorText } from '@/components/ui/field';
 import { Pill, PillScroller } from '@/components/ui/pill';
 import { SPACE } from '@/constants/metrics';
 import { MINUTE } from '@/constants/time';
@@ -39,9 +39,9 @@ export function HistoryPage(): ReactElement {
           <Pill key={id} label={name} dot={color} selected={id === carId} onPress={() => setCarId(id)} />
         ))}
       </PillScroller>
-      <DamageNotice />
+      <DamageBanner />
       {hasUnreadable && (
-        <Problem>Some older spots could not be read from storage. They have been left untouched.</Problem>
+        <ErrorText>Some older spots could not be read from storage. They have been left untouched.</ErrorText>
       )}
       {spots.length > 0 ? (
         <View style={{ minHeight: height * MAP_SHARE }}>

@@ -1,9 +1,9 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { Icon, type IconName } from '@/components/ui/icon';
-import { Press } from '@/components/ui/spring-pressable';
+import { SpringPressable } from '@/components/ui/spring-pressable';
 import { SPACE, TOUCH } from '@/constants/metrics';
 import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
@@ -28,12 +28,12 @@ function BarItem({
 }): ReactElement {
   const palette = usePalette();
   return (
-    <Press aria-label={label} onPress={onPress} style={useStyles().item}>
+    <SpringPressable aria-label={label} onPress={onPress} style={useStyles().item}>
       <Icon name={icon} color={palette.secondary} />
-      <Words kind="caption" color="secondary" centered>
+      <AppText kind="caption" color="secondary" centered>
         {label}
-      </Words>
-    </Press>
+      </AppText>
+    </SpringPressable>
   );
 }
 
@@ -50,17 +50,17 @@ export function BottomBar({ carId }: { carId: string }): ReactElement {
     <View style={styles.bar}>
       <View style={styles.ground} />
       <BarItem label="Place on map" icon="pin-outline" onPress={place} />
-      <Press
+      <SpringPressable
         aria-label="Save parking spot"
         disabled={isBlocked}
         onPress={save.tap}
         style={[styles.car, isBlocked && styles.blocked]}
       >
         <Icon name="car" size={30} color={palette[ink]} />
-        <Words kind="caption" color={ink} centered>
+        <AppText kind="caption" color={ink} centered>
           Save
-        </Words>
-      </Press>
+        </AppText>
+      </SpringPressable>
       <BarItem label="Menu" icon="menu" onPress={() => setIsMenuOpen(true)} />
       <SaveSheet save={save} onPlace={place} />
       {isMenuOpen && <MenuSheet onClose={() => setIsMenuOpen(false)} />}

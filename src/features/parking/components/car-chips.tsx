@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { Pill, PillScroller } from '@/components/ui/pill';
 import { useData } from '@/store/persistence/state';
 import { updateSettings } from '@/store/settings/settings-actions';
-import { attempt } from '@/store/ui/toast';
+import { runWithErrorToast } from '@/store/ui/toast';
 
 export function CarChips({ selectedId }: { selectedId: string }): ReactElement {
   const cars = useData((data) => data.cars);
@@ -15,7 +15,7 @@ export function CarChips({ selectedId }: { selectedId: string }): ReactElement {
           label={name}
           dot={color}
           selected={id === selectedId}
-          onPress={() => attempt(() => updateSettings({ selectedCarId: id }))}
+          onPress={() => runWithErrorToast(() => updateSettings({ selectedCarId: id }))}
         />
       ))}
     </PillScroller>

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 
 import { Sheet } from '@/components/layout/sheet';
 import { Column } from '@/components/layout/stack';
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
 import { SECOND } from '@/constants/time';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
@@ -44,9 +44,9 @@ export function MovedCarSheet({ timer, fix, onMoved, onClose }: MovedCarSheetPro
         </Column>
       }
     >
-      <Words color="secondary">
+      <AppText color="secondary">
         {`${car.name} is parked ${formatDistance(distanceM(fix, spot), units)} away, and its timer has ${left} left. Saving here ends that timer.`}
-      </Words>
+      </AppText>
     </Sheet>
   );
 }

@@ -10,20 +10,20 @@ import { tryRule } from '@/lib/util/errors';
 import { cleanNote, textLength } from '@/lib/util/text';
 import { editNote } from '@/store/spots/spot-actions';
 import { confirmDiscard } from '@/store/ui/confirm';
-import { attempt } from '@/store/ui/toast';
+import { runWithErrorToast } from '@/store/ui/toast';
 
 export function NoteSheet({ spot, onClose }: { spot: Spot; onClose: () => void }): ReactElement {
   const [typed, setTyped] = useState(spot.note);
-  const { refusal } = tryRule(() => cleanNote(typed));
+  const { errorMessage } = tryRule(() => cleanNote(typed));
   const close = async (): Promise<void> => {
     if (typed === spot.note || (await confirmDiscard())) onClose();
   };
-  const save = useSubmit(() => attempt(() => editNote(spot.id, typed).then(onClose)));
+  const save = useSubmit(() => runWithErrorToast(() => editNote(spot.id, typed).then(onClose)));
   return (
     <Sheet
       title="Edit note"
       onClose={close}
-      footer={<Button kind="primary" label="Save note" disabled={!!refusal} onPress={save} />}
+      footer={<Button kind="primary" label="Save note" disabled={!!errorMessage} onPress={save} />}
     >
       <Field
         multiline
@@ -31,7 +31,7 @@ export function NoteSheet({ spot, onClose }: { spot: Spot; onClose: () => void }
         label="Note"
         placeholder="Floor, sector, bay number"
         value={typed}
-        error={refusal}
+        error={errorMessage}
         hint={`${textLength(typed)} of ${MAX_NOTE_LENGTH}`}
         onChangeText={setTyped}
       />

@@ -2,20 +2,20 @@ import { useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { Row, TextColumn } from '@/components/layout/stack';
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { Dot } from '@/components/ui/badges';
 import { Card } from '@/components/ui/card';
 import { Icon } from '@/components/ui/icon';
 import { Pill } from '@/components/ui/pill';
-import { Press } from '@/components/ui/spring-pressable';
+import { SpringPressable } from '@/components/ui/spring-pressable';
 import { SPACE, TOUCH } from '@/constants/metrics';
 import { SECOND } from '@/constants/time';
-import { AddTimePills, AlarmProblems, StripClock, TimerPresets, TimerSheet } from '@/features/timer';
-import { useWayTo } from '@/hooks/position/use-distance-to';
+import { AddTimePills, AlarmProblems, TimerClock, TimerPresets, TimerSheet } from '@/features/timer';
+import { useDistanceTo } from '@/hooks/position/use-distance-to';
 import { usePalette } from '@/hooks/ui/use-palette';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
 import { useNow } from '@/hooks/use-now';
-import { liveTimer } from '@/lib/records/lookup';
+import { currentTimer } from '@/lib/records/lookup';
 import { toMs, type Spot } from '@/lib/records/records';
 import { formatAgo } from '@/lib/util/format';
 import { useData } from '@/store/persistence/state';
@@ -24,31 +24,31 @@ import { UndoSave } from './undo-save';
 
 function Age({ spot }: { spot: Spot }): ReactElement {
   return (
-    <Words
+    <AppText
       kind="strong"
       color="success"
-    >{`Parked ${formatAgo(useNow(15 * SECOND) - toMs(spot.savedAt))}`}</Words>
+    >{`Parked ${formatAgo(useNow(15 * SECOND) - toMs(spot.savedAt))}`}</AppText>
   );
 }
 
 function Distance({ spot }: { spot: Spot }): ReactElement {
-  const { distance } = useWayTo(spot);
+  const { distance } = useDistanceTo(spot);
   return (
-    <Words kind="caption" color="secondary">
+    <AppText kind="caption" color="secondary">
       {distance ? `${distance} away` : 'Distance unknown'}
-    </Words>
+    </AppText>
   );
 }
 
-export function ParkedStrip({ spot }: { spot: Spot }): ReactElement {
+export function ParkedCard({ spot }: { spot: Spot }): ReactElement {
   const navigation = useAppNavigation();
   const palette = usePalette();
-  const timer = useData((data) => liveTimer(data, spot.id));
+  const timer = useData((data) => currentTimer(data, spot.id));
   const [isSheetOpen, setIsSheetOpen] = useState(false);
   const openSheet = (): void => setIsSheetOpen(true);
   return (
     <Card tone="success" testID="parked-strip" style={styles.strip}>
-      <Press
+      <SpringPressable
         accessibilityHint="Opens the spot"
         onPress={() => navigation.navigate('SpotDetail', { spotId: spot.id })}
         style={[styles.summary, timer && styles.wrapping]}
@@ -61,11 +61,11 @@ export function ParkedStrip({ spot }: { spot: Spot }): ReactElement {
           <Distance spot={spot} />
         </TextColumn>
         {timer ? (
-          <StripClock key={timer.id} timer={timer} />
+          <TimerClock key={timer.id} timer={timer} />
         ) : (
           <Icon name="chevron-forward" color={palette.quiet} />
         )}
-      </Press>
+      </SpringPressable>
       {timer ? (
         <>
           <AlarmProblems />

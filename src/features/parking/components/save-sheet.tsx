@@ -3,7 +3,7 @@ import { ActivityIndicator } from 'react-native';
 
 import { Sheet } from '@/components/layout/sheet';
 import { Row } from '@/components/layout/stack';
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
 import { usePalette } from '@/hooks/ui/use-palette';
 import { isAccurate } from '@/lib/geo/fix';
@@ -48,7 +48,7 @@ export function SaveSheet({ save, onPlace }: { save: TapSave; onPlace: () => voi
         {step.name === 'waiting' && (
           <ActivityIndicator aria-label="Waiting for a position" color={palette.accent} />
         )}
-        <Words color="secondary">{text}</Words>
+        <AppText color="secondary">{text}</AppText>
       </Row>
     </Sheet>
   );

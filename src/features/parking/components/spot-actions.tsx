@@ -8,8 +8,8 @@ import type { Spot } from '@/lib/records/records';
 import { shareText } from '@/lib/util/format';
 import { deleteSpot } from '@/store/spots/history-actions';
 import { confirm } from '@/store/ui/confirm';
-import { pickUpAndTell, resumeAndTell, tellEnded } from '@/store/ui/parking-feedback';
-import { attempt, showToast } from '@/store/ui/toast';
+import { pickUpWithToast, resumeWithToast, toastSpotEnded } from '@/store/ui/parking-feedback';
+import { runWithErrorToast, showToast } from '@/store/ui/toast';
 
 import { NoteSheet } from './note-sheet';
 
@@ -32,7 +32,7 @@ export function SpotActions({ spot }: { spot: Spot }): ReactElement {
   const remove = async (): Promise<void> => {
     const body = 'Its note, photo and timer go with it. This cannot be undone.';
     if (!(await confirm({ title: 'Delete this spot?', body, yes: 'Delete', destructive: true }))) return;
-    tellEnded('Spot deleted', spot.carId, await deleteSpot(spot.id));
+    toastSpotEnded('Spot deleted', spot.carId, await deleteSpot(spot.id));
     navigation.goBack();
   };
 
@@ -41,7 +41,7 @@ export function SpotActions({ spot }: { spot: Spot }): ReactElement {
       {isActive ? (
         <Tile label="Set timer" icon="alarm-outline" onPress={() => setSheet('timer')} />
       ) : (
-        <Tile label="Still parked here" icon="car-outline" onPress={() => resumeAndTell(spot)} />
+        <Tile label="Still parked here" icon="car-outline" onPress={() => resumeWithToast(spot)} />
       )}
       <Tile
         label={spot.photoPath ? 'Replace photo' : 'Add photo'}
@@ -49,16 +49,16 @@ export function SpotActions({ spot }: { spot: Spot }): ReactElement {
         onPress={() => navigation.navigate('Camera', params)}
       />
       <Tile label="Edit note" icon="create-outline" onPress={() => setSheet('note')} />
-      <Tile label="Share" icon="share-social-outline" onPress={() => attempt(() => share(spot))} />
+      <Tile label="Share" icon="share-social-outline" onPress={() => runWithErrorToast(() => share(spot))} />
       <Tile label="Move pin" icon="move" onPress={() => navigation.navigate('PlaceOnMap', params)} />
       {isActive && (
         <Tile
           label="Mark as picked up"
           icon="checkmark-circle-outline"
-          onPress={() => pickUpAndTell(spot, () => navigation.goBack())}
+          onPress={() => pickUpWithToast(spot, () => navigation.goBack())}
         />
       )}
-      <Tile danger label="Delete" icon="trash-outline" onPress={() => attempt(remove)} />
+      <Tile danger label="Delete" icon="trash-outline" onPress={() => runWithErrorToast(remove)} />
       {sheet === 'timer' && <TimerSheet spotId={spot.id} onClose={closeSheet} />}
       {sheet === 'note' && <NoteSheet spot={spot} onClose={closeSheet} />}
     </Grid>

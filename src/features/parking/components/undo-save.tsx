@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 
 import { Row, TextColumn } from '@/components/layout/stack';
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { Pill } from '@/components/ui/pill';
 import { SECOND } from '@/constants/time';
 import { useNow } from '@/hooks/use-now';
@@ -10,7 +10,7 @@ import type { Spot } from '@/lib/records/records';
 import { undoTarget } from '@/lib/spots/undo';
 import { formatDistance } from '@/lib/util/format';
 import { useData } from '@/store/persistence/state';
-import { undoSaveAndTell } from '@/store/ui/parking-feedback';
+import { undoSaveWithToast } from '@/store/ui/parking-feedback';
 
 export function UndoSave({ spot }: { spot: Spot }): ReactElement | null {
   const now = useNow(15 * SECOND);
@@ -20,11 +20,11 @@ export function UndoSave({ spot }: { spot: Spot }): ReactElement | null {
   return (
     <Row wrap>
       <TextColumn width={120}>
-        <Words kind="caption" color="secondary">
+        <AppText kind="caption" color="secondary">
           {`Replaced a spot ${formatDistance(distanceM(earlier, spot), units)} away`}
-        </Words>
+        </AppText>
       </TextColumn>
-      <Pill label="Undo" onPress={() => undoSaveAndTell(spot)} />
+      <Pill label="Undo" onPress={() => undoSaveWithToast(spot)} />
     </Row>
   );
 }

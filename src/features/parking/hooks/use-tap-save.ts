@@ -3,10 +3,10 @@ import { useEffect, useState } from 'react';
 import { useSingleRun } from '@/hooks/ui/use-single-run';
 import { isAccurate } from '@/lib/geo/fix';
 import type { Fix, Timer } from '@/lib/records/records';
-import { timerAtStake } from '@/lib/spots/undo';
+import { timerEndedBySaving } from '@/lib/spots/undo';
 import { currentData } from '@/store/persistence/state';
 import { freshFix, usePosition, waitForFix } from '@/store/position/position';
-import { saveAndTell } from '@/store/ui/parking-feedback';
+import { saveWithToast } from '@/store/ui/parking-feedback';
 
 export type SaveStep =
   | { name: 'waiting'; wait: AbortController }
@@ -39,11 +39,11 @@ export function useTapSave(carId: string): TapSave {
 
   const save = (fix: Fix): Promise<boolean> => {
     setStep(null);
-    return saveAndTell({ carId, place: fix, source: 'tap' });
+    return saveWithToast({ carId, place: fix, source: 'tap' });
   };
 
   const askOrSave = async (fix: Fix): Promise<unknown> => {
-    const timer = timerAtStake(currentData(), carId, fix, Date.now());
+    const timer = timerEndedBySaving(currentData(), carId, fix, Date.now());
     return timer ? setStep({ name: 'timer-running', fix, timer }) : save(fix);
   };
 

@@ -1,47 +1,49 @@
 import type { ReactElement } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
-import { DamageNotice } from '@/components/feedback/damage-banner';
+import { DamageBanner } from '@/components/feedback/damage-banner';
 import { EmptyState } from '@/components/feedback/empty-state';
-import { LocationNotice } from '@/components/feedback/location-banner';
-import { Frame } from '@/components/layout/page';
+import { LocationBanner } from '@/components/feedback/location-banner';
+import { Screen } from '@/components/layout/page';
 import { SPACE } from '@/constants/metrics';
-import { DetectionNotice } from '@/features/detection';
+import { DetectionBanner } from '@/features/detection';
 import { AlarmProblems } from '@/features/timer';
 import { runningTimers } from '@/lib/alarm/alert-plan';
-import { activeSpot, liveTimer, selectedCar } from '@/lib/records/lookup';
+import { activeSpot, currentTimer, selectedCar } from '@/lib/records/lookup';
 import { useData } from '@/store/persistence/state';
 
 import { BottomBar } from '../components/bottom-bar';
 import { CarChips } from '../components/car-chips';
-import { ParkedStrip } from '../components/parked-card';
+import { ParkedCard } from '../components/parked-card';
 import { ParkedCarsMap } from '../components/parked-cars-map';
 
 export function MainMapPage(): ReactElement | null {
   const carId = useData((data) => selectedCar(data)?.id);
   const spot = useData((data) => activeSpot(data, carId));
-  const onlyOthersAreTimed = useData((data) => !liveTimer(data, spot?.id) && runningTimers(data).length > 0);
+  const onlyOthersAreTimed = useData(
+    (data) => !currentTimer(data, spot?.id) && runningTimers(data).length > 0,
+  );
   if (!carId) return null;
   return (
-    <Frame>
+    <Screen>
       <View role="heading" aria-level={1} aria-label="Main map" style={styles.unseenTitle} />
       <View style={styles.chips}>
         <CarChips selectedId={carId} />
       </View>
       <ScrollView contentContainerStyle={styles.body}>
-        <LocationNotice />
-        <DamageNotice />
-        <DetectionNotice />
+        <LocationBanner />
+        <DamageBanner />
+        <DetectionBanner />
         {onlyOthersAreTimed && <AlarmProblems />}
         {/* Above the map, so that a small screen never scrolls an alarm problem out of sight. */}
-        {spot && <ParkedStrip key={spot.id} spot={spot} />}
+        {spot && <ParkedCard key={spot.id} spot={spot} />}
         <ParkedCarsMap selectedId={carId} />
         {!spot && (
           <EmptyState icon="car-outline" title="No active spot" hint="Tap the car button when you park" />
         )}
       </ScrollView>
       <BottomBar carId={carId} />
-    </Frame>
+    </Screen>
   );
 }
 

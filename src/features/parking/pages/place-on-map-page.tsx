@@ -8,7 +8,7 @@ import { Row } from '@/components/layout/stack';
 import { MapTypeToggle } from '@/components/map/map-type-toggle';
 import { SpotMap } from '@/components/map/spot-map';
 import { spotMarker } from '@/components/map/spot-marker';
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
 import { RoundButton } from '@/components/ui/round-button';
 import { useSubmit } from '@/hooks/ui/use-submit';
@@ -17,10 +17,10 @@ import { useSpot } from '@/hooks/use-spot';
 import { findCar, newestSpot } from '@/lib/records/lookup';
 import type { Car, Spot } from '@/lib/records/records';
 import { formatCoordinates } from '@/lib/util/format';
-import type { Routes } from '@/lib/util/screen-params';
+import type { RootStackParamList } from '@/lib/util/screen-params';
 import { currentData, useData } from '@/store/persistence/state';
 import { usePosition } from '@/store/position/position';
-import { movePinAndTell, saveAndTell } from '@/store/ui/parking-feedback';
+import { movePinWithToast, saveWithToast } from '@/store/ui/parking-feedback';
 
 import { Crosshair } from '../components/crosshair';
 import { StartNote } from '../components/start-note';
@@ -55,8 +55,8 @@ function Placing({ car, spot }: { car: Car; spot: Spot | undefined }): ReactElem
 
   const confirm = useSubmit(() =>
     spot
-      ? movePinAndTell(spot, point, () => navigation.goBack())
-      : saveAndTell({ carId: car.id, place: { ...point, accuracyM: null }, source: 'manual' }, ({ id }) =>
+      ? movePinWithToast(spot, point, () => navigation.goBack())
+      : saveWithToast({ carId: car.id, place: { ...point, accuracyM: null }, source: 'manual' }, ({ id }) =>
           navigation.replace('SpotDetail', { spotId: id }),
         ),
   );
@@ -72,12 +72,12 @@ function Placing({ car, spot }: { car: Car; spot: Spot | undefined }): ReactElem
       <SpotMap live camera={camera} markers={oldPin} controls={<MapTypeToggle />}>
         <Crosshair offset={offset} color={car.color} onMove={moveTo} />
       </SpotMap>
-      <Words kind="caption" color="secondary" centered>
+      <AppText kind="caption" color="secondary" centered>
         Drag the crosshair or the map to the car.{'\n'}
-        <Words kind="strong" testID="crosshair-position">
+        <AppText kind="strong" testID="crosshair-position">
           {formatCoordinates(point)}
-        </Words>
-      </Words>
+        </AppText>
+      </AppText>
       <Row gap="md" style={styles.nudges}>
         {NUDGES.map(([label, icon, by]) => (
           <RoundButton key={label} repeats label={label} icon={icon} onPress={() => nudge(by)} />
@@ -89,7 +89,7 @@ function Placing({ car, spot }: { car: Car; spot: Spot | undefined }): ReactElem
 
 export function PlaceOnMapPage({
   route: { params },
-}: NativeStackScreenProps<Routes, 'PlaceOnMap'>): ReactElement {
+}: NativeStackScreenProps<RootStackParamList, 'PlaceOnMap'>): ReactElement {
   const { spot } = useSpot('spotId' in params ? params.spotId : undefined);
   const car = useData((data) => findCar(data, 'carId' in params ? params.carId : spot?.carId));
   if (!car) return <MissingPage what={'carId' in params ? 'car' : 'spot'} />;

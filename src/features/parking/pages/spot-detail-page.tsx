@@ -4,7 +4,7 @@ import type { ReactElement } from 'react';
 import { MissingPage } from '@/components/feedback/missing-page';
 import { Page } from '@/components/layout/page';
 import { Column, Row } from '@/components/layout/stack';
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { Dot, StatusBadge } from '@/components/ui/badges';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
@@ -12,9 +12,9 @@ import { SpotPhoto } from '@/features/photos';
 import { TimerCard } from '@/features/timer';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
 import { useSpot } from '@/hooks/use-spot';
-import { liveTimer } from '@/lib/records/lookup';
+import { currentTimer } from '@/lib/records/lookup';
 import { formatPlace } from '@/lib/util/format';
-import type { Routes } from '@/lib/util/screen-params';
+import type { RootStackParamList } from '@/lib/util/screen-params';
 import { useData } from '@/store/persistence/state';
 
 import { SpotActions } from '../components/spot-actions';
@@ -22,10 +22,10 @@ import { SpotFacts } from '../components/spot-facts';
 
 export function SpotDetailPage({
   route: { params },
-}: NativeStackScreenProps<Routes, 'SpotDetail'>): ReactElement {
+}: NativeStackScreenProps<RootStackParamList, 'SpotDetail'>): ReactElement {
   const navigation = useAppNavigation();
   const { spot, car } = useSpot(params.spotId);
-  const timer = useData((data) => liveTimer(data, params.spotId));
+  const timer = useData((data) => currentTimer(data, params.spotId));
   if (!spot) return <MissingPage what="spot" />;
   return (
     <Page
@@ -46,9 +46,9 @@ export function SpotDetailPage({
             <Dot color={car?.color} size={14} />
             <StatusBadge status={spot.status} />
           </Row>
-          <Words kind="heading" selectable>
+          <AppText kind="heading" selectable>
             {formatPlace(spot)}
-          </Words>
+          </AppText>
         </Card>
         {timer && <TimerCard spot={spot} timer={timer} />}
         {spot.photoPath && <SpotPhoto spot={spot} />}

@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 
 import { Row } from '@/components/layout/stack';
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { RoundButton } from '@/components/ui/round-button';
 import { VIEWFINDER } from '@/constants/colors';
 import { RADIUS, SPACE } from '@/constants/metrics';
@@ -25,9 +25,9 @@ export function FullBleed({ title, controls, children }: FullBleedProps): ReactE
       <SafeAreaView style={styles.overlay}>
         <Row gap="md" style={styles.head}>
           <RoundButton overPhoto label="Close" icon="close" onPress={() => navigation.goBack()} />
-          <Words kind="strong" color="onFill" role="heading" aria-level={1} style={styles.title}>
+          <AppText kind="strong" color="onFill" role="heading" aria-level={1} style={styles.title}>
             {title}
-          </Words>
+          </AppText>
         </Row>
         <Row wrap gap="md" style={styles.controls}>
           {controls}

@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { EmptyState } from '@/components/feedback/empty-state';
-import { Press } from '@/components/ui/spring-pressable';
+import { SpringPressable } from '@/components/ui/spring-pressable';
 import { RADIUS } from '@/constants/metrics';
 import { usePalette } from '@/hooks/ui/use-palette';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
@@ -27,13 +27,13 @@ export function SpotPhoto({ spot }: { spot: Spot }): ReactElement {
       />
     );
   return (
-    <Press
+    <SpringPressable
       aria-label="View photo"
       onPress={() => navigation.navigate('Photo', { spotId: spot.id })}
       style={[styles.frame, { backgroundColor: palette.inset }]}
     >
       {uri && <Image {...PHOTO} testID="spot-photo" source={{ uri }} style={StyleSheet.absoluteFill} />}
-    </Press>
+    </SpringPressable>
   );
 }
 

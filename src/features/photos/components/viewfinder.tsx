@@ -3,12 +3,12 @@ import { CameraView } from 'expo-camera';
 import { useRef, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Press } from '@/components/ui/spring-pressable';
+import { SpringPressable } from '@/components/ui/spring-pressable';
 import { VIEWFINDER } from '@/constants/colors';
 import { deviceCamera } from '@/device/photos/camera';
 import { photoFiles } from '@/device/photos/photo-files';
 import { useSingleRun } from '@/hooks/ui/use-single-run';
-import { attempt, showToast } from '@/store/ui/toast';
+import { runWithErrorToast, showToast } from '@/store/ui/toast';
 
 import { FullBleed } from './full-bleed';
 
@@ -28,14 +28,14 @@ export function Viewfinder({ onShot }: { onShot: (uri: string) => void }): React
   };
 
   const shutter = (
-    <Press
+    <SpringPressable
       aria-label="Take photo"
       disabled={!isReady}
-      onPress={() => run(() => attempt(shoot))}
+      onPress={() => run(() => runWithErrorToast(shoot))}
       style={[styles.shutter, !isReady && styles.waiting]}
     >
       <View style={styles.disc} />
-    </Press>
+    </SpringPressable>
   );
   return (
     <FullBleed title="Floor, sector or bay" controls={shutter}>

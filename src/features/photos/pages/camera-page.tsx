@@ -10,16 +10,16 @@ import { deviceCamera } from '@/device/photos/camera';
 import { photoFiles } from '@/device/photos/photo-files';
 import { useSingleRun } from '@/hooks/ui/use-single-run';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
-import type { Routes } from '@/lib/util/screen-params';
+import type { RootStackParamList } from '@/lib/util/screen-params';
 import { attachPhoto } from '@/store/spots/photo-actions';
-import { attempt, withdrawFailure } from '@/store/ui/toast';
+import { runWithErrorToast, dismissErrorToast } from '@/store/ui/toast';
 
 import { FullBleed } from '../components/full-bleed';
 import { PHOTO } from '../components/spot-photo';
 import { Viewfinder } from '../components/viewfinder';
 import { useCameraAccess } from '../hooks/use-camera-access';
 
-export function CameraPage({ route }: NativeStackScreenProps<Routes, 'Camera'>): ReactElement {
+export function CameraPage({ route }: NativeStackScreenProps<RootStackParamList, 'Camera'>): ReactElement {
   const navigation = useAppNavigation();
   const [granted, askAgain] = useCameraAccess();
   const [shot, setShot] = useState<string | null>(null);
@@ -28,7 +28,8 @@ export function CameraPage({ route }: NativeStackScreenProps<Routes, 'Camera'>):
 
   if (granted === null) return <FullBleed title="Camera">{null}</FullBleed>;
   if (!granted) {
-    const enable = (): Promise<boolean> => attempt(() => deviceCamera.settings.open().then(askAgain));
+    const enable = (): Promise<boolean> =>
+      runWithErrorToast(() => deviceCamera.settings.open().then(askAgain));
     return (
       <Page
         overline="Photo"
@@ -46,13 +47,13 @@ export function CameraPage({ route }: NativeStackScreenProps<Routes, 'Camera'>):
     if (navigation.isFocused()) navigation.goBack();
   };
   const retake = (): void => {
-    withdrawFailure();
+    dismissErrorToast();
     setShot(null);
   };
   const controls = (
     <>
       <Button grow label="Retake" disabled={isSaving} onPress={retake} />
-      <Button grow kind="primary" label="Use photo" onPress={() => attempt(() => run(keep))} />
+      <Button grow kind="primary" label="Use photo" onPress={() => runWithErrorToast(() => run(keep))} />
     </>
   );
   return (

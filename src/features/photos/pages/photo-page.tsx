@@ -4,13 +4,13 @@ import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { useSpot } from '@/hooks/use-spot';
-import type { Routes } from '@/lib/util/screen-params';
+import type { RootStackParamList } from '@/lib/util/screen-params';
 
 import { FullBleed } from '../components/full-bleed';
 import { PHOTO } from '../components/spot-photo';
 import { usePhotoUri } from '../hooks/use-photo-uri';
 
-export function PhotoPage({ route }: NativeStackScreenProps<Routes, 'Photo'>): ReactElement {
+export function PhotoPage({ route }: NativeStackScreenProps<RootStackParamList, 'Photo'>): ReactElement {
   const uri = usePhotoUri(useSpot(route.params.spotId).spot?.photoPath);
   return (
     <FullBleed title="Photo">

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 
 import { Section } from '@/components/layout/section';
 import { Button } from '@/components/ui/button';
-import { Choices } from '@/components/ui/list-row';
+import { RadioGroup } from '@/components/ui/list-row';
 import { RETENTION_DAYS } from '@/constants/limits';
 import { isOlderThan } from '@/lib/spots/parking';
 import { plural } from '@/lib/util/format';
@@ -10,7 +10,7 @@ import { useData } from '@/store/persistence/state';
 import { setRetention } from '@/store/settings/settings-actions';
 import { deleteHistory, loadAllSpots } from '@/store/spots/history-actions';
 import { confirm } from '@/store/ui/confirm';
-import { attempt, showToast } from '@/store/ui/toast';
+import { runWithErrorToast, showToast } from '@/store/ui/toast';
 
 const CLEAR_DAYS = 30;
 
@@ -41,13 +41,13 @@ export function RetentionSection(): ReactElement {
   const days = useData((data) => data.settings.retentionDays);
   return (
     <Section title="History" hint="How long a spot is kept after it is picked up.">
-      <Choices
+      <RadioGroup
         label="History"
         choices={CHOICES}
         chosen={days}
-        onChoose={(next) => next !== days && attempt(() => choose(next))}
+        onChoose={(next) => next !== days && runWithErrorToast(() => choose(next))}
       />
-      <Button icon="trash-outline" label="Clear old history" onPress={() => attempt(clear)} />
+      <Button icon="trash-outline" label="Clear old history" onPress={() => runWithErrorToast(clear)} />
     </Section>
   );
 }

@@ -2,15 +2,15 @@ import type { ReactElement } from 'react';
 
 import { Page } from '@/components/layout/page';
 import { Section } from '@/components/layout/section';
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { Card } from '@/components/ui/card';
-import { Choices, type Choice } from '@/components/ui/list-row';
+import { RadioGroup, type RadioOption } from '@/components/ui/list-row';
 import { appVersion } from '@/device/system/app-info';
 import { AlarmCheck } from '@/features/timer';
 import type { Settings } from '@/lib/records/records';
 import { useData } from '@/store/persistence/state';
 import { updateSettings } from '@/store/settings/settings-actions';
-import { attempt } from '@/store/ui/toast';
+import { runWithErrorToast } from '@/store/ui/toast';
 
 import { RetentionSection } from '../components/retention-section';
 
@@ -18,7 +18,7 @@ interface SettingProps<Name extends keyof Settings> {
   name: Name;
   title: string;
   hint: string;
-  choices: Choice<Settings[Name]>[];
+  choices: RadioOption<Settings[Name]>[];
 }
 
 function Setting<Name extends 'mapType' | 'units' | 'theme'>({
@@ -30,11 +30,11 @@ function Setting<Name extends 'mapType' | 'units' | 'theme'>({
   const chosen = useData((data) => data.settings[name]);
   return (
     <Section title={title} hint={hint}>
-      <Choices
+      <RadioGroup
         label={title}
         choices={choices}
         chosen={chosen}
-        onChoose={(value) => attempt(() => updateSettings({ [name]: value }))}
+        onChoose={(value) => runWithErrorToast(() => updateSettings({ [name]: value }))}
       />
     </Section>
   );
@@ -77,7 +77,7 @@ export function SettingsPage(): ReactElement {
           <AlarmCheck />
         </Card>
       </Section>
-      <Words kind="caption" color="quiet" centered>{`Parked Car Locator ${appVersion()}`}</Words>
+      <AppText kind="caption" color="quiet" centered>{`Parked Car Locator ${appVersion()}`}</AppText>
     </Page>
   );
 }

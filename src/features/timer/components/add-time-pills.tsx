@@ -5,7 +5,7 @@ import { ADD_TIME_MIN } from '@/constants/limits';
 import { formatMinutes } from '@/lib/util/format';
 import { addTime } from '@/store/alarm/timer-actions';
 
-import { timeAndTell } from '../lib/timer-feedback';
+import { changeTimerWithToast } from '../lib/timer-feedback';
 
 export function AddTimePills({ spotId, children }: { spotId: string; children?: ReactNode }): ReactElement {
   return (
@@ -15,7 +15,7 @@ export function AddTimePills({ spotId, children }: { spotId: string; children?: 
           key={minutes}
           label={`+${formatMinutes(minutes)}`}
           name={`Add ${formatMinutes(minutes)} to the timer`}
-          onPress={() => timeAndTell(spotId, () => addTime(spotId, minutes), 'added')}
+          onPress={() => changeTimerWithToast(spotId, () => addTime(spotId, minutes), 'added')}
         />
       ))}
       {children}

@@ -2,22 +2,22 @@ import { useEffect, type ReactElement } from 'react';
 import { AccessibilityInfo, Platform, ScrollView, StyleSheet } from 'react-native';
 
 import { Column, Row } from '@/components/layout/stack';
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
 import { RoundButton } from '@/components/ui/round-button';
 import { ALERT_STYLES, type AlertAction } from '@/lib/alarm/alert-kinds';
 import type { Alert } from '@/lib/alarm/alert-plan';
-import { ACTION_LABELS, alertMessage } from '@/lib/alarm/notifications';
+import { ACTION_LABELS, alertNotification } from '@/lib/alarm/notifications';
 import { useAlarms } from '@/store/alarm/alarm-sync';
-import { handleMessageEvent } from '@/store/alarm/notification-events';
+import { handleNotificationEvent } from '@/store/alarm/notification-events';
 import { answerAlert } from '@/store/alarm/timer-actions';
-import { attempt } from '@/store/ui/toast';
+import { runWithErrorToast } from '@/store/ui/toast';
 
-import { timeAndTell } from '../lib/timer-feedback';
+import { changeTimerWithToast } from '../lib/timer-feedback';
 
 function RingingAlarm({ alert }: { alert: Alert }): ReactElement {
-  const { id, title, body, data } = alertMessage(alert);
+  const { id, title, body, data } = alertNotification(alert);
   const { actions, tone } = ALERT_STYLES[alert.kind];
 
   useEffect(() => {
@@ -26,11 +26,11 @@ function RingingAlarm({ alert }: { alert: Alert }): ReactElement {
   }, [body, title]);
 
   const act = (action: AlertAction): Promise<unknown> => {
-    if (action === 'navigate') return handleMessageEvent({ id, action, data });
+    if (action === 'navigate') return handleNotificationEvent({ id, action, data });
     const answer = (): ReturnType<typeof answerAlert> => answerAlert(id, action);
     return action === 'add-time' && alert.timer
-      ? timeAndTell(alert.timer.spotId, answer, 'added')
-      : attempt(answer);
+      ? changeTimerWithToast(alert.timer.spotId, answer, 'added')
+      : runWithErrorToast(answer);
   };
 
   return (
@@ -38,12 +38,12 @@ function RingingAlarm({ alert }: { alert: Alert }): ReactElement {
       <Card tone={tone} role="alert" testID="alarm">
         <Row style={styles.head}>
           <Column grow gap="xs">
-            <Words kind="heading" color={tone}>
+            <AppText kind="heading" color={tone}>
               {title}
-            </Words>
-            <Words kind="caption" color="secondary">
+            </AppText>
+            <AppText kind="caption" color="secondary">
               {body}
-            </Words>
+            </AppText>
           </Column>
           {!actions.includes('dismiss') && (
             <RoundButton label="Dismiss" icon="close" onPress={() => act('dismiss')} />

@@ -2,15 +2,15 @@ import type { ReactElement } from 'react';
 import { Platform, StyleSheet } from 'react-native';
 
 import { Column } from '@/components/layout/stack';
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
 import { SPACE } from '@/constants/metrics';
 import { alarmAccess } from '@/device/alarm/alarm-access';
 import { ALARM_PROBLEMS } from '@/lib/alarm/alarm-problems';
 import { useAlarms } from '@/store/alarm/alarm-sync';
-import { mendAlarmProblem, testAlarm } from '@/store/alarm/timer-actions';
-import { attempt, showToast } from '@/store/ui/toast';
+import { resolveAlarmProblem, testAlarm } from '@/store/alarm/timer-actions';
+import { runWithErrorToast, showToast } from '@/store/ui/toast';
 
 /** Whatever could keep the alarm from ringing on time, each with its remedy. */
 export function AlarmProblems(): ReactElement {
@@ -19,22 +19,22 @@ export function AlarmProblems(): ReactElement {
     <>
       {problems.map((problem) => (
         <Card key={problem} tone="warning" testID="alarm-problem" aria-live="polite" style={styles.problem}>
-          <Words kind="strong" color="warning">
+          <AppText kind="strong" color="warning">
             {ALARM_PROBLEMS[problem].title}
-          </Words>
-          <Words kind="caption" color="secondary">
+          </AppText>
+          <AppText kind="caption" color="secondary">
             {ALARM_PROBLEMS[problem].meaning}
-          </Words>
+          </AppText>
           <Button
             label={ALARM_PROBLEMS[problem].remedy}
-            onPress={() => attempt(() => mendAlarmProblem(problem))}
+            onPress={() => runWithErrorToast(() => resolveAlarmProblem(problem))}
           />
         </Card>
       ))}
       {Platform.OS === 'web' && (
-        <Words kind="caption" color="secondary">
+        <AppText kind="caption" color="secondary">
           {alarmAccess.caveat}
-        </Words>
+        </AppText>
       )}
     </>
   );
@@ -51,9 +51,9 @@ export function AlarmCheck(): ReactElement {
     <Column gap="sm">
       <AlarmProblems />
       {isClear && Platform.OS !== 'web' && (
-        <Words kind="caption" color="secondary">{`No problems found. ${alarmAccess.caveat}`}</Words>
+        <AppText kind="caption" color="secondary">{`No problems found. ${alarmAccess.caveat}`}</AppText>
       )}
-      <Button icon="alarm-outline" label="Test alarm" onPress={() => attempt(startTest)} />
+      <Button icon="alarm-outline" label="Test alarm" onPress={() => runWithErrorToast(startTest)} />
     </Column>
   );
 }

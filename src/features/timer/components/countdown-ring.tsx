@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle } from 'react-native-svg';
 
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { SECOND } from '@/constants/time';
 import { usePalette } from '@/hooks/ui/use-palette';
 import { useNow } from '@/hooks/use-now';
@@ -18,7 +18,7 @@ const LENGTH = 2 * Math.PI * RING.r;
 
 export function CountdownRing({ timer }: { timer: Timer }): ReactElement {
   const palette = usePalette();
-  const { tone, figure, words, share } = countdown(timer, useNow(SECOND));
+  const { tone, figure, caption, share } = countdown(timer, useNow(SECOND));
   return (
     <View accessible role="timer" style={styles.ring}>
       <View aria-hidden style={styles.drawing}>
@@ -32,12 +32,12 @@ export function CountdownRing({ timer }: { timer: Timer }): ReactElement {
           />
         </Svg>
       </View>
-      <Words kind={figure.length > 7 ? 'heading' : 'figure'} maxFontSizeMultiplier={1.1} centered>
+      <AppText kind={figure.length > 7 ? 'heading' : 'figure'} maxFontSizeMultiplier={1.1} centered>
         {figure}
-      </Words>
-      <Words kind="label" color={tone} maxFontSizeMultiplier={1.4} centered>
-        {words}
-      </Words>
+      </AppText>
+      <AppText kind="label" color={tone} maxFontSizeMultiplier={1.4} centered>
+        {caption}
+      </AppText>
     </View>
   );
 }

@@ -4,7 +4,7 @@ import { Column, Row } from '@/components/layout/stack';
 import { Field } from '@/components/ui/field';
 import { Pill, PillScroller } from '@/components/ui/pill';
 import { nextClockTime } from '@/lib/alarm/timers';
-import { attempt } from '@/store/ui/toast';
+import { runWithErrorToast } from '@/store/ui/toast';
 
 import { TimeField } from './time-field';
 import type { TimerInput } from '../lib/timer-input';
@@ -16,7 +16,7 @@ interface ExpiryFieldsProps {
 
 export function ExpiryFields({ input, onChange }: ExpiryFieldsProps): ReactElement {
   const pick = (hour: number, minute: number): void =>
-    void attempt(async () => onChange({ endsAt: nextClockTime(hour, minute, Date.now()) }));
+    void runWithErrorToast(async () => onChange({ endsAt: nextClockTime(hour, minute, Date.now()) }));
   const number = { grow: true, inputMode: 'numeric', selectTextOnFocus: true } as const;
   return (
     <Column>

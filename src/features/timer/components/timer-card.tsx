@@ -1,14 +1,14 @@
 import type { ReactElement } from 'react';
 
 import { Column } from '@/components/layout/stack';
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { Card } from '@/components/ui/card';
 import { SECOND } from '@/constants/time';
 import { useShownPosition } from '@/hooks/position/use-shown-position';
 import { useNow } from '@/hooks/use-now';
 import { timeToLeave } from '@/lib/alarm/leave-time';
 import { toMs, type Spot, type Timer } from '@/lib/records/records';
-import { formatMoment } from '@/lib/util/format';
+import { formatDateTime } from '@/lib/util/format';
 
 import { AlarmProblems } from './alarm-check';
 import { CountdownRing } from './countdown-ring';
@@ -18,18 +18,18 @@ function Times({ spot, timer }: { spot: Spot; timer: Timer }): ReactElement {
   const expiry = toMs(timer.expiresAt);
   const leave = useShownPosition(({ fix }) => {
     const at = timeToLeave(timer, spot, fix, now);
-    return at === null ? null : at > now ? `Leave by ${formatMoment(at, now)}` : 'Leave now';
+    return at === null ? null : at > now ? `Leave by ${formatDateTime(at, now)}` : 'Leave now';
   });
   return (
     <Column gap="xs">
-      <Words
+      <AppText
         kind="strong"
         centered
-      >{`${timer.state === 'fired' ? 'Ended' : 'Ends'} at ${formatMoment(expiry, now)}`}</Words>
+      >{`${timer.state === 'fired' ? 'Ended' : 'Ends'} at ${formatDateTime(expiry, now)}`}</AppText>
       {leave && (
-        <Words color="accent" centered>
+        <AppText color="accent" centered>
           {leave}
-        </Words>
+        </AppText>
       )}
     </Column>
   );

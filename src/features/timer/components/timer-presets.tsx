@@ -5,7 +5,7 @@ import { PRESETS_MIN } from '@/constants/limits';
 import { formatMinutes } from '@/lib/util/format';
 import { setTimer } from '@/store/alarm/timer-actions';
 
-import { timeAndTell } from '../lib/timer-feedback';
+import { changeTimerWithToast } from '../lib/timer-feedback';
 
 export function TimerPresets({
   spotId,
@@ -20,7 +20,7 @@ export function TimerPresets({
         <Pill
           key={minutes}
           label={formatMinutes(minutes)}
-          onPress={() => timeAndTell(spotId, () => setTimer(spotId, { minutes }), 'set')}
+          onPress={() => changeTimerWithToast(spotId, () => setTimer(spotId, { minutes }), 'set')}
         />
       ))}
       <Pill label="Set timer" onPress={onOpenSheet} />

@@ -2,9 +2,9 @@ import { useState, type ReactElement } from 'react';
 
 import { Labelled } from '@/components/layout/section';
 import { Sheet } from '@/components/layout/sheet';
-import { Words } from '@/components/ui/app-text';
+import { AppText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
-import { Problem } from '@/components/ui/field';
+import { ErrorText } from '@/components/ui/field';
 import { Pill, PillScroller } from '@/components/ui/pill';
 import { LEADS_MIN } from '@/constants/limits';
 import { SECOND } from '@/constants/time';
@@ -12,30 +12,34 @@ import { useSubmit } from '@/hooks/ui/use-submit';
 import { useNow } from '@/hooks/use-now';
 import { NOT_PAYMENT } from '@/lib/alarm/alert-kinds';
 import { leadFits, preferredLead, timerTerms } from '@/lib/alarm/timers';
-import { liveTimer } from '@/lib/records/lookup';
+import { currentTimer } from '@/lib/records/lookup';
 import { tryRule } from '@/lib/util/errors';
 import { cancelTimer, setTimer } from '@/store/alarm/timer-actions';
 import { currentData, useData } from '@/store/persistence/state';
-import { attempt, showToast } from '@/store/ui/toast';
+import { runWithErrorToast, showToast } from '@/store/ui/toast';
 
 import { AddTimePills } from './add-time-pills';
 import { AlarmCheck } from './alarm-check';
 import { ExpiryFields } from './expiry-fields';
 import { TimerSummary } from './timer-summary';
-import { timeAndTell } from '../lib/timer-feedback';
+import { changeTimerWithToast } from '../lib/timer-feedback';
 import { expiryOf, openingInput, type TimerInput } from '../lib/timer-input';
 
 export function TimerSheet({ spotId, onClose }: { spotId: string; onClose: () => void }): ReactElement {
-  const timer = useData((data) => liveTimer(data, spotId));
+  const timer = useData((data) => currentTimer(data, spotId));
   const now = useNow(5 * SECOND);
   const [edits, setEdits] = useState<Partial<TimerInput>>({});
   const [wantedLead, setWantedLead] = useState(() => preferredLead(currentData()));
 
   const input = { ...openingInput(timer, now), ...edits };
-  const { value: terms, refusal } = tryRule(() => timerTerms(expiryOf(input), wantedLead, now));
+  const { value: terms, errorMessage } = tryRule(() => timerTerms(expiryOf(input), wantedLead, now));
 
   const start = useSubmit(async () => {
-    const isSet = await timeAndTell(spotId, () => setTimer(spotId, expiryOf(input), wantedLead), 'set');
+    const isSet = await changeTimerWithToast(
+      spotId,
+      () => setTimer(spotId, expiryOf(input), wantedLead),
+      'set',
+    );
     if (isSet) onClose();
     return isSet;
   });
@@ -51,7 +55,7 @@ export function TimerSheet({ spotId, onClose }: { spotId: string; onClose: () =>
       onClose={onClose}
       footer={
         <>
-          {terms ? <TimerSummary terms={terms} now={now} /> : <Problem>{refusal}</Problem>}
+          {terms ? <TimerSummary terms={terms} now={now} /> : <ErrorText>{errorMessage}</ErrorText>}
           <Button
             kind="primary"
             label={timer ? 'Update timer' : 'Start timer'}
@@ -79,11 +83,11 @@ export function TimerSheet({ spotId, onClose }: { spotId: string; onClose: () =>
       {timer && (
         <Labelled label="Running timer">
           <AddTimePills spotId={spotId}>
-            <Pill label="Cancel timer" onPress={() => attempt(cancel)} />
+            <Pill label="Cancel timer" onPress={() => runWithErrorToast(cancel)} />
           </AddTimePills>
-          <Words kind="caption" color="secondary">
+          <AppText kind="caption" color="secondary">
             {NOT_PAYMENT}
-          </Words>
+          </AppText>
         </Labelled>
       )}
       <Labelled label="Alarm check">

@@ -9,7 +9,7 @@ const SHORTEST_WARNING_MIN = 2;
 export interface Countdown {
   tone: Tone;
   figure: string;
-  words: string;
+  caption: string;
   /** The share of the paid time that is left. */
   share: number;
 }
@@ -21,7 +21,7 @@ export function countdown(timer: Timer, now: number): Countdown {
     return {
       tone: 'danger',
       figure: leftMs > -MINUTE ? 'Time up' : `${formatSpan(-leftMs)} over`,
-      words: 'Expired',
+      caption: 'Expired',
       share: 1,
     };
   }
@@ -29,7 +29,7 @@ export function countdown(timer: Timer, now: number): Countdown {
   return {
     tone: isSoon ? 'warning' : 'success',
     figure: formatStopwatch(leftMs),
-    words: isSoon ? 'Ending soon' : 'Time left',
+    caption: isSoon ? 'Ending soon' : 'Time left',
     share: timer.startedAt ? clamp(leftMs / (expiry - toMs(timer.startedAt)), 0, 1) : 1,
   };
 }

@@ -2,7 +2,7 @@ import { MINUTE } from '@/constants/time';
 import type { Expiry } from '@/lib/alarm/timers';
 import { hasTimeLeft } from '@/lib/records/lookup';
 import { toMs, type Timer } from '@/lib/records/records';
-import { Refusal } from '@/lib/util/errors';
+import { UserFacingError } from '@/lib/util/errors';
 import { parseCount } from '@/lib/util/text';
 
 const SUGGESTED_MIN = 60;
@@ -29,12 +29,12 @@ export function openingInput(timer: Timer | undefined, now: number): TimerInput 
 
 export function expiryOf(input: TimerInput): Expiry {
   if (input.mode === 'end-time') {
-    if (input.endsAt === null) throw new Refusal('Pick the end time printed on the ticket.');
+    if (input.endsAt === null) throw new UserFacingError('Pick the end time printed on the ticket.');
     return { at: input.endsAt };
   }
   const hours = parseCount(input.hours);
   const minutes = parseCount(input.minutes);
   if (hours === null || minutes === null)
-    throw new Refusal('Enter hours and minutes as whole numbers, such as 1 and 30.');
+    throw new UserFacingError('Enter hours and minutes as whole numbers, such as 1 and 30.');
   return { minutes: hours * 60 + minutes };
 }
