@@ -42,7 +42,7 @@ const IN_APP = {
 
 /** Answers the car's newest alert from the shade. */
 function answerFromShade({ phone, oracle, pick }, { name }) {
-  const post = [...phone.shown.values()].findLast(({ dueAt, body }) => dueAt && body.includes(name));
+  const post = [...phone.shown.values()].findLast(({ isAlert, body }) => isAlert && body.includes(name));
   if (!post || !oracle.find(post)) return;
   const label = pick([
     'swipe',

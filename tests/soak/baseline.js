@@ -20,7 +20,11 @@ function createBaseline(os, clock, random) {
       if ([...timers.values()].includes(timer)) continue;
       const id = `timer-${timers.size}`;
       timers.set(id, timer);
-      const notification = { id, android: { channelId: 'plain' }, ios: { sound: 'default' } };
+      const notification = {
+        id,
+        android: { channelId: 'plain' },
+        ios: { sound: 'default', interruptionLevel: 'timeSensitive' },
+      };
       const trigger = { timestamp: timer.expiry - timer.lead * MINUTE };
       phone.notifee.createTriggerNotification(notification, trigger).catch(() => undefined);
     }

@@ -14,7 +14,7 @@ async function parked(os, { name = 'Blue van', start = NOON, ...settings } = {})
     car,
     settle,
     until: (minutes) => clock.advance(start + minutes * MINUTE - clock.now),
-    heard: () => phone.posts.filter(({ audible }) => audible).map(({ at }) => (at - start) / MINUTE),
+    heard: () => phone.sounds.map(({ at }) => (at - start) / MINUTE),
     async setTimer(minutes = 30, lead = 10) {
       await phone.app.setTimer(car.spotId, { minutes }, lead);
       await settle();

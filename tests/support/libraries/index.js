@@ -3,6 +3,7 @@ const { ble } = require('./ble');
 const { fileSystem } = require('./file-system');
 const { imageManipulator } = require('./image-manipulator');
 const { location } = require('./location');
+const { parkingAlarm } = require('./parking-alarm');
 const { parkingSignals } = require('./parking-signals');
 const { Emitter, reactNative } = require('./react-native');
 const { sensors } = require('./sensors');
@@ -28,7 +29,10 @@ const LIBRARIES = {
 };
 
 /** The app's own native modules, by the names that they register. */
-const nativeModules = (phone, process) => ({ ParkingSignals: process.connect(parkingSignals(phone)) });
+const nativeModules = (phone, process) => ({
+  ParkingAlarm: process.connect(parkingAlarm(phone, process)),
+  ParkingSignals: process.connect(parkingSignals(phone)),
+});
 
 /** With no screen to draw, React Native and Expo themselves are faked too. */
 const HEADLESS_LIBRARIES = {

@@ -1,4 +1,5 @@
 const EVENT = { dismissed: 0, press: 1, actionPress: 2, delivered: 3 };
+const ONLY = { displayed: 1, triggers: 2 };
 const EVENT_NAME = 'app.notifee.notification-event';
 
 /** Android keeps a channel as it was first made. */
@@ -26,14 +27,18 @@ function notifee(phone) {
     addListener() {},
     removeListeners() {},
     createChannels: async (channels) => channels.forEach((channel) => addChannel(phone, channel)),
+    deleteChannel: async (id) => void phone.channels.delete(id),
     getChannel: async (id) => readChannel(phone, id),
     setNotificationCategories: async (categories) => void (phone.categories = categories),
     getNotificationSettings: settings,
     requestPermission: settings,
     getInitialNotification: async () => phone.openingTap,
-    getDisplayedNotifications: async () => [...phone.shown.keys()].map((id) => ({ id })),
+    displayNotification: async (notification) => phone.display(notification),
+    getDisplayedNotifications: async () =>
+      [...phone.shown.values()].map(({ id, notification, at }) => ({ id, notification, date: String(at) })),
+    openNotificationSettings: async () => void phone.opened.push('notification settings'),
     openAlarmPermissionSettings: async () => void phone.opened.push('exact alarms'),
   };
 }
 
-module.exports = { EVENT, EVENT_NAME, addChannel, notifee, readChannel };
+module.exports = { EVENT, EVENT_NAME, ONLY, addChannel, notifee, readChannel };

@@ -12,7 +12,7 @@ class Emitter extends EventEmitter {
 
 /** As much of React Native as the app uses with no screen. The phone brings its own notifee. */
 const reactNative = (phone, process) => ({
-  Platform: { OS: phone.os, Version: phone.os === 'android' ? 35 : '18.0' },
+  Platform: { OS: phone.os, Version: phone.os === 'android' ? phone.version : `${phone.version}.0` },
   NativeModules: { NotifeeApiModule: process.connect(phone.notifee) },
   NativeEventEmitter: function () {
     return process.bridge;

@@ -1,113 +1,102 @@
-const { EVENT, EVENT_NAME, notifee, readChannel } = require('../libraries/notifee');
+const { notifee } = require('../libraries/notifee');
+const { AndroidShade } = require('./android-shade');
+const { Backstop } = require('./backstop');
 const { HOUR, MINUTE } = require('./clock');
-const { Phone } = require('./phone');
 
-const PENDING_LIMIT = 50;
 const TABLE_LAG_MS = 800;
 const FIRST_EXACT_TYPE = 2;
 const ALARM_CLOCK_TYPE = 4;
 
-const fromHtml = (html = '') =>
-  html
-    .replace(/<[^>]*>/g, '')
-    .replaceAll('&lt;', '<')
-    .replaceAll('&gt;', '>')
-    .replaceAll('&amp;', '&');
-
-/** Android beneath notifee 9.1.8, after its NotifeeAlarmManager and NotificationManager. */
-class AndroidPhone extends Phone {
+/** Android's alarms and broadcasts, beneath notifee 9.1.8 (NotifeeAlarmManager) and our backstop. */
+class AndroidPhone extends AndroidShade {
+  version = 35;
+  pendingLimit = 50;
+  /** React Native pauses its timers with the activity. */
+  leavingMs = 0;
   /** Notifee's own record of triggers. The system's alarms carry only an id. */
   table = new Map();
+  backstop = new Backstop(this);
   stopped = false;
+  sendsBootBroadcast = true;
 
   notifee = {
     ...notifee(this),
     createTriggerNotification: async (notification, trigger) => {
-      const isFull = this.alarms.size >= PENDING_LIMIT && !this.alarms.has(notification.id);
+      const isFull = this.alarms.size >= this.pendingLimit && !this.alarms.has(notification.id);
       if (isFull || this.refusesTriggers) throw new Error('The alarm was refused.');
       const row = { notification, trigger };
       this.writeLate(() => this.table.set(notification.id, row));
       this.schedule(row);
     },
-    cancelAllNotificationsWithIds: async (ids) => {
-      for (const id of ids) {
-        this.shown.delete(id);
-        this.clearAlarm(id);
-        this.writeLate(() => this.table.delete(id));
-      }
-    },
-    displayNotification: async (notification) => {
-      this.display(notification);
-      this.delivered(notification);
+    cancelAllNotificationsWithIds: async (ids, type) => {
+      for (const id of ids) if (this.cancel(id, type)) this.writeLate(() => this.table.delete(id));
     },
     getTriggerNotificationIds: async () => [...this.table.keys()],
+    getTriggerNotifications: async () => [...this.table.values()],
   };
 
   writeLate(write) {
-    this.clock.at(this.clock.now + Math.floor(this.random() * TABLE_LAG_MS), write);
+    this.clock.at(this.now + Math.floor(this.random() * TABLE_LAG_MS), write);
+  }
+
+  /** Android promises an inexact alarm within the hour. One whose time has passed fires at once. */
+  inexactly(time) {
+    return time <= this.now ? time : time + Math.floor(this.random() * (HOUR - MINUTE));
   }
 
   schedule({ notification, trigger }) {
     const { id } = notification;
-    const isJob = !trigger.alarmManager;
-    const isExact = trigger.alarmManager?.type >= FIRST_EXACT_TYPE;
+    const type = trigger.alarmManager?.type;
+    const isExact = type >= FIRST_EXACT_TYPE;
     if (isExact && !this.hasExactAlarms) return;
-    const slack = isJob || isExact ? 0 : Math.floor(this.random() * (HOUR - MINUTE));
+    const isPunctual = isExact || !trigger.alarmManager;
+    const details = { isExact, trigger: { ...trigger, notification } };
     const fire = () => {
       const row = this.table.get(id);
       if (row && this.post(row.notification, trigger.timestamp)) this.table.delete(id);
     };
-    this.setAlarm(id, trigger.timestamp + slack, { isExact, trigger: { ...trigger, notification } }, () => {
-      const waitsForDoze = this.dozing && !slack && trigger.alarmManager?.type !== ALARM_CLOCK_TYPE;
-      if (waitsForDoze) this.setAlarm(id, this.clock.now + Math.floor(this.random() * HOUR), {}, fire);
+    this.setAlarm(id, isPunctual ? trigger.timestamp : this.inexactly(trigger.timestamp), details, () => {
+      const waitsForDoze = this.dozing && isPunctual && type !== ALARM_CLOCK_TYPE;
+      if (waitsForDoze) this.setAlarm(id, this.now + Math.floor(this.random() * HOUR), details, fire);
       else fire();
     });
   }
 
   reschedule({ jobs = false, alarms = false }) {
+    if (this.stopped || this.awaitsFirstUnlock) return;
     for (const row of this.table.values()) if (row.trigger.alarmManager ? alarms : jobs) this.schedule(row);
   }
 
-  render({ title, body, android }) {
-    const channel = readChannel(this, android.channelId);
-    const visible = this.allowed && !!channel && !channel.blocked;
-    return { title: fromHtml(title), body: fromHtml(body), visible, audible: visible && !!channel.soundURI };
-  }
-
-  buttons({ android }) {
-    return android.actions.map(({ title, pressAction: { id, launchActivity } }) => ({
-      id,
-      title,
-      opensApp: !!launchActivity,
-    }));
-  }
-
-  delivered(notification) {
-    this.report(EVENT.delivered, { notification });
-  }
-
-  emitInBackground({ tasks }, event) {
-    void tasks.get(EVENT_NAME)()(event);
-  }
-
   open() {
-    if (this.stopped) this.reschedule({ jobs: true });
+    const { stopped } = this;
     this.stopped = false;
+    if (stopped) this.reschedule({ jobs: true });
     super.open();
   }
 
+  /** Only a grant is broadcast. Revoking kills the app and deletes its exact alarms. */
   setExactAccess(granted) {
     if (granted === this.hasExactAlarms) return;
     this.hasExactAlarms = granted;
-    if (granted) return this.reschedule({ alarms: !this.stopped });
+    if (granted) {
+      this.reschedule({ alarms: true });
+      return this.backstop.receive();
+    }
     this.kill();
+    this.backstop.loseExactAlarm();
     for (const [id, { isExact }] of this.alarms) if (isExact) this.clearAlarm(id);
+  }
+
+  setClock(time) {
+    super.setClock(time);
+    this.backstop.receive();
   }
 
   wipe() {
     this.kill();
-    this.shown.clear();
+    for (const id of this.shown.keys()) this.hide(id);
     for (const id of this.alarms.keys()) this.clearAlarm(id);
+    this.backstop.cancel();
   }
 
   forceStop() {
@@ -117,7 +106,8 @@ class AndroidPhone extends Phone {
 
   update() {
     this.wipe();
-    this.reschedule({ jobs: !this.stopped });
+    this.reschedule({ jobs: true });
+    this.backstop.receive();
   }
 
   powerOff() {
@@ -125,9 +115,20 @@ class AndroidPhone extends Phone {
     this.wipe();
   }
 
-  powerOn({ bootBroadcast = true } = {}) {
+  /** Without `bootBroadcast`, notifee's receiver never hears of the restart. */
+  powerOn({ bootBroadcast = true, locked } = {}) {
+    this.sendsBootBroadcast = bootBroadcast;
     this.isOn = true;
-    if (!this.stopped) this.reschedule({ jobs: true, alarms: bootBroadcast });
+    this.backstop.receive();
+    super.powerOn({ locked });
+  }
+
+  unlock() {
+    const isFirst = this.awaitsFirstUnlock;
+    super.unlock();
+    if (!isFirst) return;
+    this.reschedule({ jobs: true, alarms: this.sendsBootBroadcast });
+    this.backstop.receive();
   }
 }
 

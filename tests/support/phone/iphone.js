@@ -1,10 +1,9 @@
 const { readFileSync } = require('node:fs');
 
 const { EVENT, EVENT_NAME, notifee } = require('../libraries/notifee');
-const { HOUR } = require('./clock');
+const { AlarmKit } = require('./alarm-kit');
+const { HOUR, SECOND } = require('./clock');
 const { Phone } = require('./phone');
-
-const PENDING_LIMIT = 64;
 
 // Read from the installed source, so that the zone tests fail if the patch is not applied.
 const USES_INTERVALS = readFileSync(
@@ -15,11 +14,18 @@ const USES_INTERVALS = readFileSync(
 /** iOS beneath notifee 9.1.8. The system holds the requests, so they outlive the app and a restart. */
 class IPhone extends Phone {
   os = 'ios';
+  version = 26;
+  pendingLimit = 64;
+  /** How long an app still runs after it has left the screen. */
+  leavingMs = 5 * SECOND;
+  alarmKit = new AlarmKit(this);
   dueWhileOff = [];
+  onRefuse = () => {};
 
   notifee = {
     ...notifee(this),
     createTriggerNotification: async (notification, { timestamp }) => {
+      if (!this.allowed) this.onRefuse(this.draft(notification, timestamp, 'notifee'));
       if (!this.allowed || this.refusesTriggers) throw new Error('The request was refused.');
       this.setAlarm(notification.id, timestamp, { trigger: { timestamp, notification } }, () => {
         const post = () => this.post(notification, timestamp);
@@ -28,27 +34,30 @@ class IPhone extends Phone {
       });
       // The system keeps the soonest and drops the rest without a word.
       const soonest = [...this.alarms].sort(([, a], [, b]) => a.job.time - b.job.time);
-      for (const [id] of soonest.slice(PENDING_LIMIT)) this.clearAlarm(id);
+      for (const [id] of soonest.slice(this.pendingLimit)) this.clearAlarm(id);
     },
-    cancelAllNotificationsWithIds: async (ids) => {
-      for (const id of ids) {
-        this.shown.delete(id);
-        this.clearAlarm(id);
-      }
-    },
-    displayNotification: async (notification) => this.display(notification),
+    cancelAllNotificationsWithIds: async (ids, type) => ids.forEach((id) => this.cancel(id, type)),
+    getTriggerNotifications: async () =>
+      this.triggers.map(({ notification, ...trigger }) => ({ notification, trigger })),
     getTriggerNotificationIds: async () => [...this.alarms.keys()],
     // A cold-start tap can arrive as an event only.
     getInitialNotification: async () => null,
   };
 
   render({ title, body, ios }) {
-    return { title, body, visible: this.allowed, audible: this.allowed && !this.muted && !!ios.sound };
+    const audible = this.allowed && !this.muted && !this.isSilenced && !!ios.sound;
+    const isAlert = ios.interruptionLevel === 'timeSensitive';
+    return { title, body, visible: this.allowed, audible, isAlert };
   }
 
   buttons({ ios }) {
     const { actions } = this.categories.find(({ id }) => id === ios.categoryId);
-    return actions.map(({ id, title, foreground }) => ({ id, title, opensApp: foreground }));
+    return actions.map(({ id, title, foreground, authenticationRequired }) => ({
+      id,
+      title,
+      opensApp: foreground,
+      needsUnlock: foreground || authenticationRequired,
+    }));
   }
 
   delivered(notification) {
@@ -74,8 +83,13 @@ class IPhone extends Phone {
     this.kill();
   }
 
-  powerOn() {
-    this.isOn = true;
+  powerOff() {
+    super.powerOff();
+    this.alarmKit.stop();
+  }
+
+  powerOn(options) {
+    super.powerOn(options);
     for (const post of this.dueWhileOff.splice(0)) post();
   }
 }

@@ -1,18 +1,23 @@
-const { EVENT, EVENT_NAME } = require('../libraries/notifee');
+const { EVENT, EVENT_NAME, ONLY } = require('../libraries/notifee');
 const { AppProcess } = require('./process');
 const { PhoneState } = require('./state');
 
-/** What both systems share: a process, the notification shade and the driver's fingers. */
+/** What both systems share: a process, the lock screen, the notification shade and the driver's fingers. */
 class Phone extends PhoneState {
   /** The system's own alarms, by notification id. */
   alarms = new Map();
-  /** Every triggered notification that was shown. */
+  /** Every alert that reached the shade. `source` says who posted it. */
   posts = [];
+  /** Every alert that made a sound, from the shade or not. */
+  sounds = [];
   onPost = () => {};
   onDrop = () => {};
   process = null;
   zoneHours = 0;
   isOn = true;
+  isLocked = false;
+  /** From a restart until the first unlock, the app's storage is sealed and no JavaScript runs. */
+  awaitsFirstUnlock = false;
   dozing = false;
   dropsNextPost = false;
   refusesTriggers = false;
@@ -40,7 +45,7 @@ class Phone extends PhoneState {
 
   /** Starts the app with no screen, unless it is running. */
   launch() {
-    if (this.process || !this.loadApp) return this.process;
+    if (this.process || !this.loadApp || this.awaitsFirstUnlock) return this.process;
     this.process = new AppProcess(this);
     this.process.start();
     return this.process;
@@ -53,6 +58,7 @@ class Phone extends PhoneState {
   }
 
   open() {
+    this.unlock();
     this.dozing = false;
     if (!this.isForeground) this.launch()?.setForeground(true);
   }
@@ -64,6 +70,16 @@ class Phone extends PhoneState {
   kill() {
     this.process?.end();
     this.process = null;
+  }
+
+  lock() {
+    this.leave();
+    this.isLocked = true;
+  }
+
+  unlock() {
+    this.isLocked = false;
+    this.awaitsFirstUnlock = false;
   }
 
   setAlarm(id, time, details, fire) {
@@ -82,32 +98,46 @@ class Phone extends PhoneState {
     this.alarms.delete(id);
   }
 
-  display(notification) {
-    const shown = { ...this.render(notification), id: notification.id, notification };
-    if (shown.visible) this.shown.set(shown.id, shown);
+  /** Notifee's cancel, for all, or only for displayed or only for trigger notifications. True if triggers went. */
+  cancel(id, type) {
+    if (type !== ONLY.triggers) this.hide(id);
+    if (type !== ONLY.displayed) this.clearAlarm(id);
+    return type !== ONLY.displayed;
   }
 
-  /** Returns false where the system lost the post. */
-  post(notification, dueAt) {
-    const post = {
-      ...this.render(notification),
-      id: notification.id,
-      notification,
-      dueAt,
-      at: this.clock.now,
-    };
-    if (this.dropsNextPost) {
-      this.dropsNextPost = false;
-      this.onDrop(post);
-      return false;
-    }
-    if (post.visible) {
-      this.shown.set(notification.id, post);
-      this.posts.push(post);
-      this.onPost(post);
-    }
+  draft(notification, dueAt, source) {
+    return { ...this.render(notification), id: notification.id, notification, dueAt, at: this.now, source };
+  }
+
+  show(post) {
+    if (!post.visible) return;
+    this.shown.set(post.id, post);
+    if (post.isAlert) this.posts.push(post);
+    if (post.isAlert) this.announce(post);
+  }
+
+  announce(post) {
+    if (post.audible) this.sounds.push(post);
+    this.onPost(post);
+  }
+
+  hide(id) {
+    this.shown.delete(id);
+  }
+
+  /** Notifee shows a notification. */
+  display(notification, dueAt = this.now) {
+    this.show(this.draft(notification, dueAt, 'notifee'));
     this.delivered(notification);
-    return true;
+  }
+
+  /** A trigger fires. Returns false where the system lost the post. */
+  post(notification, dueAt) {
+    const isDropped = this.dropsNextPost;
+    this.dropsNextPost = false;
+    if (isDropped) this.onDrop(this.draft(notification, dueAt, 'notifee'));
+    else this.display(notification, dueAt);
+    return !isDropped;
   }
 
   report(type, detail) {
@@ -118,20 +148,22 @@ class Phone extends PhoneState {
     this.emitInBackground(running, { type, detail });
   }
 
-  /** Presses the button with this label, or the body when there is none. */
+  /** Presses the button with this label, or the body. Returns false where the lock screen is in the way. */
   press({ notification }, label) {
     const button = label && this.buttons(notification).find(({ title }) => title === label);
     if (label && !button) throw new Error(`The notification has no "${label}" button.`);
+    if (this.awaitsFirstUnlock || (this.isLocked && (!button || button.needsUnlock))) return false;
     const detail = { notification, pressAction: { id: button?.id ?? 'default' } };
     const opensApp = !button || button.opensApp;
     if (opensApp && !this.process) this.openingTap = detail;
-    this.shown.delete(notification.id);
+    if (notification.android?.autoCancel !== false) this.hide(notification.id);
     this.report(button ? EVENT.actionPress : EVENT.press, detail);
     if (opensApp) this.open();
+    return true;
   }
 
   swipe({ notification }) {
-    this.shown.delete(notification.id);
+    this.hide(notification.id);
     this.report(EVENT.dismissed, { notification });
   }
 
@@ -145,7 +177,13 @@ class Phone extends PhoneState {
 
   powerOff() {
     this.kill();
-    this.isOn = false;
+    Object.assign(this, { isOn: false, isLocked: true, awaitsFirstUnlock: true });
+  }
+
+  /** With `locked`, it stays as it is before the first unlock until `unlock()` or `open()`. */
+  powerOn({ locked = false } = {}) {
+    this.isOn = true;
+    if (!locked) this.unlock();
   }
 }
 

@@ -56,8 +56,16 @@ class PhoneState {
   hasExactAlarms = true;
   blocked = false;
   muted = false;
+  /** The iPhone's silent switch, or Android's silent mode. */
+  isSilenced = false;
   restricted = false;
   volumeOff = false;
+
+  /** The name of each call to notifee and to our own modules. */
+  calls = [];
+  /** Names of calls that will never answer, one entry for each time. */
+  hangs = [];
+  callsUntilKill = Infinity;
 
   timeDialog = null;
   /** The system's settings pages that the app has opened. */
@@ -71,6 +79,15 @@ class PhoneState {
   /** Breaks a coming write. See `fault`. */
   failNext(kind, skipped = 0) {
     this.fault = { at: this.writes + skipped, kind };
+  }
+
+  hangNext(name, times = 1) {
+    this.hangs.push(...Array(times).fill(name));
+  }
+
+  /** That many more native calls take effect, and the app dies before it hears from the last. */
+  killAfterCalls(count) {
+    this.callsUntilKill = count;
   }
 
   /** A position as expo-location reports it. */
