@@ -17,7 +17,10 @@ const config: ExpoConfig = {
   ios: {
     bundleIdentifier: ID,
     entitlements: { 'com.apple.developer.usernotifications.time-sensitive': true },
-    infoPlist: { RCTAsyncStorageExcludeFromBackup: true },
+    infoPlist: {
+      RCTAsyncStorageExcludeFromBackup: true,
+      NSAlarmKitUsageDescription: 'Rings before your parking runs out, even when the phone is on silent.',
+    },
   },
   android: {
     package: ID,
@@ -27,7 +30,7 @@ const config: ExpoConfig = {
       monochromeImage: './assets/mark.png',
       backgroundColor: '#5e6ad2',
     },
-    permissions: ['android.permission.POST_NOTIFICATIONS', 'android.permission.SCHEDULE_EXACT_ALARM'],
+    permissions: ['android.permission.POST_NOTIFICATIONS', 'android.permission.RECEIVE_BOOT_COMPLETED'],
     // Added by the template or by libraries, for things that this app never does.
     blockedPermissions: [
       'android.permission.SYSTEM_ALERT_WINDOW',
@@ -75,11 +78,17 @@ const config: ExpoConfig = {
       },
     ],
     ['react-native-maps', { androidGoogleMapsApiKey: mapsKey, iosGoogleMapsApiKey: mapsKey }],
-    // Notifee's Android core is in this folder, not in a public repository.
     [
       'expo-build-properties',
-      { android: { extraMavenRepos: ['../../node_modules/@notifee/react-native/android/libs'] } },
+      {
+        // Notifee's Android core is in this folder, not in a public repository.
+        android: { extraMavenRepos: ['../../node_modules/@notifee/react-native/android/libs'] },
+        // Built with Xcode 27, an app without scenes stops at launch on iOS 27.
+        ios: { enableSceneSupport: true },
+      },
     ],
+    './plugins/with-background-launch.ts',
+    ['./plugins/with-parking-alarm.ts', { useExactAlarm: !process.env.NO_USE_EXACT_ALARM }],
     './plugins/with-parking-signals.ts',
     ['./plugins/with-storage-size.ts', 100],
     './plugins/with-photos-not-backed-up.ts',
