@@ -1,13 +1,14 @@
-const { existsSync, readdirSync } = require('node:fs');
+const { existsSync } = require('node:fs');
 const { join } = require('node:path');
 const { AndroidConfig, XML } = require('expo/config-plugins');
 
 const { copyProject } = require('./project');
+const { allSource, names, syntaxErrors } = require('./source');
 
 const KEY = 'maps-key-for-this-test';
 const MANIFEST = 'android/app/src/main/AndroidManifest.xml';
 const IOS = 'ios/ParkedCarLocator';
-const KOTLIN = 'modules/parking-signals/android/src/main/java/expo/modules/parkingsignals';
+const MAIN_APPLICATION = 'android/app/src/main/java/app/parkedcarlocator/MainApplication.kt';
 const nameOf = ({ $ }) => $['android:name'];
 
 let project, manifest, application, info;
@@ -26,7 +27,7 @@ async function readPlist(name) {
 
 beforeAll(async () => {
   project = copyProject();
-  project.prebuild(KEY);
+  project.prebuild({ GOOGLE_MAPS_API_KEY: KEY, NO_USE_EXACT_ALARM: '' });
   ({ manifest } = await AndroidConfig.Manifest.readAndroidManifestAsync(project.path(MANIFEST)));
   [application] = manifest.application;
   info = await readPlist(`${IOS}/Info.plist`);
@@ -48,6 +49,10 @@ describe('Android', () => {
       .map((entry) => nameOf(entry).replace(/^android\.permission\./, ''))
       .sort();
 
+  const receiversOf = (module) => application.receiver.filter((one) => nameOf(one).includes(module));
+  const actionsOf = (receiver) =>
+    receiver['intent-filter'][0].action.map((action) => nameOf(action).split('.').at(-1));
+
   test('asks only for the permissions in use', () => {
     expect(permissions(false)).toEqual([
       'ACCESS_BACKGROUND_LOCATION',
@@ -63,6 +68,7 @@ describe('Android', () => {
       'POST_NOTIFICATIONS',
       'RECEIVE_BOOT_COMPLETED',
       'SCHEDULE_EXACT_ALARM',
+      'USE_EXACT_ALARM',
       'VIBRATE',
       'WAKE_LOCK',
       'com.google.android.gms.permission.ACTIVITY_RECOGNITION',
@@ -87,10 +93,7 @@ describe('Android', () => {
   });
 
   test('hears of Bluetooth links, restarts and updates with the app closed', () => {
-    const receivers = application.receiver.map((receiver) => [
-      receiver.$['android:exported'],
-      receiver['intent-filter'][0].action.map((action) => nameOf(action).split('.').at(-1)),
-    ]);
+    const receivers = receiversOf('parkingsignals').map((one) => [one.$['android:exported'], actionsOf(one)]);
     expect(receivers).toEqual([
       ['true', ['ACL_CONNECTED', 'ACL_DISCONNECTED']],
       ['false', ['BOOT_COMPLETED', 'MY_PACKAGE_REPLACED']],
@@ -100,16 +103,48 @@ describe('Android', () => {
     ]);
   });
 
-  test('declares only receivers and services that the module has classes for', () => {
-    const source = readdirSync(project.path(KOTLIN))
-      .map((file) => project.read(`${KOTLIN}/${file}`))
-      .join('\n');
-    const classes = [...source.matchAll(/^class (\w+)/gm)].map(
-      ([, name]) => `expo.modules.parkingsignals.${name}`,
+  test('alarms are exact by default, and Android 12 keeps its own permission for that', () => {
+    const exact = manifest['uses-permission'].filter((one) => nameOf(one).endsWith('EXACT_ALARM'));
+    expect(
+      Object.fromEntries(exact.map((one) => [nameOf(one), one.$['android:maxSdkVersion']])),
+    ).toStrictEqual({
+      'android.permission.USE_EXACT_ALARM': undefined,
+      'android.permission.SCHEDULE_EXACT_ALARM': '32',
+    });
+  });
+
+  test('the backstop wakes after a restart, before the first unlock, an update and a clock change', () => {
+    const [backstop] = receiversOf('parkingalarm');
+    expect(backstop.$).toMatchObject({ 'android:exported': 'false', 'android:directBootAware': 'true' });
+    expect(actionsOf(backstop)).toEqual([
+      'LOCKED_BOOT_COMPLETED',
+      'BOOT_COMPLETED',
+      'MY_PACKAGE_REPLACED',
+      'TIME_SET',
+      'SCHEDULE_EXACT_ALARM_PERMISSION_STATE_CHANGED',
+    ]);
+  });
+
+  test('a locked boot starts the backstop’s own process, and no library in it', () => {
+    const components = [...application.activity, ...application.receiver, ...application.service];
+    const early = components.filter(({ $ }) => $['android:directBootAware']);
+    const kotlin = allSource('modules/parking-alarm', '.kt');
+    expect(early.map(({ $ }) => $['android:process'])).toEqual(names(kotlin, /fun isOwnProcess.*?"(:\w+)"/g));
+    const code = project.read(MAIN_APPLICATION).replace(/^\s*\/\/.*\n/gm, '');
+    expect(names(code, /override fun \w+.*\n.*super\..*\n\s*(.*)/g)).toEqual(
+      Array(2).fill('if (expo.modules.parkingalarm.Backstop.isOwnProcess()) return'),
     );
-    expect(classes).toEqual(
-      expect.arrayContaining([...application.receiver, ...application.service].map(nameOf)),
+    expect(names(kotlin, /(\S+)\.filesDir/g)).toEqual(['context.createDeviceProtectedStorageContext()']);
+  });
+
+  test('declares exactly the receivers and services that our modules have classes for', () => {
+    const classes = names(
+      allSource('modules', '.kt').replace(/^package (\S+)(?:(?!^package)[^])*/gm, (file, name) =>
+        file.replace(/^class /gm, `class ${name}.`),
+      ),
+      /^class (\S+) : (?:BroadcastReceiver|HeadlessJsTaskService)/gm,
     );
+    expect([...application.receiver, ...application.service].map(nameOf).sort()).toEqual(classes);
   });
 
   test('carries the Maps key', () => {
@@ -124,9 +159,14 @@ describe('Android', () => {
     expect(existsSync(project.path(join('android/app', url, 'app/notifee/core')))).toBe(true);
   });
 
-  test('links the detection module, Bluetooth and notifications', () => {
+  test('links our modules, Bluetooth and notifications', () => {
     expect(linked('android')).toEqual(
-      expect.arrayContaining(['parking-signals', 'react-native-ble-plx', '@notifee/react-native']),
+      expect.arrayContaining([
+        'parking-alarm',
+        'parking-signals',
+        'react-native-ble-plx',
+        '@notifee/react-native',
+      ]),
     );
   });
 });
@@ -138,6 +178,7 @@ describe('iOS', () => {
       /^NS(?!LocalNetwork).*UsageDescription$/.test(key),
     );
     expect(Object.fromEntries(explanations)).toEqual({
+      NSAlarmKitUsageDescription: expect.stringContaining('on silent'),
       NSCameraUsageDescription: expect.stringContaining('where you parked'),
       NSLocationWhenInUseUsageDescription: expect.stringContaining('way back to your car'),
       NSLocationAlwaysAndWhenInUseUsageDescription: expect.stringContaining('with the app closed'),
@@ -155,8 +196,32 @@ describe('iOS', () => {
   test('keeps history and photos out of iCloud', () => {
     expect(info.RCTAsyncStorageExcludeFromBackup).toBe('true');
     expect(project.read(`${IOS}/AppDelegate.swift`)).toMatch(
-      /didFinishLaunchingWithOptions.*"photos".*isExcludedFromBackup = true.*setResourceValues.*startReactNative/s,
+      /didFinishLaunchingWithOptions.*"photos".*isExcludedFromBackup = true.*setResourceValues.*initializeReactHost/s,
     );
+  });
+
+  test('adopts scenes for Xcode 27, and starts React Native on a launch that has none', () => {
+    expect(project.read(`${IOS}/Info.plist`)).toMatch(
+      /UIApplicationSceneManifest.*UISceneDelegateClassName<\/key>\s*<string>EXExpoAppSceneDelegate/s,
+    );
+    const delegate = project.read(`${IOS}/AppDelegate.swift`);
+    expect(delegate).toContain('ExpoReactNativeFactoryProvider');
+    expect(delegate).toMatch(/reactNativeFactory = factory.*initializeReactHost\(.*didFinishLaunching/s);
+    const header = project.read('node_modules/react-native/Libraries/AppDelegate/RCTRootViewFactory.h');
+    expect(header).toMatch(
+      /initializeReactHostWithLaunchOptions:.*\s+bundleConfiguration:.*\s+devMenuConfiguration:/,
+    );
+  });
+
+  test('links the alarm module, with AlarmKit weakly, and bundles its sound', () => {
+    expect(linked('ios')).toContain('parking-alarm');
+    expect(project.read('modules/parking-alarm/ios/ParkingAlarm.podspec')).toMatch(
+      /weak_frameworks += 'AlarmKit'/,
+    );
+    const xcode = project.read(`${IOS}.xcodeproj/project.pbxproj`);
+    expect(xcode).toContain('parking_alarm.wav in Resources */,');
+    const [path] = names(xcode, /path = "(.+\.wav)"/g);
+    expect(existsSync(project.path(join('ios', path)))).toBe(true);
   });
 
   test('carries the Maps key and the Google map', () => {
@@ -177,10 +242,17 @@ describe('iOS', () => {
   });
 });
 
-test('both projects generate with no Maps key, and name none', () => {
+test('the Kotlin and Swift that the plugins edit still parse', () => {
+  const edited = [MAIN_APPLICATION, `${IOS}/AppDelegate.swift`];
+  expect(syntaxErrors(Object.fromEntries(edited.map((name) => [name, project.read(name)])))).toEqual([]);
+});
+
+test('both projects generate with no Maps key and no USE_EXACT_ALARM, and name neither', () => {
   const keyless = copyProject();
   try {
-    keyless.prebuild('');
+    keyless.prebuild({ GOOGLE_MAPS_API_KEY: '', NO_USE_EXACT_ALARM: '1' });
+    expect(keyless.read(MANIFEST)).not.toContain('USE_EXACT_ALARM');
+    expect(keyless.read(MANIFEST)).toContain('"android.permission.SCHEDULE_EXACT_ALARM"/>');
     expect(keyless.read(MANIFEST)).not.toContain('geo.API_KEY');
     expect(keyless.read(`${IOS}/AppDelegate.swift`)).not.toContain('provideAPIKey');
   } finally {

@@ -18,8 +18,7 @@ function copyProject() {
       stdio: 'pipe',
     });
   return {
-    prebuild: (mapsKey) =>
-      node([join(ROOT, 'scripts/expo.js'), 'prebuild', '--no-install'], { GOOGLE_MAPS_API_KEY: mapsKey }),
+    prebuild: (env) => node([join(ROOT, 'scripts/expo.js'), 'prebuild', '--no-install'], env),
     autolinking: (command, platform) =>
       JSON.parse(node(['node_modules/expo/bin/autolinking', command, '--platform', platform, '--json'])),
     path: (name) => join(folder, name),
