@@ -10,7 +10,7 @@ import {
 import { reportAs } from '@/device/system/report-error';
 import { sleep } from '@/lib/util/async';
 import { formatTime } from '@/lib/util/format';
-import { rearmAlarms } from '@/store/alarm/alarm-sync';
+import { rearmAlarms, watchSettings } from '@/store/alarm/alarm-sync';
 import { handleNotificationEvent } from '@/store/alarm/notification-events';
 import { recheckDetection } from '@/store/detection/detection-sync';
 import { handleQueuedEvents } from '@/store/detection/queued-events';
@@ -38,10 +38,15 @@ function resume(): void {
   void retryAddresses();
 }
 
+function pause(): void {
+  syncSensors();
+  watchSettings().catch(reportAs('wait for a permission'));
+}
+
 function listen(): void {
   isListening = true;
   inputDevices.pressRadiosWithSpace();
-  onForegroundChange((foreground) => (foreground ? resume() : syncSensors()));
+  onForegroundChange((foreground) => (foreground ? resume() : pause()));
   onShadeClosed(checkLocationAccess);
   onNetworkReturn(() => void retryAddresses());
   // Each queue catches up with another tab's writes before it runs a job.

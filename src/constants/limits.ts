@@ -1,4 +1,4 @@
-import { SECOND } from './time';
+import { MINUTE, SECOND } from './time';
 
 export const MAX_CARS = 20;
 export const MAX_NAME_LENGTH = 30;
@@ -20,3 +20,4 @@ export const DEFAULT_LEAD_MIN = 10;
 export const PRESETS_MIN: readonly number[] = [30, 60, 120];
 export const SNOOZE_MIN = 5;
 export const ADD_TIME_MIN = 15;
+export const MAX_RING_MS = 5 * MINUTE;

@@ -1,4 +1,4 @@
-import notifee, {
+import untimedNotifee, {
   AndroidImportance,
   AndroidNotificationSetting,
   AuthorizationStatus,
@@ -7,22 +7,32 @@ import notifee, {
 } from '@notifee/react-native';
 import { Linking, Platform } from 'react-native';
 
-import { parkingSignals } from '@/device/system/android-module';
-import type { AlarmProblem } from '@/lib/alarm/alarm-problems';
+import { isFailure, type AlarmProblem } from '@/lib/alarm/alarm-problems';
 
+import { androidAlarm, promptForAlarmKit } from './alarm-module';
 import type { AlarmAccess } from './contracts';
 import { ALARM_CHANNEL } from './notification-content';
+import { withTimeLimit } from './time-limit';
+
+const notifee = withTimeLimit(untimedNotifee);
 
 const ALARM_CAVEAT: string =
   Platform.OS === 'ios'
-    ? 'The silent switch mutes this alarm.'
+    ? 'It rings through the silent switch.'
     : 'It rings at alarm volume, in silent mode too.';
 
 const isAllowed = (settings: NotificationSettings): boolean =>
   settings.authorizationStatus >= AuthorizationStatus.AUTHORIZED;
 
 const hasNotifications = async (): Promise<boolean> => isAllowed(await notifee.getNotificationSettings());
-const requestNotifications = async (): Promise<boolean> => isAllowed(await notifee.requestPermission());
+// It waits for the driver, so it has no time limit.
+const requestNotifications = async (): Promise<boolean> =>
+  isAllowed(await untimedNotifee.requestPermission());
+
+async function requestAccess(): Promise<void> {
+  await requestNotifications();
+  if (Platform.OS === 'ios') await promptForAlarmKit();
+}
 
 async function readProblems(): Promise<AlarmProblem[]> {
   const settings = await notifee.getNotificationSettings();
@@ -32,7 +42,7 @@ async function readProblems(): Promise<AlarmProblem[]> {
   } else {
     // Null before Android 8, which has no channels.
     const channel = await notifee.getChannel(ALARM_CHANNEL.id);
-    const { restricted, volumeOff } = await parkingSignals().readAlarmLimits();
+    const { restricted, volumeOff } = await androidAlarm().readAlarmLimits();
     found['channel-blocked'] = channel?.blocked;
     found.muted =
       !!channel &&
@@ -46,18 +56,21 @@ async function readProblems(): Promise<AlarmProblem[]> {
 }
 
 async function openRemedy(problem: AlarmProblem): Promise<void> {
-  if (problem === 'failed' || problem === 'crowded') return;
-  if (problem === 'notifications-off' && (await requestNotifications())) return;
+  if (isFailure(problem) || problem === 'crowded' || problem === 'alarms-missing') return;
+  const needsNotifications = problem === 'notifications-off' || problem === 'buttons-hidden';
+  if (needsNotifications && (await requestNotifications())) return;
+  if (problem === 'alarms-refused' && (await promptForAlarmKit()) === 'granted') return;
   if (Platform.OS === 'ios' || problem === 'restricted') return Linking.openSettings();
   if (problem === 'inexact') return notifee.openAlarmPermissionSettings();
   if (problem === 'volume-off') return Linking.sendIntent('android.settings.SOUND_SETTINGS');
-  return notifee.openNotificationSettings(problem === 'notifications-off' ? undefined : ALARM_CHANNEL.id);
+  return notifee.openNotificationSettings(needsNotifications ? undefined : ALARM_CHANNEL.id);
 }
 
 export const alarmAccess: AlarmAccess = {
   caveat: ALARM_CAVEAT,
   hasNotifications,
   requestNotifications,
+  requestAccess,
   readProblems,
   openRemedy,
 };

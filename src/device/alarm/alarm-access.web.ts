@@ -5,6 +5,7 @@ export const alarmAccess: AlarmAccess = {
   caveat: 'In a browser the alarm rings only while this tab is open.',
   hasNotifications: async () => true,
   requestNotifications: async () => true,
+  requestAccess: () => Promise.resolve(),
   readProblems: async () => [],
   openRemedy: () => Promise.resolve(),
 };

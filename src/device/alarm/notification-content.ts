@@ -3,10 +3,16 @@ import type { IOSNotificationCategory, Notification, NotificationAndroid } from 
 import { Platform } from 'react-native';
 
 import { DARK } from '@/constants/colors';
+import { MAX_RING_MS } from '@/constants/limits';
+import type { Alarm } from '@/lib/alarm/alarms';
 import { ACTION_LABELS, CATEGORIES, type AppNotification } from '@/lib/alarm/notifications';
 
+/** Bundled by modules/parking-alarm. */
+export const ALARM_SOUND = 'parking_alarm.wav';
+
 // A channel cannot be changed once made, so a change to one needs a new id.
-export const ALARM_CHANNEL = { id: 'alarm-1', name: 'Parking alarms' };
+export const ALARM_CHANNEL = { id: 'alarm-2', name: 'Parking alarms' };
+export const RETIRED_CHANNEL_ID = 'alarm-1';
 export const COUNTDOWN_CHANNEL = {
   id: 'countdown-1',
   name: 'Timer countdown',
@@ -61,16 +67,24 @@ function content(
   };
 }
 
-export function alarmContent(notification: AppNotification): Notification {
-  const alarm = content(notification, ALARM_CHANNEL.id, {
+/** Android's backstop draws its copy from this too. */
+export function alarmContent({ at, isInsistent, ...notification }: Alarm, isSilent = false): Notification {
+  const data = { ...notification.data, dueAt: String(at) };
+  const alarm = content({ ...notification, data }, ALARM_CHANNEL.id, {
     category: AndroidCategory.ALARM,
     importance: AndroidImportance.HIGH,
     visibility: AndroidVisibility.PUBLIC,
-    sound: 'default',
-    loopSound: true,
-    lightUpScreen: true,
+    sound: ALARM_SOUND,
+    autoCancel: true,
+    // A late copy replaces the backstop's without a second sound.
+    onlyAlertOnce: true,
+    ...(isInsistent && { loopSound: true, timeoutAfter: MAX_RING_MS }),
   });
-  return { ...alarm, ios: { ...alarm.ios, interruptionLevel: 'timeSensitive' } };
+  const sound = isSilent ? {} : { sound: ALARM_SOUND };
+  return {
+    ...alarm,
+    ios: { categoryId: notification.category, interruptionLevel: 'timeSensitive', ...sound },
+  };
 }
 
 export function countdownContent(notification: AppNotification, endsAt: number): Notification {

@@ -1,41 +1,42 @@
-import notifee, { AlarmType, EventType, TriggerType, type Event } from '@notifee/react-native';
+import untimedNotifee, { AlarmType, TriggerType, type TimestampTrigger } from '@notifee/react-native';
 import { Platform } from 'react-native';
 
-import { parkingSignals } from '@/device/system/android-module';
-import type { AppNotification, NotificationEvent } from '@/lib/alarm/notifications';
+import type { Alarm, ArmedAlert } from '@/lib/alarm/alarms';
+import type { AppNotification } from '@/lib/alarm/notifications';
 
-import type { Notifications } from './contracts';
+import { androidAlarm } from './alarm-module';
+import type { Delivery, Notifications } from './contracts';
+import { onEvent, openingTap, shownIds } from './notifee-events';
 import {
   ALARM_CHANNEL,
   alarmContent,
   COUNTDOWN_CHANNEL,
   countdownContent,
   IOS_CATEGORIES,
+  RETIRED_CHANNEL_ID,
   UPDATES_CHANNEL,
   updateContent,
 } from './notification-content';
+import { withTimeLimit } from './time-limit';
 
-/** A little under the phone's own limit: about 50 on Android, 64 on iOS. */
-const PENDING_LIMIT = Platform.OS === 'android' ? 48 : 62;
-const HAS_COUNTDOWN = Platform.OS === 'android';
+const notifee = withTimeLimit(untimedNotifee);
+
+const CAPACITY = Platform.OS === 'android' ? 50 : 64;
 
 async function prepare(): Promise<void> {
   if (Platform.OS === 'ios') return notifee.setNotificationCategories(IOS_CATEGORIES);
   // Notifee's channels use the notification stream, which silent mode mutes.
-  await parkingSignals().createAlarmChannel(ALARM_CHANNEL.id, ALARM_CHANNEL.name);
+  await androidAlarm().createAlarmChannel(ALARM_CHANNEL.id, ALARM_CHANNEL.name);
   await notifee.createChannels([COUNTDOWN_CHANNEL, UPDATES_CHANNEL]);
+  await notifee.deleteChannel(RETIRED_CHANNEL_ID);
 }
 
-async function scheduleAlarm(
-  notification: AppNotification,
-  timestamp: number,
-  exact: boolean,
-): Promise<void> {
+async function scheduleAlarm(alarm: Alarm, { isExact, isSilent }: Delivery): Promise<void> {
   // Without exact-alarm access an alarm-clock trigger resolves and schedules nothing.
-  const type = exact ? AlarmType.SET_ALARM_CLOCK : AlarmType.SET_AND_ALLOW_WHILE_IDLE;
-  await notifee.createTriggerNotification(alarmContent(notification), {
+  const type = isExact ? AlarmType.SET_ALARM_CLOCK : AlarmType.SET_AND_ALLOW_WHILE_IDLE;
+  await notifee.createTriggerNotification(alarmContent(alarm, isSilent), {
     type: TriggerType.TIMESTAMP,
-    timestamp,
+    timestamp: alarm.at,
     alarmManager: { type },
   });
 }
@@ -49,64 +50,26 @@ async function show(notification: AppNotification): Promise<void> {
   await notifee.displayNotification(updateContent(notification));
 }
 
-const pendingIds = (): Promise<string[]> => notifee.getTriggerNotificationIds();
-
-const shownIds = async (): Promise<string[]> =>
-  (await notifee.getDisplayedNotifications()).flatMap(({ id }) => id ?? []);
-
-const removeNotifications = (ids: string[]): Promise<void> => notifee.cancelAllNotifications(ids);
-
-function actionOf({ type, detail }: Event): NotificationEvent['action'] | null {
-  switch (type) {
-    case EventType.PRESS:
-      return 'open';
-    case EventType.ACTION_PRESS:
-      return detail.pressAction?.id as NotificationEvent['action'];
-    case EventType.DISMISSED:
-      return 'dismiss';
-    case EventType.DELIVERED:
-      return 'delivered';
-    default:
-      return null;
-  }
-}
-
-const toEvent = (
-  { notification }: Event['detail'],
-  action: NotificationEvent['action'],
-): NotificationEvent => ({
-  id: notification?.id ?? '',
-  action,
-  data: (notification?.data ?? {}) as NotificationEvent['data'],
-});
-
-function onEvent(handle: (event: NotificationEvent) => Promise<void>): void {
-  const listener = async (event: Event): Promise<void> => {
-    const action = actionOf(event);
-    if (action) await handle(toEvent(event.detail, action));
-  };
-  notifee.onBackgroundEvent(listener);
-  notifee.onForegroundEvent((event) => void listener(event));
-}
-
-async function openingTap(): Promise<NotificationEvent | null> {
-  const initial = await notifee.getInitialNotification();
-  const pressed = initial?.pressAction?.id ?? 'default';
-  // Other buttons do not open the app, and were handled as events when pressed.
-  if (!initial || (pressed !== 'default' && pressed !== 'navigate')) return null;
-  return { ...toEvent(initial, pressed === 'navigate' ? 'navigate' : 'open'), isOpeningTap: true };
-}
+const armedAlerts = async (): Promise<ArmedAlert[]> =>
+  (await notifee.getTriggerNotifications()).map(({ notification: { id = '', data = {} }, trigger }) => ({
+    id,
+    at: (trigger as TimestampTrigger).timestamp,
+    data: data as ArmedAlert['data'],
+  }));
 
 export const notifications: Notifications = {
-  pendingLimit: PENDING_LIMIT,
-  hasCountdown: HAS_COUNTDOWN,
+  capacity: CAPACITY,
+  // Leaves room to arm a new timer's warning and expiry before the old one's are cancelled.
+  pendingLimit: CAPACITY - 2,
+  hasCountdown: Platform.OS === 'android',
   prepare,
   scheduleAlarm,
   showCountdown,
   show,
-  pendingIds,
+  pendingIds: () => notifee.getTriggerNotificationIds(),
+  armedAlerts,
   shownIds,
-  remove: removeNotifications,
+  remove: (ids) => notifee.cancelAllNotifications(ids),
   onEvent,
   openingTap,
 };

@@ -18,10 +18,11 @@ function beep(): void {
 const nothingToDo = (): Promise<void> => Promise.resolve();
 
 export const notifications: Notifications = {
+  capacity: Infinity,
   pendingLimit: Infinity,
   hasCountdown: false,
   prepare: nothingToDo,
-  async scheduleAlarm({ id }, at) {
+  async scheduleAlarm({ id, at }) {
     clearTimeout(pending.get(id));
     const ring = (): void => {
       pending.delete(id);
@@ -32,6 +33,7 @@ export const notifications: Notifications = {
   showCountdown: nothingToDo,
   show: nothingToDo,
   pendingIds: async () => [...pending.keys()],
+  armedAlerts: async () => [],
   shownIds: async () => [],
   async remove(ids) {
     for (const id of ids) {

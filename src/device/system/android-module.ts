@@ -4,8 +4,6 @@ import type { BondedDevice } from '@/lib/cars/cars';
 
 /** The functions of modules/parking-signals. */
 interface ParkingSignals {
-  createAlarmChannel(id: string, name: string): Promise<void>;
-  readAlarmLimits(): Promise<{ restricted: boolean; volumeOff: boolean }>;
   getBondedDevices(): Promise<BondedDevice[]>;
   watch(addresses: string[], motion: boolean): Promise<void>;
   readEvents(): Promise<string[]>;

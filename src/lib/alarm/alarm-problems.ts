@@ -6,12 +6,26 @@ export type AlarmProblem =
   | 'inexact'
   | 'restricted'
   | 'failed'
-  | 'crowded';
+  | 'crowded'
+  | 'no-backstop'
+  | 'buttons-hidden'
+  | 'alarms-refused'
+  | 'alarms-missing'
+  | 'alarms-failed';
 
-export const ALARM_PROBLEMS: Record<AlarmProblem, { title: string; meaning: string; remedy: string }> = {
+interface ProblemText {
+  title: string;
+  meaning: string;
+  /** The label of the button that mends it. */
+  remedy: string;
+  /** The app has no way to mend it, so it is said where a timer is set, and needs no button. */
+  isPermanent?: boolean;
+}
+
+export const ALARM_PROBLEMS: Record<AlarmProblem, ProblemText> = {
   'notifications-off': {
     title: 'Notifications are off',
-    meaning: 'The alarm cannot ring while the app is closed.',
+    meaning: 'The alarm cannot ring while the app is closed. Allow them, then come back to the app.',
     remedy: 'Allow notifications',
   },
   'channel-blocked': {
@@ -42,7 +56,7 @@ export const ALARM_PROBLEMS: Record<AlarmProblem, { title: string; meaning: stri
   },
   failed: {
     title: 'The alarm could not be scheduled',
-    meaning: 'It will ring only while the app is open.',
+    meaning: 'It may ring late, or only while the app is open.',
     remedy: 'Try again',
   },
   crowded: {
@@ -50,4 +64,48 @@ export const ALARM_PROBLEMS: Record<AlarmProblem, { title: string; meaning: stri
     meaning: 'Every warning and expiry will ring. Some leave and overdue reminders wait until a timer ends.',
     remedy: 'Check again',
   },
+  'no-backstop': {
+    title: 'The alarm is not fully set',
+    meaning: 'A restart or an update could lose it.',
+    remedy: 'Try again',
+  },
+  'buttons-hidden': {
+    title: 'Notifications are off',
+    meaning: 'The alarm will ring, but without its buttons to snooze or add time.',
+    remedy: 'Allow notifications',
+  },
+  'alarms-refused': {
+    title: 'The silent switch mutes the alarm',
+    meaning: 'Allow alarms, and it rings on silent too.',
+    remedy: 'Allow alarms',
+  },
+  'alarms-missing': {
+    title: 'The silent switch mutes the alarm',
+    meaning: 'Keep the ringer on. From iOS 26 it rings on silent too.',
+    remedy: 'Check again',
+    isPermanent: true,
+  },
+  'alarms-failed': {
+    title: 'The silent switch can mute some alarms',
+    meaning: 'The iPhone did not take them all. Keep the ringer on.',
+    remedy: 'Try again',
+  },
 };
+
+/** Whether another try may mend it. */
+export const isFailure = (problem: AlarmProblem): boolean =>
+  problem === 'failed' || problem === 'no-backstop' || problem === 'alarms-failed';
+
+/** Whether an iPhone refuses alarms until the driver turns something on in Settings. */
+export const isPermission = (problem: AlarmProblem): boolean =>
+  problem === 'notifications-off' || problem === 'buttons-hidden' || problem === 'alarms-refused';
+
+export type SystemAlarmState = 'ringing' | 'refused' | 'missing' | 'failed';
+
+/** An iPhone's problems. While AlarmKit rings, the notification settings cannot silence the alarm. */
+export function withSystemAlarms(problems: AlarmProblem[], state: SystemAlarmState): AlarmProblem[] {
+  if (state !== 'ringing') return [...problems, `alarms-${state}`];
+  return problems
+    .filter((problem) => problem !== 'muted')
+    .map((problem) => (problem === 'notifications-off' ? 'buttons-hidden' : problem));
+}

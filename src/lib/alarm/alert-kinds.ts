@@ -21,6 +21,8 @@ interface AlertStyle {
   tone: 'warning' | 'danger';
   /** Left out first when the phone cannot hold every alert. */
   isExtra: boolean;
+  /** Keeps ringing, through an iPhone's silent switch too. Any other sounds once and stays showing. */
+  isInsistent: boolean;
 }
 
 interface TimerAlertRules extends AlertStyle {
@@ -46,6 +48,7 @@ export const TIMER_ALERTS = {
     actions: ['navigate', 'dismiss'],
     tone: 'warning',
     isExtra: true,
+    isInsistent: true,
   },
   warning: {
     ringsAt: ({ expiresAt, snoozedUntil, leadMin }) => {
@@ -59,6 +62,7 @@ export const TIMER_ALERTS = {
     actions: ['navigate', 'snooze', 'add-time'],
     tone: 'warning',
     isExtra: false,
+    isInsistent: true,
   },
   expired: {
     ringsAt: ({ expiresAt }) => [toMs(expiresAt)],
@@ -69,6 +73,7 @@ export const TIMER_ALERTS = {
     actions: ['navigate', 'add-time', 'stop'],
     tone: 'danger',
     isExtra: false,
+    isInsistent: true,
   },
   overdue: {
     ringsAt: ({ expiresAt }) => OVERDUE_MIN.map((minutes) => toMs(expiresAt) + minutes * MINUTE),
@@ -79,6 +84,7 @@ export const TIMER_ALERTS = {
     actions: ['navigate', 'add-time', 'stop'],
     tone: 'danger',
     isExtra: true,
+    isInsistent: false,
   },
 } satisfies Record<string, TimerAlertRules>;
 
@@ -87,7 +93,7 @@ export type AlertKind = TimerAlertKind | 'test';
 
 export const ALERT_STYLES: Record<AlertKind, AlertStyle> = {
   ...TIMER_ALERTS,
-  test: { actions: ['stop'], tone: 'warning', isExtra: false },
+  test: { actions: ['stop'], tone: 'warning', isExtra: false, isInsistent: true },
 };
 
 /** Every alert of a timer, answered or not. */

@@ -6,7 +6,7 @@ import { ALERT_STYLES, TIMER_ALERTS, type AlertAction, type RunningTimer } from 
 import type { Alert } from './alert-plan';
 
 export type ActionId = AlertAction | 'undo-save' | 'undo-pickup' | 'save-here';
-export type Category = Alert['kind'] | 'plain' | 'saved' | 'picked-up' | 'ask';
+export type Category = Alert['kind'] | 'countdown' | 'plain' | 'saved' | 'picked-up' | 'ask';
 
 /** A notification, in terms that suit both phones and the card inside the app. */
 export interface AppNotification {
@@ -20,7 +20,7 @@ export interface AppNotification {
 /** What happened to a notification. `open` is a tap on its body. */
 export interface NotificationEvent {
   id: string;
-  action: ActionId | 'open' | 'delivered';
+  action: ActionId | 'open' | 'delivered' | 'timed-out';
   data: Record<string, string | undefined>;
   /** Reported at start rather than as it happened. */
   isOpeningTap?: boolean;
@@ -39,6 +39,7 @@ export const ACTION_LABELS: Record<ActionId, string> = {
 
 export const CATEGORIES: Record<Category, { actions: readonly ActionId[] }> = {
   ...ALERT_STYLES,
+  countdown: { actions: ['navigate', 'add-time'] },
   plain: { actions: [] },
   saved: { actions: ['undo-save'] },
   'picked-up': { actions: ['undo-pickup'] },
@@ -63,7 +64,7 @@ export function alertNotification(alert: Alert): AppNotification {
 export function countdownNotification({ timer, carName }: RunningTimer): AppNotification {
   return {
     id: `${COUNTDOWN_PREFIX}${timer.id}`,
-    category: 'plain',
+    category: 'countdown',
     title: carName,
     body: `Parking ends at ${formatTime(toMs(timer.expiresAt))}`,
     data: { spotId: timer.spotId },

@@ -1,20 +1,26 @@
 import { create } from 'zustand';
 
 import { SECOND } from '@/constants/time';
-import { alarmAccess } from '@/device/alarm/alarm-access';
+import { alarmKit } from '@/device/alarm/alarm-kit';
 import { notifications } from '@/device/alarm/notifications';
 import { isForeground } from '@/device/system/lifecycle';
 import { reportAs, reportError } from '@/device/system/report-error';
-import type { AlarmProblem } from '@/lib/alarm/alarm-problems';
+import { isFailure, isPermission, type AlarmProblem } from '@/lib/alarm/alarm-problems';
 import { planAlerts, type Alert, type AlertPlan } from '@/lib/alarm/alert-plan';
-import { failureNotification } from '@/lib/alarm/notifications';
+import { failureNotification, type NotificationEvent } from '@/lib/alarm/notifications';
 import { coalesce, sleep } from '@/lib/util/async';
 import { change, loadData } from '@/store/persistence/change';
 import { currentData } from '@/store/persistence/state';
 
-import { createNotificationScheduler, SETTLE_MS } from './notification-scheduler';
+import { createAlertScheduler } from './alert-scheduler';
+import { syncBackstop } from './backstop-sync';
+import { SETTLE_MS } from './notification-scheduler';
+import { recoverTimers } from './timer-recovery';
 
 const MAX_PASSES = 3;
+// iOS grants about 30 s.
+const SETTINGS_WAIT_S = 28;
+const SETTINGS_POLL_S = 2;
 
 interface AlarmState {
   ringing: Alert | null;
@@ -28,46 +34,61 @@ interface AlarmSync {
   syncAlarms(): Promise<void>;
   /** Creates every future alert again, because the system can lose one that notifee still lists. */
   rearmAlarms(): Promise<void>;
+  /** Any event shows that its alert was posted. One that was tapped must not ring again either. */
+  noteAlertEvent(event: NotificationEvent): void;
+  /** iOS wakes no app when a permission is turned on, so this stays awake for a trip to Settings. */
+  watchSettings(): Promise<void>;
 }
 
+const hasProblem = (matches: (problem: AlarmProblem) => boolean): boolean =>
+  useAlarms.getState().problems.some(matches);
+
 function createAlarmSync(): AlarmSync {
-  const scheduler = createNotificationScheduler();
+  const scheduler = createAlertScheduler();
+  const postedIds = new Set<string>();
+  const openedIds = new Set<string>();
   let wake: ReturnType<typeof setTimeout> | undefined;
   let mustRearm = false;
   let warnedOfFailure = false;
 
-  /** The card and the `fired` state follow the clock, whatever the phone does with its notifications. */
-  function followClock({ due, upcoming, waiting }: AlertPlan): void {
-    const ringing = due.at(-1) ?? null;
-    useAlarms.setState({ ringing });
+  const currentPlan = (): AlertPlan => planAlerts(currentData(), Date.now(), notifications.pendingLimit);
+
+  /** The card follows the clock, whatever the phone does with its notifications. */
+  function followClock(): void {
+    const { due, upcoming, waiting } = currentPlan();
+    useAlarms.setState({ ringing: due.at(-1) ?? null });
     clearTimeout(wake);
     const nextAt = Math.min(...[...upcoming, ...waiting].map(({ at }) => at));
     if (nextAt < Infinity)
       wake = setTimeout(() => void syncAlarms(), Math.min(nextAt - Date.now(), 60 * SECOND));
   }
 
-  const pass = coalesce(async (): Promise<void> => {
+  function planForPhone(): AlertPlan {
+    const plan = currentPlan();
+    // A clock set back makes an alert come again.
+    for (const { id } of plan.upcoming) for (const ids of [postedIds, openedIds]) ids.delete(id);
+    return { ...plan, due: plan.due.filter(({ id }) => !openedIds.has(id)) };
+  }
+
+  // Two queues, so that a call to notifee that does not answer cannot hold up its own backstop.
+  const armBackstop = coalesce(() => syncBackstop(planForPhone(), postedIds));
+  const armAlerts = coalesce(() => {
+    const isRearming = mustRearm;
+    mustRearm = false;
+    return scheduler.schedule(currentData(), planForPhone(), isRearming);
+  });
+
+  async function pass(): Promise<void> {
+    followClock();
     await loadData();
     // Stores the `fired` state. The alerts do not depend on it, so a failed write must not hold them up.
     await change((data) => data).catch(reportAs('store the state of a timer'));
-    const data = currentData();
-    const plan = planAlerts(data, Date.now(), notifications.pendingLimit);
-    followClock(plan);
-    if (mustRearm) scheduler.invalidate();
-    mustRearm = false;
-
-    const problems = await alarmAccess
-      .readProblems()
-      .catch(reportAs<AlarmProblem[]>('check the alarm', ['failed']));
-    const exact = !problems.includes('inexact') && !problems.includes('failed');
-    const matched = await scheduler
-      .reconcileNotifications(data, plan, exact)
-      .catch(reportAs('schedule alerts', false));
-    const isExplained = problems.includes('notifications-off') || problems.includes('failed');
-    if (!matched && !isExplained) problems.push('failed');
-    if (plan.waiting.length > 0) problems.push('crowded');
+    followClock();
+    const problems = await recoverTimers()
+      .then(async () => (await Promise.all([armAlerts(), armBackstop()])).flat())
+      .catch(reportAs<AlarmProblem[]>('schedule alerts', ['failed']));
     if (problems.join() !== useAlarms.getState().problems.join()) useAlarms.setState({ problems });
-  });
+  }
 
   async function warnIfFailed(): Promise<void> {
     const failed = useAlarms.getState().problems.includes('failed');
@@ -80,7 +101,11 @@ function createAlarmSync(): AlarmSync {
   async function syncAlarms(): Promise<void> {
     try {
       await pass();
-      for (let passes = 1; passes < MAX_PASSES && scheduler.isSettling(); passes++) {
+      for (
+        let passes = 1;
+        passes < MAX_PASSES && (scheduler.isSettling() || hasProblem(isFailure));
+        passes++
+      ) {
         await sleep(SETTLE_MS);
         await pass();
       }
@@ -96,7 +121,23 @@ function createAlarmSync(): AlarmSync {
     return syncAlarms();
   }
 
-  return { syncAlarms, rearmAlarms };
+  function noteAlertEvent({ id, action }: NotificationEvent): void {
+    postedIds.add(id);
+    if (action === 'open') openedIds.add(id);
+  }
+
+  async function watchSettings(): Promise<void> {
+    const isWaiting = (): boolean =>
+      !isForeground() && hasProblem(isPermission) && currentPlan().upcoming.length > 0;
+    if (!alarmKit || !isWaiting()) return;
+    await alarmKit.keepAppRunning(SETTINGS_WAIT_S);
+    for (let left = SETTINGS_WAIT_S; left > SETTINGS_POLL_S && isWaiting(); left -= SETTINGS_POLL_S) {
+      await sleep(SETTINGS_POLL_S * SECOND);
+      await pass();
+    }
+  }
+
+  return { syncAlarms, rearmAlarms, noteAlertEvent, watchSettings };
 }
 
-export const { syncAlarms, rearmAlarms } = createAlarmSync();
+export const { syncAlarms, rearmAlarms, noteAlertEvent, watchSettings } = createAlarmSync();

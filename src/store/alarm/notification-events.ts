@@ -1,8 +1,16 @@
+import { ADD_TIME_MIN } from '@/constants/limits';
 import { notifications } from '@/device/alarm/notifications';
-import { reportError } from '@/device/system/report-error';
+import { reportAs, reportError } from '@/device/system/report-error';
 import { ALERT_PREFIX } from '@/lib/alarm/alert-plan';
-import { ACTION_LABELS, failureNotification, type NotificationEvent } from '@/lib/alarm/notifications';
+import {
+  ACTION_LABELS,
+  COUNTDOWN_PREFIX,
+  failureNotification,
+  type NotificationEvent,
+} from '@/lib/alarm/notifications';
+import { addTime } from '@/lib/alarm/timers';
 import { confirmMove } from '@/lib/detection/motion-rules';
+import { currentTimer } from '@/lib/records/lookup';
 import { withSettings, type Place } from '@/lib/records/records';
 import { errorMessageOf } from '@/lib/util/errors';
 import { applyOutcome } from '@/store/detection/outcome';
@@ -10,8 +18,9 @@ import { change } from '@/store/persistence/change';
 import { undoPickUp, undoSave } from '@/store/spots/spot-actions';
 import { useDestination } from '@/store/ui/destination';
 
-import { syncAlarms } from './alarm-sync';
+import { noteAlertEvent, syncAlarms } from './alarm-sync';
 import { answerAlert } from './timer-actions';
+import { recoverTimers } from './timer-recovery';
 
 function open({ action, data: { spotId, carId } }: NotificationEvent): void {
   const name = action === 'navigate' ? 'Navigate' : 'SpotDetail';
@@ -28,6 +37,14 @@ async function openOnce(event: NotificationEvent): Promise<void> {
     return withSettings(data, { lastOpenedTap: tap });
   });
 }
+
+/** Added time makes a new timer, so a second report of the same press does nothing. */
+const addTimeToCountdown = (id: string, spotId: string): Promise<unknown> =>
+  change((data, context) =>
+    id === `${COUNTDOWN_PREFIX}${currentTimer(data, spotId)?.id}`
+      ? addTime(data, spotId, ADD_TIME_MIN, context)
+      : data,
+  );
 
 async function perform(event: NotificationEvent): Promise<unknown> {
   const { id, action, data } = event;
@@ -46,7 +63,10 @@ async function perform(event: NotificationEvent): Promise<unknown> {
       return applyOutcome((state, context) =>
         confirmMove(state, spotId, JSON.parse(data.place ?? '') as Place, Number(data.at), context),
       );
+    case 'add-time':
+      return id.startsWith(COUNTDOWN_PREFIX) ? addTimeToCountdown(id, spotId) : answerAlert(id, action);
     case 'delivered':
+    case 'timed-out':
       return;
     default:
       return answerAlert(id, action);
@@ -56,13 +76,17 @@ async function perform(event: NotificationEvent): Promise<unknown> {
 /** Resolves once the alarms match, because a background process lives only that long. */
 export async function handleNotificationEvent(event: NotificationEvent): Promise<void> {
   const { id, action } = event;
-  if ((action === 'delivered' || action === 'dismiss') && !id.startsWith(ALERT_PREFIX)) return;
+  const isReport = action === 'delivered' || action === 'timed-out';
+  if (id.startsWith(ALERT_PREFIX)) noteAlertEvent(event);
+  else if (isReport || action === 'dismiss') return;
+  // The button may be for a timer that storage has lost.
+  await recoverTimers().catch(reportAs('restore timers'));
   try {
     await perform(event);
   } catch (error) {
     reportError('act on a notification', error);
     // The button's notification is gone by now, so silence would look like success.
-    if (action !== 'open' && action !== 'delivered' && action !== 'navigate') {
+    if (!isReport && action !== 'open' && action !== 'navigate') {
       await notifications.show(
         failureNotification(`“${ACTION_LABELS[action]}” did not work`, errorMessageOf(error)),
       );

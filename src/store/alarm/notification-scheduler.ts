@@ -1,16 +1,20 @@
 import { SECOND } from '@/constants/time';
+import type { Delivery } from '@/device/alarm/contracts';
 import { notifications } from '@/device/alarm/notifications';
 import { reportAs, reportError } from '@/device/system/report-error';
+import { toAlarm } from '@/lib/alarm/alarms';
 import { ALERT_PREFIX, runningTimers, type Alert, type AlertPlan } from '@/lib/alarm/alert-plan';
-import { alertNotification, COUNTDOWN_PREFIX, countdownNotification } from '@/lib/alarm/notifications';
+import { COUNTDOWN_PREFIX, countdownNotification } from '@/lib/alarm/notifications';
 import { toMs, type AppData } from '@/lib/records/records';
 
 /** Notifee resolves a call before it has written its own table. This long after, it has. */
 export const SETTLE_MS = SECOND;
 
+type DeliveryOf = (alert: Alert) => Delivery;
+
 interface NotificationScheduler {
   /** Returns whether the phone holds every upcoming alert. Calls go one at a time, as notifee needs. */
-  reconcileNotifications(data: AppData, plan: AlertPlan, exact: boolean): Promise<boolean>;
+  reconcileNotifications(data: AppData, plan: AlertPlan, deliveryOf: DeliveryOf): Promise<boolean>;
   /** Makes the next reconciliation schedule everything again. */
   invalidate(): void;
   /** Whether notifee may still be writing the result of a call. */
@@ -25,7 +29,6 @@ export function createNotificationScheduler(): NotificationScheduler {
   const scheduled = new Map<string, { fingerprint: string | null; at: number }>();
   const removedAt = new Map<string, number>();
   let lastCallAt = -Infinity;
-  let isPrepared = false;
 
   async function remove(ids: string[]): Promise<void> {
     for (const [id, at] of removedAt) if (!isRecent(at)) removedAt.delete(id);
@@ -51,14 +54,14 @@ export function createNotificationScheduler(): NotificationScheduler {
     scheduled.set(id, { fingerprint, at: Date.now() });
   }
 
-  async function arm(alert: Alert, exact: boolean, pending: string[]): Promise<boolean> {
+  async function arm(alert: Alert, delivery: Delivery, pending: string[] | null): Promise<boolean> {
     if (alert.at <= Date.now()) return true;
     const entry = scheduled.get(alert.id);
-    const vanished = !!entry?.fingerprint && !isRecent(entry.at) && !pending.includes(alert.id);
+    const vanished = !!entry?.fingerprint && !isRecent(entry.at) && pending?.includes(alert.id) === false;
     if (vanished) entry.fingerprint = null;
-    const notification = alertNotification(alert);
-    return scheduleIfChanged(alert.id, `${exact} ${notification.title} ${notification.body}`, () =>
-      notifications.scheduleAlarm(notification, alert.at, exact),
+    const alarm = toAlarm(alert);
+    return scheduleIfChanged(alert.id, JSON.stringify([delivery, alarm.title, alarm.body]), () =>
+      notifications.scheduleAlarm(alarm, delivery),
     ).then(
       () => !vanished,
       (error: unknown) => {
@@ -68,43 +71,48 @@ export function createNotificationScheduler(): NotificationScheduler {
     );
   }
 
-  async function reconcileNotifications(
-    data: AppData,
-    { upcoming, due }: AlertPlan,
-    exact: boolean,
-  ): Promise<boolean> {
-    if (!isPrepared) await notifications.prepare();
-    isPrepared = true;
-    const pending = await notifications.pendingIds();
-    const shown = await notifications.shownIds();
-
-    const counting = notifications.hasCountdown
-      ? runningTimers(data).filter(({ timer }) => toMs(timer.expiresAt) > Date.now())
-      : [];
+  async function removeStale({ upcoming, due }: AlertPlan, held: string[], kept: string[]): Promise<void> {
+    const shown = await notifications.shownIds().catch(reportAs<string[]>('list shown alerts', []));
     const isOutdated = (alert: Alert): boolean =>
       due.some((later) => later.timer === alert.timer && later.at > alert.at && shown.includes(later.id));
-    const wanted = new Set(
-      [...upcoming, ...due.filter((alert) => !isOutdated(alert)), ...counting.map(countdownNotification)].map(
-        ({ id }) => id,
-      ),
-    );
+    const current = [...upcoming, ...due.filter((alert) => !isOutdated(alert))];
+    const wanted = new Set([...current.map(({ id }) => id), ...kept]);
     const isStale = (id: string): boolean =>
       (id.startsWith(ALERT_PREFIX) || id.startsWith(COUNTDOWN_PREFIX)) && !wanted.has(id);
+    await remove([...new Set([...held, ...shown])].filter(isStale));
+  }
 
-    let complete = await remove(
-      [...new Set([...pending, ...shown, ...scheduled.keys()])].filter(isStale),
-    ).then(() => true, reportAs('remove old alerts', false));
-    for (const alert of upcoming) complete = (await arm(alert, exact, pending)) && complete;
-    for (const running of counting) {
-      const notification = countdownNotification(running);
-      const show = (): Promise<void> =>
-        notifications.showCountdown(notification, toMs(running.timer.expiresAt));
+  async function reconcileNotifications(
+    data: AppData,
+    plan: AlertPlan,
+    deliveryOf: DeliveryOf,
+  ): Promise<boolean> {
+    const pending = await notifications.pendingIds().catch(reportAs('list pending alerts', null));
+    const held = [...new Set([...(pending ?? []), ...scheduled.keys()])];
+    const countdowns = (notifications.hasCountdown ? runningTimers(data) : [])
+      .map((running) => ({ ...countdownNotification(running), endsAt: toMs(running.timer.expiresAt) }))
+      .filter(({ endsAt }) => endsAt > Date.now());
+
+    // New alerts go in before old ones come out, so that a kill leaves too many rather than none.
+    const room = Math.max(0, notifications.capacity - (pending?.length ?? 0));
+    const overflow = plan.upcoming.filter(({ id }) => !held.includes(id)).slice(room);
+    const results = [pending !== null];
+    for (const alert of plan.upcoming)
+      if (!overflow.includes(alert)) results.push(await arm(alert, deliveryOf(alert), pending));
+    const countdownIds = countdowns.map(({ id }) => id);
+    results.push(
+      await removeStale(plan, held, countdownIds).then(() => true, reportAs('remove old alerts', false)),
+    );
+    for (const alert of overflow) results.push(await arm(alert, deliveryOf(alert), pending));
+
+    for (const countdown of countdowns) {
+      const show = (): Promise<void> => notifications.showCountdown(countdown, countdown.endsAt);
       // The alarm rings without its countdown, so a failure here is not the alarm's.
-      await scheduleIfChanged(notification.id, notification.title + notification.body, show).catch(
+      await scheduleIfChanged(countdown.id, countdown.title + countdown.body, show).catch(
         reportAs('show a countdown'),
       );
     }
-    return complete;
+    return !results.includes(false);
   }
 
   return {

@@ -16,7 +16,7 @@ const TEST_DELAY_MS = 10 * SECOND;
 
 async function askForNotificationsOnce(): Promise<void> {
   if (currentData().settings.askedForNotifications) return;
-  await alarmAccess.requestNotifications();
+  await alarmAccess.requestAccess();
   void rearmAlarms();
   await updateSettings({ askedForNotifications: true });
 }

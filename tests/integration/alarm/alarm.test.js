@@ -98,13 +98,14 @@ describe.each(SYSTEMS)('on simulated %s', (os) => {
   });
 
   test.each([
-    ['a muted channel', 'muted', true, 'muted'],
-    ['notifications turned off', 'allowed', false, 'notifications-off'],
-    ['a refused trigger', 'refusesTriggers', true, 'failed'],
-  ])('%s is reported, and the alarm rings once it is mended', async (_, setting, value, problem) => {
+    // On an iPhone AlarmKit rings through the first two. iphone.test.js has them without it.
+    ['a muted channel', 'muted', true, os === 'ios' ? [] : ['muted']],
+    ['notifications turned off', 'allowed', false, [os === 'ios' ? 'buttons-hidden' : 'notifications-off']],
+    ['a refused trigger', 'refusesTriggers', true, ['failed']],
+  ])('%s is reported, and the alarm rings once it is mended', async (_, setting, value, problems) => {
     const { phone, setTimer, reopen, until, heard } = await parked(os, { [setting]: value });
     await setTimer();
-    expect(phone.alarmCheck).toEqual([problem]);
+    expect(phone.alarmCheck).toEqual(problems);
     phone[setting] = !value;
     await reopen();
     expect(phone.alarmCheck).toEqual([]);
@@ -132,7 +133,7 @@ describe.each(SYSTEMS)('on simulated %s', (os) => {
     await until(21);
     phone.dropsNextPost = true;
     await until(60);
-    expect(heard()).toEqual([20, 35, 45]);
+    expect(heard()).toEqual([20, os === 'android' ? 30.5 : 30, 35, 45]);
   });
 
   test.each([

@@ -1,0 +1,3 @@
+import type { AlarmKit } from './contracts';
+
+export const alarmKit: AlarmKit | null = null;

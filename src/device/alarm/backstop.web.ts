@@ -1,0 +1,3 @@
+import type { Backstop } from './contracts';
+
+export const backstop: Backstop | null = null;
