@@ -1,5 +1,6 @@
 import { alarmAccess } from '@/device/alarm/alarm-access';
 import { alarmKit } from '@/device/alarm/alarm-kit';
+import { backstop } from '@/device/alarm/backstop';
 import { notifications } from '@/device/alarm/notifications';
 import { reportAs } from '@/device/system/report-error';
 import { withSystemAlarms, type AlarmProblem } from '@/lib/alarm/alarm-problems';
@@ -42,7 +43,8 @@ export function createAlertScheduler(): AlertScheduler {
 
     // An iPhone refuses every alert while notifications are off, which says more than "failed".
     if (!(isPrepared && found && isTidy && (isArmed || isOff))) problems.push('failed');
-    if (plan.waiting.length > 0) problems.push('crowded');
+    // The backstop has no limit, and posts those that notifee has no room for.
+    if (plan.waiting.length > 0 && !backstop) problems.push('crowded');
     return systemState ? withSystemAlarms(problems, systemState) : problems;
   }
 

@@ -64,8 +64,11 @@ export function createNotificationScheduler(): NotificationScheduler {
       notifications.scheduleAlarm(alarm, delivery),
     ).then(
       () => !vanished,
-      (error: unknown) => {
+      async (error: unknown) => {
         reportError('schedule an alert', error);
+        // The request that it was to replace may have a sound, and AlarmKit now makes one too.
+        if (delivery.isSilent && pending?.includes(alert.id))
+          await remove([alert.id]).catch(reportAs('remove an alert that would sound twice'));
         return alert.at <= Date.now();
       },
     );
@@ -93,15 +96,22 @@ export function createNotificationScheduler(): NotificationScheduler {
       .map((running) => ({ ...countdownNotification(running), endsAt: toMs(running.timer.expiresAt) }))
       .filter(({ endsAt }) => endsAt > Date.now());
 
+    // An inexact alert keeps its place on the phone until it is posted. The backstop has those that it displaces.
+    const lateCount = plan.due.filter(({ id }) => pending?.includes(id)).length;
+    const upcoming = plan.upcoming.slice(0, Math.max(0, notifications.pendingLimit - lateCount));
+
     // New alerts go in before old ones come out, so that a kill leaves too many rather than none.
     const room = Math.max(0, notifications.capacity - (pending?.length ?? 0));
-    const overflow = plan.upcoming.filter(({ id }) => !held.includes(id)).slice(room);
+    const overflow = upcoming.filter(({ id }) => !held.includes(id)).slice(room);
     const results = [pending !== null];
-    for (const alert of plan.upcoming)
+    for (const alert of upcoming)
       if (!overflow.includes(alert)) results.push(await arm(alert, deliveryOf(alert), pending));
     const countdownIds = countdowns.map(({ id }) => id);
     results.push(
-      await removeStale(plan, held, countdownIds).then(() => true, reportAs('remove old alerts', false)),
+      await removeStale({ ...plan, upcoming }, held, countdownIds).then(
+        () => true,
+        reportAs('remove old alerts', false),
+      ),
     );
     for (const alert of overflow) results.push(await arm(alert, deliveryOf(alert), pending));
 

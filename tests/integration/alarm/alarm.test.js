@@ -170,10 +170,12 @@ describe.each(SYSTEMS)('on simulated %s', (os) => {
     for (const [index, { spotId }] of cars.entries())
       await phone.app.setTimer(spotId, { minutes: expiries[index] }, 10);
     await settle();
-    expect(phone.alarmCheck).toEqual(['crowded']);
+    expect(phone.alarmCheck).toEqual(os === 'ios' ? ['crowded'] : []);
     phone.kill();
     await until(601);
     expect(heard()).toEqual(expect.arrayContaining(expiries.flatMap((minute) => [minute - 10, minute])));
+    // Android loses no overdue reminder either, so it has nothing to report.
+    if (os === 'android') expect(heard().map(Math.floor)).toContain(575);
   });
 
   test('the test alarm rings in 10 s with the app closed', async () => {

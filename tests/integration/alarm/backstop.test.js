@@ -108,3 +108,13 @@ test('a backstop that cannot be set is reported, until it can', async () => {
   await reopen();
   expect(phone.alarmCheck).toEqual([]);
 });
+
+test('late inexact alerts that fill the phone’s limit do not make scheduling fail', async () => {
+  const { phone, car, until, settle } = await parked('android', { hasExactAlarms: false, random: () => 0.9 });
+  const cars = [car];
+  while (cars.length < 18) cars.push(await phone.addParkedCar(`Van ${cars.length}`));
+  for (const { spotId } of cars) await phone.app.setTimer(spotId, { minutes: 30 }, 10);
+  await until(21);
+  await settle();
+  expect(phone.alarmCheck).toEqual(['inexact']);
+});

@@ -105,3 +105,13 @@ test.each([
     expect(heard()).toEqual([20, 30, 35, 45]);
   },
 );
+
+test('notifications turned off and on again around an opening make no alert sound twice', async () => {
+  const { phone, reopen, until, heard } = await closedWithTimer('ios');
+  phone.allowed = false;
+  await reopen();
+  phone.kill();
+  phone.allowed = true;
+  await until(120);
+  expect(heard()).toEqual([20, 30, 35, 45]);
+});
