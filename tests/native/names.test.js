@@ -75,7 +75,7 @@ describe('parking-alarm', () => {
   });
 
   test('both sides name the same sound', () => {
-    expect(names(kotlin, /R\.raw\.(\w+)/g)).toEqual(names(content, /ALARM_SOUND = '(\w+)\.wav'/g));
+    expect(names(kotlin, /R\.raw\.(\w+)/g)).toEqual(names(content, /SOUND_NAME = '(\w+)'/g));
   });
 
   test('notifee is the version whose Android intents the backstop imitates', () => {

@@ -7,8 +7,9 @@ import { MAX_RING_MS } from '@/constants/limits';
 import type { Alarm } from '@/lib/alarm/alarms';
 import { ACTION_LABELS, CATEGORIES, type AppNotification } from '@/lib/alarm/notifications';
 
-/** Bundled by modules/parking-alarm. */
-export const ALARM_SOUND = 'parking_alarm.wav';
+/** Bundled by modules/parking-alarm. Android names a resource without its extension. */
+const SOUND_NAME = 'parking_alarm';
+export const ALARM_SOUND = `${SOUND_NAME}.wav`;
 
 // A channel cannot be changed once made, so a change to one needs a new id.
 export const ALARM_CHANNEL = { id: 'alarm-2', name: 'Parking alarms' };
@@ -74,7 +75,7 @@ export function alarmContent({ at, isInsistent, ...notification }: Alarm, isSile
     category: AndroidCategory.ALARM,
     importance: AndroidImportance.HIGH,
     visibility: AndroidVisibility.PUBLIC,
-    sound: ALARM_SOUND,
+    sound: SOUND_NAME,
     autoCancel: true,
     // A late copy replaces the backstop's without a second sound.
     onlyAlertOnce: true,
