@@ -1,4 +1,10 @@
-const { MINUTE } = require('../support/phone/clock');
+const { MINUTE, SECOND } = require('../support/phone/clock');
+
+const NOTIFEE_CALLS = ['createTriggerNotification', 'getDisplayedNotifications', 'getNotificationSettings'];
+const HANGING_CALLS = {
+  android: [...NOTIFEE_CALLS, 'readBackstop', 'setBackstop'],
+  ios: [...NOTIFEE_CALLS, 'listAlarms', 'scheduleAlarm'],
+};
 
 async function setTimer({ phone, oracle, clock, pick, between }, car) {
   const [minutes, lead] = [between(5, 120), pick([0, 5, 10, 15])];
@@ -7,7 +13,7 @@ async function setTimer({ phone, oracle, clock, pick, between }, car) {
 }
 
 async function parkAgain({ phone, oracle, clock }, car, metres) {
-  car.metres = (car.metres ?? 0) + metres;
+  car.metres = car.metres + metres;
   car.spotId = await phone.park(car.carId, car.metres);
   if (metres <= 50 && oracle.live.get(car.name)?.expiry > clock.now) oracle.answer(car.name, clock.now);
   else oracle.end(car.name);
@@ -15,6 +21,7 @@ async function parkAgain({ phone, oracle, clock }, car, metres) {
 
 /** What a driver does with the app open. Each one also tells the oracle. */
 const IN_APP = {
+  look: () => undefined,
   setTimer,
   async replaceQuickly(world, car) {
     for (let count = 0; count < 3; count++) {
@@ -36,21 +43,45 @@ const IN_APP = {
     await phone.app.undoPickUp(car.spotId);
     oracle.answer(car.name, clock.now);
   },
+  /** A screen that shows the driver's position is open, some way from the car. The app is swiped away afterwards. */
+  async lookFromAfar({ phone, oracle, cars, pick, wait }, car) {
+    const north = car.metres + pick([0, 400, 700, 1000, 1600]);
+    const release = phone.app.retainSensor('position');
+    await wait(1);
+    phone.process.bridge.emit('position', phone.reading(north));
+    for (const { name, metres } of cars) oracle.measure(name, Math.abs(north - metres));
+    await wait(1);
+    release();
+    return 'swipe away';
+  },
+  /** The driver stays long enough for the app to give up on the call and try again. */
+  async setTimerAsCallHangs(world, car) {
+    world.phone.hangNext(world.pick(HANGING_CALLS[world.phone.os]));
+    world.oracle.hangsUntil = world.clock.now + 5 * SECOND;
+    await setTimer(world, car);
+    await world.wait(20 * SECOND);
+    world.phone.hangs = [];
+  },
   saveNearby: (world, car) => parkAgain(world, car, 20),
   parkElsewhere: (world, car) => parkAgain(world, car, 900),
 };
 
-/** Answers the car's newest alert from the shade. */
-function answerFromShade({ phone, oracle, pick }, { name }) {
-  const post = [...phone.shown.values()].findLast(({ isAlert, body }) => isAlert && body.includes(name));
-  if (!post || !oracle.find(post)) return;
-  const label = pick([
-    'swipe',
-    ...phone.buttons(post.notification).flatMap((b) => (b.opensApp ? [] : b.title)),
-  ]);
-  if (label === 'swipe') phone.swipe(post);
-  else phone.press(post, label);
-  oracle.answer(name, label === 'Stop' ? Infinity : post.dueAt);
+/** Answers the car's newest alert from the shade. One driver in four does not unlock the phone for it. */
+function answerFromShade({ phone, oracle, pick, random, onBoth }, { name }) {
+  phone.alarmKit?.stop();
+  const post = phone.posts.findLast(
+    ({ id, title, body }) => phone.shown.has(id) && `${title} ${body}`.includes(name),
+  );
+  const alert = post && oracle.find(post);
+  if (!alert) return;
+  const buttons = phone.buttons(post.notification).filter(({ opensApp }) => !opensApp);
+  const label = pick(['swipe', ...buttons.map(({ title }) => title)]);
+  if (random() < 0.75) onBoth((each) => each.unlock());
+  if (label === 'swipe') {
+    phone.swipe(post);
+    if (phone.awaitsFirstUnlock) return oracle.mark(post, 'wipedAt');
+  } else if (!phone.press(post, label)) return;
+  oracle.answer(name, label === 'Stop' ? Infinity : alert.at);
   if (label === 'Snooze') oracle.snooze(name);
   if (label === 'Add 15 min') oracle.extend(name, 15);
 }

@@ -3,30 +3,30 @@ const { createPhone } = require('../support/phone');
 const { MINUTE } = require('../support/phone/clock');
 
 /** A second phone that meets the same faults. Its app creates one default trigger for a timer, once. */
-function createBaseline(os, clock, random) {
-  const phone = createPhone({ os, clock, random, loadApp: null });
+function createBaseline(settings) {
+  const phone = createPhone({ ...settings, loadApp: null });
   const timers = new Map();
   addChannel(phone, { id: 'plain', importance: 4, sound: 'default', isAlarm: true });
-  phone.onPost = ({ notification, audible, at }) => {
-    if (audible) timers.get(notification.id).baselineHeardAt ??= at;
+  phone.onPost = ({ id, audible, at }) => {
+    if (audible) timers.get(id).baseline.heardAt ??= at;
   };
+  phone.onDrop = ({ id }) => (timers.get(id).baseline.wasDropped = true);
 
-  phone.onDrop = ({ notification }) => (timers.get(notification.id).baselineDropped = true);
-
-  function follow(live) {
-    for (const [id, timer] of timers)
-      if (timer.endedAt && phone.alarms.has(id)) void phone.notifee.cancelAllNotificationsWithIds([id]);
-    for (const timer of live) {
-      if ([...timers.values()].includes(timer)) continue;
+  function follow(all) {
+    for (const [id, timer] of timers) {
+      if (!timer.endedAt || !phone.alarms.has(id)) continue;
+      timer.baseline.isHeldBack = true;
+      void phone.notifee.cancelAllNotificationsWithIds([id]);
+    }
+    for (const timer of all.slice(timers.size)) {
       const id = `timer-${timers.size}`;
-      timers.set(id, timer);
-      const notification = {
-        id,
-        android: { channelId: 'plain' },
-        ios: { sound: 'default', interruptionLevel: 'timeSensitive' },
-      };
+      timers.set(id, Object.assign(timer, { baseline: {} }));
+      const ios = { sound: 'default', interruptionLevel: 'timeSensitive' };
       const trigger = { timestamp: timer.expiry - timer.lead * MINUTE };
-      phone.notifee.createTriggerNotification(notification, trigger).catch(() => undefined);
+      if (timer.endedAt) continue;
+      phone.notifee
+        .createTriggerNotification({ id, android: { channelId: 'plain' }, ios }, trigger)
+        .catch(() => undefined);
     }
   }
   return { phone, follow };

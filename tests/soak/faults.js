@@ -1,48 +1,69 @@
-const { MINUTE } = require('../support/phone/clock');
+const { MINUTE, SECOND } = require('../support/phone/clock');
 
-const onAndroid = ({ phone, oracle }, hazard) => phone.os === 'android' && oracle.hazards.add(hazard);
-
-async function restart(world, bootBroadcast) {
-  world.onBoth((phone) => phone.powerOff());
-  world.oracle.hazards.add('phone off');
-  await world.wait(world.between(1, 20) * MINUTE);
-  world.oracle.hazards.delete('phone off');
-  world.onBoth((phone) => phone.powerOn({ bootBroadcast }));
-  if (!bootBroadcast) onAndroid(world, 'reboot with no broadcast');
+/** Takes the shade's alerts away without the app hearing of it. */
+function wipe({ phone, oracle, conditions, onBoth }, mishap, act) {
+  if (phone.os === 'android') for (const post of phone.shown.values()) oracle.mark(post, 'wipedAt');
+  onBoth(act);
+  conditions.mishaps.add(mishap);
 }
 
-function toggle(world, setting, harmful, hazard) {
+/** Half of the drivers do not unlock the phone until they next use it. */
+async function restart(world, bootBroadcast) {
+  wipe(world, 'restart', (phone) => phone.powerOff());
+  await world.wait(world.random() < 0.7 ? world.between(20, 90) * SECOND : world.between(2, 30) * MINUTE);
+  const locked = world.random() < 0.5;
+  world.onBoth((phone) => phone.powerOn({ bootBroadcast, locked }));
+}
+
+/** The system's settings lie behind the lock screen. */
+const inSettings = (act) => (world) => {
+  world.onBoth((phone) => phone.unlock());
+  return act(world);
+};
+
+const toggle = (setting) => (world) => {
   const value = !world.phone[setting];
   world.onBoth((phone) => (phone[setting] = value));
-  if (value === harmful) world.oracle.hazards.add(hazard);
-}
+};
 
-/** What happens to the phone while the app is out of sight. */
-const FAULTS = {
+const BOTH = {
   kill: (world) => world.onBoth((phone) => phone.kill()),
   changeZone(world) {
     const hours = world.between(-11, 12);
     world.onBoth((phone) => phone.changeZone(hours));
   },
-  forceStop(world) {
-    world.onBoth((phone) => phone.forceStop());
-    onAndroid(world, 'force-stop');
-  },
-  update(world) {
-    world.onBoth((phone) => phone.update());
-    onAndroid(world, 'update');
-  },
-  reboot: (world) => restart(world, true),
-  rebootWithNoBroadcast: (world) => restart(world, false),
-  dropPost: (world) => world.onBoth((phone) => (phone.dropsNextPost = true)),
-  notifications: (world) => toggle(world, 'allowed', false, 'notifications turned off'),
-  sound: (world) => toggle(world, 'muted', true, 'muted or blocked'),
-  channel: (world) => world.phone.os === 'android' && toggle(world, 'blocked', true, 'muted or blocked'),
-  exactAccess(world) {
-    const granted = !world.phone.hasExactAlarms;
-    world.onBoth((phone) => phone.setExactAccess?.(granted));
-    if (!granted) onAndroid(world, 'exact access revoked');
-  },
+  forceStop: inSettings((world) => wipe(world, 'force-stop', (phone) => phone.forceStop())),
+  update: inSettings((world) => wipe(world, 'update', (phone) => phone.update())),
+  restart: (world) => restart(world, true),
+  restartWithNoBroadcast: (world) => restart(world, false),
+  notifications: inSettings(toggle('allowed')),
+  sound: inSettings(toggle('muted')),
+  silentSwitch: toggle('isSilenced'),
 };
 
-module.exports = { FAULTS };
+const ANDROID = {
+  dropPost: (world) => world.onBoth((phone) => (phone.dropsNextPost = true)),
+  channel: inSettings(toggle('blocked')),
+  volume: toggle('volumeOff'),
+};
+
+const exactAccess = inSettings((world) => {
+  const granted = !world.phone.hasExactAlarms;
+  world.onBoth((phone) => phone.setExactAccess(granted));
+});
+
+const alarmAccess = inSettings(({ phone: { alarmKit }, conditions }) => {
+  if (alarmKit.access === 'granted') conditions.mishaps.add('alarms turned off');
+  alarmKit.setAccess(alarmKit.access !== 'granted');
+});
+
+/** The phones that histories are played on, each with what can befall it while the app is out of sight. */
+const MODELS = {
+  'Android 15': { settings: { os: 'android', version: 35 }, faults: { ...BOTH, ...ANDROID } },
+  'iOS 26': { settings: { os: 'ios', version: 26 }, faults: { ...BOTH, alarmAccess } },
+  // The last version on which the driver can take exact access away.
+  'Android 12': { settings: { os: 'android', version: 31 }, faults: { ...BOTH, ...ANDROID, exactAccess } },
+  'iOS 18': { settings: { os: 'ios', version: 18 }, faults: BOTH },
+};
+
+module.exports = { MODELS };

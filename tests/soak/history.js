@@ -2,33 +2,38 @@ const { createPhone, seededRandom } = require('../support/phone');
 const { Clock, HOUR, MINUTE, SECOND } = require('../support/phone/clock');
 const { IN_APP, answerFromShade } = require('./actions');
 const { createBaseline } = require('./baseline');
-const { FAULTS } = require('./faults');
+const { Conditions } = require('./conditions');
 const { Oracle } = require('./oracle');
 
 const STEPS = 10;
+// Enough timers to pass the pending limit of either system.
+const FLEET = Array.from({ length: 18 }, (_, index) => `Van ${String.fromCharCode(65 + index)}`);
 
-function createWorld(os, loadApp, seed) {
+function createWorld({ settings }, loadApp, seed) {
   const random = seededRandom(seed);
   const clock = new Clock(Date.UTC(2027, 2, 27) + Math.floor(random() * 24 * HOUR));
-  const phone = createPhone({ os, clock, loadApp, random: seededRandom(seed + 1) });
-  const baseline = createBaseline(os, clock, seededRandom(seed + 2));
+  const phone = createPhone({ ...settings, clock, loadApp, random: seededRandom(seed + 1) });
+  const baseline = createBaseline({ ...settings, clock, random: seededRandom(seed + 2) });
   const oracle = new Oracle(clock);
+  const conditions = new Conditions(phone);
   phone.onPost = (post) => oracle.posted(post);
-  phone.onDrop = (post) => oracle.dropped(post);
+  phone.onDrop = (post) => oracle.mark(post, 'droppedAt');
+  phone.onRefuse = (post) => oracle.mark(post, 'refusedAt');
   return {
     clock,
     phone,
     oracle,
+    conditions,
     random,
+    cars: [],
     pick: (choices) => choices[Math.floor(random() * choices.length)],
     between: (low, high) => low + Math.floor(random() * (high - low + 1)),
     onBoth: (act) => [phone, baseline.phone].forEach(act),
     async wait(ms) {
       const from = clock.now;
-      baseline.follow(oracle.live.values());
+      baseline.follow(oracle.timers);
       await clock.advance(ms);
-      oracle.passed(from);
-      oracle.told = phone.alarmCheck ?? oracle.told;
+      conditions.passed(from);
     },
   };
 }
@@ -37,37 +42,58 @@ async function visit(world, act) {
   world.onBoth((phone) => phone.open());
   // An alert that falls due in the moment of opening still counts under the fault before it.
   await world.wait(1);
-  world.oracle.hazards.clear();
-  await act?.();
+  world.conditions.opened();
+  const isSwipedAway = (await act()) === 'swipe away';
   await world.wait(world.between(3 * SECOND, 20 * SECOND));
+  world.oracle.breaches.push(...world.conditions.leaving());
+  const isWarned = world.phone.alarmCheck.length > 0;
   world.onBoth((phone) => phone.leave());
+  if (isSwipedAway) world.phone.kill();
+  else if (isWarned && world.random() < 0.6) await heedWarning(world);
+  world.onBoth((phone) => phone.lock());
 }
 
-/** Plays one random history of actions and faults, and returns the oracle that watched it. */
-async function playHistory(os, loadApp, seed) {
-  const world = createWorld(os, loadApp, seed);
-  const { phone, random, pick, between, wait } = world;
-  const exactAccess = random() < 0.75;
-  world.onBoth((each) => each.setExactAccess?.(exactAccess));
-  const cars = [];
+/** The driver goes to Settings, turns notifications and sound back on, and does not return to the app. */
+async function heedWarning(world) {
+  await world.wait(world.between(3 * SECOND, 15 * SECOND));
+  const mended = { allowed: true, blocked: false, muted: false, volumeOff: false };
+  world.onBoth((phone) => Object.assign(phone, mended));
+}
+
+/** Plays one random history of actions and faults, and returns the world in which it happened. */
+async function playHistory(model, loadApp, seed, onStep = () => {}) {
+  const world = createWorld(model, loadApp, seed);
+  const { phone, cars, random, pick, between, wait } = world;
+  const isSilenced = random() < 0.3;
+  world.onBoth((each) => (each.isSilenced = isSilenced));
+  if (phone.alarmKit && random() < 0.15) phone.alarmKit.answer = 'denied';
+  if (model.faults.exactAccess && random() < 0.2) model.faults.exactAccess(world);
+  const names = random() < 0.02 ? FLEET : ['Blue van', 'Red coupe'].slice(0, between(1, 2));
   await visit(world, async () => {
-    for (const name of ['Blue van', 'Red coupe'].slice(0, between(1, 2))) {
-      cars.push(await phone.addParkedCar(name));
+    for (const name of names) {
+      cars.push({ ...(await phone.addParkedCar(name)), metres: 0 });
       await IN_APP.setTimer(world, cars.at(-1));
     }
+    await wait(1);
+    world.conditions.opened();
   });
+  function take(steps) {
+    const name = pick(Object.keys(steps));
+    const car = pick(cars);
+    onStep(world, name, car);
+    return steps[name](world, car);
+  }
   for (let step = 0; step < STEPS; step++) {
     const roll = random();
-    if (roll < 0.3) await visit(world, () => pick(Object.values(IN_APP))(world, pick(cars)));
-    else if (roll < 0.5) await visit(world);
-    else if (roll < 0.75) answerFromShade(world, pick(cars));
-    else await pick(Object.values(FAULTS))(world);
+    if (roll < 0.45) await visit(world, () => take(IN_APP));
+    else if (roll < 0.7) await take({ answerFromShade });
+    else await take(model.faults);
     const dozing = random() < 0.5;
     world.onBoth((each) => (each.dozing = dozing));
     await wait(between(5 * SECOND, 25 * MINUTE));
   }
   await wait(12 * HOUR);
-  return world.oracle;
+  return world;
 }
 
 module.exports = { playHistory };

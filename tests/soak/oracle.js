@@ -1,40 +1,58 @@
 // Written from the promise to the driver. It imports nothing from the app and reads none of its state.
-const { HOUR, MINUTE, SECOND } = require('../support/phone/clock');
+const { MINUTE, SECOND } = require('../support/phone/clock');
 
-const MAY_NOT_RING = ['notifications-off', 'channel-blocked', 'muted'];
+const KINDS = { leave: /Leave now/, overdue: /overdue/, expired: /expired/, warning: /ends/ };
+const AT_THE_CAR_M = 50;
+const LONGEST_WALK_M = 3600;
 
-/** Keeps the alerts that the driver's actions call for, and compares them with what the phone posts. */
+/** Keeps the alerts that the driver's actions call for, and matches what the phone posts to them. */
 class Oracle {
   alerts = [];
   timers = [];
   live = new Map();
-  faults = [];
-  /** What the alarm check last showed. */
-  told = [];
-  /** Faults since the app was last open, which it has had no chance to mend. */
-  hazards = new Set();
+  breaches = [];
+  /** While a native call hangs, the app cannot yet have cancelled what it replaces. */
+  hangsUntil = 0;
 
   constructor(clock) {
     this.clock = clock;
   }
 
-  expect(timer, at) {
-    if (at > this.clock.now) this.alerts.push({ timer, at });
+  expect(timer, kind, at) {
+    const alert = { timer, kind, at, posts: [] };
+    this.alerts.push(alert);
+    return alert;
   }
 
   start(car, expiry, wantedLead) {
+    const walkS = this.live.get(car)?.walkS;
     this.end(car);
     const lead = [15, 10, 5, 0].find((min) => min <= wantedLead && min * MINUTE < expiry - this.clock.now);
     const timer = { car, expiry, lead };
     this.live.set(car, timer);
     this.timers.push(timer);
-    for (const min of new Set([-lead, 0, 5, 15])) this.expect(timer, expiry + min * MINUTE);
-    return timer;
+    if (lead > 0) this.expect(timer, 'warning', expiry - lead * MINUTE);
+    this.expect(timer, 'expired', expiry);
+    for (const minutes of [5, 15]) this.expect(timer, 'overdue', expiry + minutes * MINUTE);
+    if (walkS) this.measure(car, walkS);
+    timer.walkS = walkS;
   }
 
   extend(car, minutes) {
     const { expiry, lead } = this.live.get(car);
-    return this.start(car, Math.max(expiry, this.clock.now) + minutes * MINUTE, lead);
+    this.start(car, Math.max(expiry, this.clock.now) + minutes * MINUTE, lead);
+  }
+
+  /** The app has seen the driver this far from the car. A metre takes a second, and 2 min are spare. */
+  measure(car, metres) {
+    const { now } = this.clock;
+    const timer = this.live.get(car);
+    if (!timer || timer.expiry <= now || timer.leave?.at <= now) return;
+    if (timer.leave) timer.leave.withdrawnAt ??= now;
+    const at = timer.expiry - metres * SECOND - 2 * MINUTE;
+    const isWalk = metres > AT_THE_CAR_M && metres <= LONGEST_WALK_M;
+    timer.leave = isWalk && metres > timer.lead * 60 && at > now ? this.expect(timer, 'leave', at) : null;
+    timer.walkS = timer.leave && metres;
   }
 
   /** The driver has dealt with this car's alerts up to a time, so none of them may ring any more. */
@@ -46,7 +64,7 @@ class Oracle {
   snooze(car) {
     const timer = this.live.get(car);
     const at = this.clock.now + 5 * MINUTE;
-    if (at < timer.expiry) this.expect(timer, at);
+    if (at < timer.expiry) this.expect(timer, 'warning', at);
   }
 
   end(car) {
@@ -55,64 +73,28 @@ class Oracle {
     this.live.delete(car);
   }
 
-  find({ body, dueAt }) {
-    return this.alerts.find(({ timer, at, withdrawnAt }) => {
-      return at === dueAt && !withdrawnAt && body.includes(timer.car);
+  /** The unanswered alert that a post stands for, by its words and the time for which it was set. */
+  find({ title, body, dueAt, source }) {
+    const kind = Object.keys(KINDS).find((name) => KINDS[name].test(title));
+    const leeway = source === 'backstop' ? MINUTE : kind === 'leave' ? SECOND : 0;
+    return this.alerts.findLast((alert) => {
+      const isTime = dueAt >= alert.at && dueAt <= alert.at + leeway;
+      return (
+        isTime && alert.kind === kind && !alert.withdrawnAt && `${title} ${body}`.includes(alert.timer.car)
+      );
     });
   }
 
   posted(post) {
     const alert = this.find(post);
-    if (!alert) return void this.faults.push(`stale: ${post.title}`);
-    if (alert.postedAt) this.faults.push(`duplicate: ${post.title}`);
-    if (post.at < alert.at) this.faults.push(`early: ${post.title}`);
-    alert.postedAt ??= post.at;
-    if (post.audible) alert.heardAt ??= post.at;
+    if (alert) alert.posts.push(post);
+    else if (this.clock.now >= this.hangsUntil) this.breaches.push(`not called for: ${post.title}`);
   }
 
-  dropped(post) {
+  /** Notes something that the system did to one post. */
+  mark(post, event) {
     const alert = this.find(post);
-    if (alert) alert.limit ??= 'post dropped';
-  }
-
-  /** Notes what held during a stretch of time that began at `from` and ends now. */
-  passed(from) {
-    for (const alert of this.alerts) {
-      if (alert.at > this.clock.now) continue;
-      alert.told ??= this.told;
-      alert.deadline ??= alert.at + (alert.told.includes('inexact') ? HOUR : SECOND);
-      if (from < alert.deadline) alert.limit ??= [...this.hazards][0];
-    }
-  }
-
-  verdict(alert) {
-    const { at, heardAt, withdrawnAt, deadline, told, timer, limit } = alert;
-    if (heardAt <= at + SECOND) return 'on time';
-    if (!told || withdrawnAt <= at + SECOND) return null;
-    if (told.some((problem) => MAY_NOT_RING.includes(problem))) return 'warned';
-    // A warning about inexact alarms excuses lateness, never silence.
-    const heard = this.alerts.some((a) => a.timer === timer && a.at >= at && a.heardAt <= deadline);
-    if (told.includes('inexact') && (heard || withdrawnAt <= deadline)) return 'warned';
-    return limit ? `limit: ${limit}` : 'missed';
-  }
-
-  /** For each timer that ran out: whether it ran out in silence, in our app and in the baseline. */
-  losses() {
-    return this.timers
-      .filter(({ endedAt = Infinity, expiry }) => endedAt > expiry + SECOND)
-      .flatMap((timer) => {
-        const alerts = this.alerts.filter((a) => a.timer === timer && a.at <= timer.expiry && a.told);
-        if (alerts.length === 0) return [];
-        const inTime = (at) => at <= timer.expiry + SECOND;
-        const silent = !alerts.some(({ heardAt }) => inTime(heardAt));
-        const warned = alerts.some((alert) => this.verdict(alert) === 'warned');
-        return {
-          isLimit: timer.baselineDropped || alerts.some(({ limit }) => limit),
-          ours: silent && !warned,
-          oursWarned: silent && warned,
-          baseline: !inTime(timer.baselineHeardAt),
-        };
-      });
+    if (alert) alert[event] = this.clock.now;
   }
 }
 

@@ -1,30 +1,40 @@
-const { SYSTEMS } = require('../support/phone');
 const { headlessApp, mutatedApp } = require('../support/phone/bundle');
+const { MODELS } = require('./faults');
 const { playHistory } = require('./history');
+const { MENDABLE, outcomesOf, tabulate } = require('./losses');
+const { soundBreaches, verdictOf } = require('./verdict');
 
-/** Plays histories on each system in turn, and adds up the oracle's verdicts. */
-async function runSoak({ histories, seed, edits, systems = SYSTEMS }) {
-  const apps = await Promise.all(systems.map((os) => (edits ? mutatedApp(os, edits) : headlessApp(os))));
+function judge({ oracle, conditions }) {
+  const verdicts = [];
+  const breaches = [...oracle.breaches];
+  for (const alert of oracle.alerts) {
+    const verdict = verdictOf(alert, oracle, conditions);
+    if (verdict) verdicts.push(verdict);
+    for (const breach of [...soundBreaches(alert), ...(verdict === 'missed' ? [verdict] : [])])
+      breaches.push(`${breach}: ${alert.kind} of ${alert.timer.car} at ${new Date(alert.at).toISOString()}`);
+  }
+  const outcomes = outcomesOf(oracle, conditions);
+  for (const { cause, ours } of outcomes)
+    if (ours === 'lost' && MENDABLE.includes(cause)) breaches.push(`timer lost to: ${cause}`);
+  return { verdicts, breaches, outcomes };
+}
+
+/** Plays histories on each model in turn, and adds up the verdicts. `edits` write a fault into the app. */
+async function runSoak({ histories, seed, first = 0, edits, models = Object.keys(MODELS), onStep }) {
+  const apps = {};
   const alerts = {};
   const breaches = [];
-  const newTally = () => ({ timers: 0, ours: 0, oursWarned: 0, baseline: 0 });
-  const lost = { mendable: newTally(), limits: newTally() };
-  for (let index = 0; index < histories; index++) {
-    const turn = index % systems.length;
-    const oracle = await playHistory(systems[turn], apps[turn], seed * 1_000_003 + index * 3);
-    const verdicts = oracle.alerts.flatMap((alert) => oracle.verdict(alert) ?? []);
-    for (const verdict of verdicts) alerts[verdict] = (alerts[verdict] ?? 0) + 1;
-    for (const breach of [...oracle.faults, ...verdicts.filter((verdict) => verdict === 'missed')])
-      breaches.push(`history ${index} (${systems[turn]}): ${breach}`);
-    for (const { isLimit, ...losers } of oracle.losses()) {
-      const tally = isLimit ? lost.limits : lost.mendable;
-      tally.timers++;
-      for (const [app, isLost] of Object.entries(losers)) tally[app] += Number(isLost);
-    }
+  const outcomes = [];
+  for (let index = first; index < first + histories; index++) {
+    const name = models[index % models.length];
+    const { os } = MODELS[name].settings;
+    apps[os] ??= edits ? await mutatedApp(os, edits) : headlessApp(os);
+    const result = judge(await playHistory(MODELS[name], apps[os], seed * 1_000_003 + index * 3, onStep));
+    for (const verdict of result.verdicts) alerts[verdict] = (alerts[verdict] ?? 0) + 1;
+    breaches.push(...result.breaches.map((breach) => `history ${index} (${name}): ${breach}`));
+    outcomes.push(...result.outcomes);
   }
-  if (lost.mendable.ours * 10 > lost.mendable.baseline)
-    breaches.push('more than a tenth as many timers lost as the baseline');
-  return { alerts, lost, breaches };
+  return { alerts, timers: tabulate(outcomes), breaches };
 }
 
 module.exports = { runSoak };

@@ -1,0 +1,87 @@
+const { HOUR, MINUTE, SECOND } = require('../support/phone/clock');
+
+const LONGEST_SOUND = 5 * MINUTE;
+const ON_TIME = 'heard within 1 s';
+const BACKSTOP = 'heard within 1 min, after a mishap';
+const INEXACT = 'up to 1 h late: exact access revoked';
+const LIMITS = {
+  stopped: 'force-stop',
+  off: 'phone off',
+  blocked: 'blocked by the driver',
+  muted: 'muted by the driver',
+  crowded: 'extra reminder past the pending limit',
+};
+
+const heardAt = ({ posts }) => posts.find(({ audible }) => audible)?.at ?? Infinity;
+const isExtra = ({ kind }) => kind === 'leave' || kind === 'overdue';
+
+/** What would keep this alert from being heard, whatever the app did. */
+function limitOf(state, alert, conditions) {
+  if (state.isStopped) return LIMITS.stopped;
+  if (state.isOff) return LIMITS.off;
+  const isIPhone = state.os === 'ios';
+  if (isIPhone && state.isCrowded && isExtra(alert)) return LIMITS.crowded;
+  if (state.hasAlarmKit && alert.kind !== 'overdue') return null;
+  if (state.isBlocked || conditions.staysRefused(alert)) return LIMITS.blocked;
+  const lostAlarmKit = state.mishaps.includes('alarms turned off');
+  return state.isMuted || (isIPhone && state.isSilenced) || lostAlarmKit ? LIMITS.muted : null;
+}
+
+/** How late the phone's real faults let an alert be, and which of them it met until then. */
+function reachOf(alert, conditions) {
+  let deadline = alert.at + SECOND;
+  const allow = (time) => (deadline = Math.max(deadline, time));
+  const met = new Set();
+  const limits = [];
+  for (const state of conditions.stretches) {
+    if (state.to < alert.at) continue;
+    if (state.from >= deadline) break;
+    const mishaps = [...state.mishaps, ...(alert.droppedAt ? ['post dropped'] : [])];
+    for (const mishap of mishaps) met.add(mishap);
+    if (state.isSilenced) met.add('silent switch');
+    limits.push(limitOf(state, alert, conditions));
+    if (state.os !== 'android') continue;
+    if (mishaps.length > 0 || (state.isCrowded && isExtra(alert))) allow(alert.at + MINUTE);
+    if (state.isInexact) allow(alert.at + HOUR);
+    if (state.isOff) allow(state.to + MINUTE);
+  }
+  return { deadline, limits: limits.filter(Boolean), met };
+}
+
+/** Null for an alert that was withdrawn before it fell due. `missed` is a breach. */
+function verdictOf(alert, { alerts }, conditions) {
+  const { at, timer, withdrawnAt = Infinity } = alert;
+  if (heardAt(alert) <= at + SECOND) return ON_TIME;
+  if (withdrawnAt <= at + SECOND) return null;
+  const { deadline, limits } = reachOf(alert, conditions);
+  // A later alert of the same timer makes up for one that is held back.
+  const posts = alerts
+    .filter((other) => other.timer === timer && other.at >= at)
+    .flatMap((other) => other.posts.filter((post) => post.at <= deadline));
+  const heard = Math.min(...posts.filter(({ audible }) => audible).map((post) => post.at));
+  const limit = limits.find((name) => name !== LIMITS.muted);
+  if (Math.min(heard, withdrawnAt) <= deadline) {
+    if (limits.length > 0) return `limit: ${limit ?? LIMITS.muted}`;
+    if (heard <= at + MINUTE) return BACKSTOP;
+    return Math.min(heard, withdrawnAt) <= at + MINUTE ? null : INEXACT;
+  }
+  // Android must post as soon as it is on again, and a muted alert must still show.
+  const isAndroid = conditions.phone.os === 'android';
+  const lasting = limits.find((name) => name !== LIMITS.muted && !(isAndroid && name === LIMITS.off));
+  if (lasting) return `limit: ${lasting}`;
+  return limits.includes(LIMITS.muted) && posts.length > 0 ? `limit: ${LIMITS.muted}` : 'missed';
+}
+
+/** What is wrong with the sounds that an alert did make. */
+function soundBreaches({ at, posts, wipedAt }) {
+  const [first, ...again] = posts.filter(({ audible }) => audible);
+  // The backstop's copy left the shade with no JavaScript told, so notifee's own still rings, once.
+  const isUnpreventable = again.length === 1 && first.source === 'backstop' && wipedAt <= again[0].at;
+  return [
+    posts.some((post) => post.at < at) && 'early',
+    again.length > 0 && !isUnpreventable && 'sounded twice',
+    posts.some((post) => post.loopedUntil > post.at + LONGEST_SOUND) && 'sounded for over 5 min',
+  ].filter(Boolean);
+}
+
+module.exports = { BACKSTOP, INEXACT, LIMITS, ON_TIME, heardAt, reachOf, soundBreaches, verdictOf };
