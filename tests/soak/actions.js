@@ -79,7 +79,7 @@ function answerFromShade({ phone, oracle, pick, random, onBoth }, { name }) {
   if (random() < 0.75) onBoth((each) => each.unlock());
   if (label === 'swipe') {
     phone.swipe(post);
-    if (phone.awaitsFirstUnlock) return oracle.mark(post, 'wipedAt');
+    if (phone.awaitsFirstUnlock) return oracle.mark(post, 'wipes');
   } else if (!phone.press(post, label)) return;
   oracle.answer(name, label === 'Stop' ? Infinity : alert.at);
   if (label === 'Snooze') oracle.snooze(name);

@@ -34,6 +34,7 @@ class Conditions {
   /** What has befallen the phone since the app was last open. */
   mishaps = new Set();
   atLastVisit = {};
+  openings = [];
   /** When the app could have given iOS again the requests that it had refused. */
   chances = [];
 
@@ -43,6 +44,7 @@ class Conditions {
 
   opened() {
     this.mishaps.clear();
+    this.openings.push(this.phone.now);
   }
 
   /** Returns how the alarm check differs from the truth, as the driver leaves the app. */
@@ -88,7 +90,8 @@ class Conditions {
   }
 
   /** iOS refused the alert while notifications were off, and wakes no app when they come on. */
-  staysRefused({ refusedAt, at }) {
+  staysRefused({ refusals, at }) {
+    const refusedAt = refusals.at(-1);
     return refusedAt !== undefined && !this.chances.some((time) => time >= refusedAt && time < at);
   }
 }

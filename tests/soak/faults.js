@@ -2,7 +2,7 @@ const { MINUTE, SECOND } = require('../support/phone/clock');
 
 /** Takes the shade's alerts away without the app hearing of it. */
 function wipe({ phone, oracle, conditions, onBoth }, mishap, act) {
-  if (phone.os === 'android') for (const post of phone.shown.values()) oracle.mark(post, 'wipedAt');
+  if (phone.os === 'android') for (const post of phone.shown.values()) oracle.mark(post, 'wipes');
   onBoth(act);
   conditions.mishaps.add(mishap);
 }

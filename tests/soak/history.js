@@ -17,8 +17,8 @@ function createWorld({ settings }, loadApp, seed) {
   const oracle = new Oracle(clock);
   const conditions = new Conditions(phone);
   phone.onPost = (post) => oracle.posted(post);
-  phone.onDrop = (post) => oracle.mark(post, 'droppedAt');
-  phone.onRefuse = (post) => oracle.mark(post, 'refusedAt');
+  phone.onDrop = (post) => oracle.mark(post, 'drops');
+  phone.onRefuse = (post) => oracle.mark(post, 'refusals');
   return {
     clock,
     phone,

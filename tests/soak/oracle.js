@@ -19,7 +19,7 @@ class Oracle {
   }
 
   expect(timer, kind, at) {
-    const alert = { timer, kind, at, posts: [] };
+    const alert = { timer, kind, at, posts: [], drops: [], refusals: [], wipes: [] };
     this.alerts.push(alert);
     return alert;
   }
@@ -91,10 +91,10 @@ class Oracle {
     else if (this.clock.now >= this.hangsUntil) this.breaches.push(`not called for: ${post.title}`);
   }
 
-  /** Notes something that the system did to one post. */
+  /** Notes the time of one of an alert's drops, refusals or wipes. */
   mark(post, event) {
     const alert = this.find(post);
-    if (alert) alert[event] = this.clock.now;
+    if (alert) alert[event].push(this.clock.now);
   }
 }
 

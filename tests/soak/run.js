@@ -10,7 +10,7 @@ function judge({ oracle, conditions }) {
   for (const alert of oracle.alerts) {
     const verdict = verdictOf(alert, oracle, conditions);
     if (verdict) verdicts.push(verdict);
-    for (const breach of [...soundBreaches(alert), ...(verdict === 'missed' ? [verdict] : [])])
+    for (const breach of [...soundBreaches(alert, conditions), ...(verdict === 'missed' ? [verdict] : [])])
       breaches.push(`${breach}: ${alert.kind} of ${alert.timer.car} at ${new Date(alert.at).toISOString()}`);
   }
   const outcomes = outcomesOf(oracle, conditions);

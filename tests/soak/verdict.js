@@ -36,7 +36,7 @@ function reachOf(alert, conditions) {
   for (const state of conditions.stretches) {
     if (state.to < alert.at) continue;
     if (state.from >= deadline) break;
-    const mishaps = [...state.mishaps, ...(alert.droppedAt ? ['post dropped'] : [])];
+    const mishaps = [...state.mishaps, ...(alert.drops.length > 0 ? ['post dropped'] : [])];
     for (const mishap of mishaps) met.add(mishap);
     if (state.isSilenced) met.add('silent switch');
     limits.push(limitOf(state, alert, conditions));
@@ -73,10 +73,14 @@ function verdictOf(alert, { alerts }, conditions) {
 }
 
 /** What is wrong with the sounds that an alert did make. */
-function soundBreaches({ at, posts, wipedAt }) {
+function soundBreaches({ at, posts, wipes }, { openings }) {
   const [first, ...again] = posts.filter(({ audible }) => audible);
-  // The backstop's copy left the shade with no JavaScript told, so notifee's own still rings, once.
-  const isUnpreventable = again.length === 1 && first.source === 'backstop' && wipedAt <= again[0].at;
+  // The backstop's copy left the shade before the app could learn of it, so notifee's own still rings, once.
+  const isUnpreventable =
+    again.length === 1 &&
+    first.source === 'backstop' &&
+    wipes[0] <= again[0].at &&
+    !openings.some((time) => time > first.at && time < wipes[0]);
   return [
     posts.some((post) => post.at < at) && 'early',
     again.length > 0 && !isUnpreventable && 'sounded twice',

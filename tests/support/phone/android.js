@@ -51,8 +51,11 @@ class AndroidPhone extends AndroidShade {
     if (isExact && !this.hasExactAlarms) return;
     const isPunctual = isExact || !trigger.alarmManager;
     const details = { isExact, trigger: { ...trigger, notification } };
+    const writtenBy = this.now + TABLE_LAG_MS;
     const fire = () => {
       const row = this.table.get(id);
+      // An alarm set for the next moment can fire before its row is written.
+      if (!row && this.now <= writtenBy) this.onDrop(this.draft(notification, trigger.timestamp, 'notifee'));
       if (row && this.post(row.notification, trigger.timestamp)) this.table.delete(id);
     };
     this.setAlarm(id, isPunctual ? trigger.timestamp : this.inexactly(trigger.timestamp), details, () => {
