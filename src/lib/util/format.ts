@@ -62,9 +62,3 @@ export function formatDateTime(ms: number, now: number): string {
   if (days === 0) return formatTime(ms);
   return days === 1 ? `${formatTime(ms)} tomorrow` : `${formatDate(ms)}, ${formatTime(ms)}`;
 }
-
-export function shareText(spot: Spot): string {
-  const point = `${spot.lat.toFixed(6)},${spot.lng.toFixed(6)}`;
-  const address = spot.address ? ` ${spot.address}` : '';
-  return `My car is parked here: ${point}${address}\nhttps://www.google.com/maps/search/?api=1&query=${point}`;
-}

@@ -1,26 +1,16 @@
 import { useState, type ReactElement } from 'react';
 
 import { Grid, Tile } from '@/components/ui/tiles';
-import { sharing } from '@/device/system/share';
 import { TimerSheet } from '@/features/timer';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
 import type { Spot } from '@/lib/records/records';
-import { shareText } from '@/lib/util/format';
 import { deleteSpot } from '@/store/spots/history-actions';
 import { confirm } from '@/store/ui/confirm';
 import { pickUpWithToast, resumeWithToast, toastSpotEnded } from '@/store/ui/parking-feedback';
-import { runWithErrorToast, showToast } from '@/store/ui/toast';
+import { shareSpot } from '@/store/ui/share-spot';
+import { runWithErrorToast } from '@/store/ui/toast';
 
 import { NoteSheet } from './note-sheet';
-
-async function share(spot: Spot): Promise<void> {
-  if ((await sharing.shareText(shareText(spot))) === 'shared') return;
-  showToast({
-    tone: 'success',
-    title: 'Copied to the clipboard',
-    detail: 'This browser has no share sheet. Paste it into any message.',
-  });
-}
 
 export function SpotActions({ spot }: { spot: Spot }): ReactElement {
   const navigation = useAppNavigation();
@@ -49,7 +39,11 @@ export function SpotActions({ spot }: { spot: Spot }): ReactElement {
         onPress={() => navigation.navigate('Camera', params)}
       />
       <Tile label="Edit note" icon="create-outline" onPress={() => setSheet('note')} />
-      <Tile label="Share" icon="share-social-outline" onPress={() => runWithErrorToast(() => share(spot))} />
+      <Tile
+        label="Share"
+        icon="share-social-outline"
+        onPress={() => runWithErrorToast(() => shareSpot(spot))}
+      />
       <Tile label="Move pin" icon="move" onPress={() => navigation.navigate('PlaceOnMap', params)} />
       {isActive && (
         <Tile
