@@ -12,7 +12,7 @@ test("a crosshair dragged into the map's corner stays clear of its buttons", asy
   await page.mouse.up();
   await expect(driver.button('Recentre')).toBeVisible();
   const crosshair = await driver.testId('crosshair').boundingBox();
-  const button = await driver.button('Zoom in').boundingBox();
+  const button = await driver.button('Recentre').boundingBox();
   expect(crosshair.x).toBeGreaterThan(200);
   expect(crosshair.y).toBeGreaterThanOrEqual(button.y + button.height - 1);
 });

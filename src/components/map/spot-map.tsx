@@ -12,8 +12,8 @@ import { useData } from '@/store/persistence/state';
 
 import { GoogleMap } from './google-map';
 import type { MapMarker } from './map-types';
-import { MarkerList } from './marker-list';
-import { StandInMap, ZoomButtons } from './stand-in-map';
+import { StandInBar } from './stand-in-bar';
+import { StandInMap } from './stand-in-map';
 
 const NO_MARKERS: MapMarker[] = [];
 
@@ -22,7 +22,9 @@ interface SpotMapProps {
   markers?: MapMarker[];
   route?: LatLng[];
   live?: boolean;
-  /** Extra round buttons for the top corner. */
+  /** Makes do with a strip when the screen has little height to spare. */
+  compact?: boolean;
+  /** A round button for the top corner. */
   controls?: ReactNode;
   /** Drawn over the map. */
   children?: ReactNode;
@@ -39,6 +41,7 @@ export function SpotMap({
   markers = NO_MARKERS,
   route,
   live = false,
+  compact = false,
   controls,
   children,
 }: SpotMapProps): ReactElement {
@@ -47,24 +50,27 @@ export function SpotMap({
   return (
     <Card style={styles.card}>
       {live && <LiveSensors />}
-      <View style={styles.canvas} onLayout={({ nativeEvent }) => camera.resize(nativeEvent.layout)}>
+      <View
+        style={[styles.canvas, compact && styles.strip]}
+        onLayout={({ nativeEvent }) => camera.resize(nativeEvent.layout)}
+      >
         <Renderer camera={camera} markers={markers} route={route} live={live} satellite={satellite} />
         {children}
         <Row style={styles.controls}>
           {camera.isMoved && (
             <RoundButton label="Recentre" icon="locate" onPress={() => camera.moveTo(null)} />
           )}
-          {!GoogleMap && <ZoomButtons camera={camera} />}
           {controls}
         </Row>
       </View>
-      {!GoogleMap && markers.length > 0 && <MarkerList markers={markers} />}
+      {!GoogleMap && <StandInBar camera={camera} markers={markers} />}
     </Card>
   );
 }
 
 const styles = StyleSheet.create({
   card: { flexGrow: 1, padding: 0, gap: 0 },
-  canvas: { flexGrow: 1, minHeight: 200, overflow: 'hidden' },
+  canvas: { flexGrow: 1, minHeight: 184, overflow: 'hidden' },
+  strip: { minHeight: 96 },
   controls: { position: 'absolute', top: SPACE.sm, right: SPACE.sm, pointerEvents: 'box-none' },
 });

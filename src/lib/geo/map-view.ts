@@ -22,8 +22,8 @@ const MAX_ZOOM = 21;
 const MIN_ZOOM = 0;
 const STREET_ZOOM = 17;
 const MAX_LAT = 89.999;
-// The top leaves room for a pin to stand below the map's buttons, and the bottom for the scale.
-const FIT_MARGIN_PX = { side: 76, top: 96, bottom: 48 };
+// Beside the corner button, and with room for a pin to stand at the top or for the scale at the bottom.
+const FIT_MARGIN = { sidePx: 76, endPx: 38, endShare: 0.14 };
 const WORLD: MapView = { lat: 20, lng: 0, zoom: 1 };
 
 const pxPerDegree = (zoom: number): number => (256 * 2 ** zoom) / 360;
@@ -79,17 +79,16 @@ export function fitView(points: LatLng[], size: Size): MapView {
     north = Math.max(north, point.lat);
   }
   if (west === east && south === north) return { lat: first.lat, lng: first.lng, zoom: STREET_ZOOM };
-  const { side, top, bottom } = FIT_MARGIN_PX;
+  const endPx = Math.max(FIT_MARGIN.endPx, FIT_MARGIN.endShare * size.height);
   const zoom = Math.min(
-    zoomForSpan(east - west, Math.max(size.width - 2 * side, 1)),
-    zoomForSpan(mercator(north) - mercator(south), Math.max(size.height - top - bottom, 1)),
+    zoomForSpan(east - west, Math.max(size.width - 2 * FIT_MARGIN.sidePx, 1)),
+    zoomForSpan(mercator(north) - mercator(south), Math.max(size.height - 2 * endPx, 1)),
   );
-  const centred = {
+  return {
     lat: fromMercator((mercator(north) + mercator(south)) / 2),
     lng: wrap180(first.lng + (west + east) / 2),
     zoom: clamp(zoom, MIN_ZOOM, STREET_ZOOM),
   };
-  return panned(centred, { x: 0, y: (bottom - top) / 2 });
 }
 
 /** West, south, east, north. Longitudes run past ±180 where the view does. */

@@ -2,8 +2,8 @@ import { DAY, MINUTE, SECOND } from '@/constants/time';
 import type { LatLng } from '@/lib/geo/geo';
 import type { Spot, Units } from '@/lib/records/records';
 
-const METRES_PER_FOOT = 0.3048;
-const METRES_PER_MILE = 1609.344;
+export const METRES_PER_FOOT = 0.3048;
+export const METRES_PER_MILE = 1609.344;
 
 export const SOURCE_LABELS: Record<Spot['source'], string> = {
   tap: 'Tap',

@@ -15,9 +15,11 @@ export function ParkedCarsMap({ selectedId }: { selectedId: string }): ReactElem
   const anchor = useShownPosition((state) => state.anchor);
   const parked = spots.filter((spot) => spot.status === 'active');
   // Another car left in another town must not shrink the way to this one.
+  const pin = parked.find((spot) => spot.carId === selectedId);
   const camera = useMapView(
-    [...parked.filter((spot) => spot.carId === selectedId), ...(anchor ? [anchor] : [])],
-    selectedId,
+    [pin, anchor].filter((point) => !!point),
+    // A new or moved pin is a new subject, so it comes into view wherever the map was left.
+    [selectedId, pin?.id, pin?.lat, pin?.lng].join(),
   );
   const markers = parked.map((spot) =>
     spotMarker(
@@ -26,5 +28,5 @@ export function ParkedCarsMap({ selectedId }: { selectedId: string }): ReactElem
       () => navigation.navigate('SpotDetail', { spotId: spot.id }),
     ),
   );
-  return <SpotMap live camera={camera} markers={markers} controls={<MapTypeToggle />} />;
+  return <SpotMap live compact camera={camera} markers={markers} controls={<MapTypeToggle />} />;
 }
