@@ -9,7 +9,7 @@ const node = {
   testEnvironment: 'node',
   moduleNameMapper,
   transform: { '\\.[jt]sx?$': ['babel-jest', { caller: { name: 'metro', platform: 'android' } }] },
-  transformIgnorePatterns: ['/node_modules/(?!supercluster|kdbush|expo/virtual)', '<rootDir>/tests/support/'],
+  transformIgnorePatterns: ['/node_modules/(?!expo/virtual)', '<rootDir>/tests/support/'],
 };
 
 const screens = {
@@ -19,7 +19,7 @@ const screens = {
   resolver: '<rootDir>/tests/support/screens/resolver.js',
   moduleNameMapper,
   transformIgnorePatterns: [
-    '/node_modules/(?!react-native|@react-native|expo|@expo|@react-navigation|standard-navigation|@notifee|supercluster|kdbush)',
+    '/node_modules/(?!react-native|@react-native|expo|@expo|@react-navigation|standard-navigation|@notifee)',
     ...android.transformIgnorePatterns.slice(1),
     '<rootDir>/tests/support/',
   ],

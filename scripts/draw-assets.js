@@ -1,4 +1,4 @@
-// Draws the icon, the splash and the map markers into assets/.
+// Draws the icons and the splash into assets/.
 const { chromium } = require('@playwright/test');
 const { launchOptions } = require('./chromium');
 
@@ -9,23 +9,11 @@ const pin = (scale) => `
     <path d="M43 55V29h9a8 8 0 0 1 0 16h-9" fill="none" stroke="#000" stroke-width="6" stroke-linecap="round" stroke-linejoin="round"/></mask>
   <g transform="translate(50 50) scale(${scale}) translate(-50 -50)">
     <path mask="url(#letter)" fill="#fff" d="M50 14a27 27 0 0 1 27 27c0 17-17 33-24.500 44a3 3 0 0 1-5 0C40 74 23 58 23 41a27 27 0 0 1 27-27z"/></g>`;
-const dot = `<circle cx="50" cy="50" r="33" fill="${ACCENT}" opacity=".25"/>
-  <circle cx="50" cy="50" r="15" fill="${ACCENT}" stroke="#fff" stroke-width="5"/>`;
 
 const PICTURES = {
   'icon.png': [1024, `<rect width="100" height="100" fill="${ACCENT}"/>${pin(0.95)}`],
   'mark.png': [1024, pin(0.62)],
   'splash.png': [512, `<circle cx="50" cy="50" r="50" fill="${ACCENT}"/>${pin(0.85)}`],
-  'position@3x.png': [144, dot],
-  'heading@3x.png': [
-    144,
-    `<path d="M50 4l15 23H35z" fill="${ACCENT}" stroke="#fff" stroke-width="3"/>${dot}`,
-  ],
-  'cluster@3x.png': [
-    120,
-    `<circle cx="50" cy="50" r="46" fill="${ACCENT}" stroke="#fff" stroke-width="6"/>
-     <path d="M50 30v40M30 50h40" stroke="#fff" stroke-width="9" stroke-linecap="round"/>`,
-  ],
 };
 
 async function draw() {
@@ -35,13 +23,8 @@ async function draw() {
     await page.setContent(
       `<body style="margin:0"><svg style="display:block" viewBox="0 0 100 100">${shapes}</svg>`,
     );
-    // Map markers are shown at their own size, so they come in each density.
-    const densities = name.includes('@3x') ? [1, 2, 3] : [3];
-    for (const density of densities) {
-      await page.setViewportSize({ width: (size * density) / 3, height: (size * density) / 3 });
-      const file = name.replace('@3x', density === 1 ? '' : `@${density}x`);
-      await page.screenshot({ path: `assets/${file}`, omitBackground: true });
-    }
+    await page.setViewportSize({ width: size, height: size });
+    await page.screenshot({ path: `assets/${name}`, omitBackground: true });
   }
   await browser.close();
 }

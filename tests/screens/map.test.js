@@ -1,6 +1,6 @@
-const { launch, moveTo, perform, screen, tap } = require('../support/screens/app');
-const { fromHome } = require('../support/screens/phone');
-const { seed } = require('../support/screens/saved-data');
+const { launch, moveTo, perform, press, screen, tap } = require('../support/screens/app');
+const { emit, fromHome, phone } = require('../support/screens/phone');
+const { seed, spot } = require('../support/screens/saved-data');
 
 const SIZE = { width: 286, height: 120 };
 
@@ -23,4 +23,25 @@ test('a new pin comes into view on a map that was left zoomed in elsewhere', asy
   await moveTo(fromHome(2000));
   await tap('Save parking spot');
   expect(isPinInView()).toBe(true);
+});
+
+test("Google's map draws the driver's position, and turns it with the compass", async () => {
+  seed();
+  phone.hasMapsKey = true;
+  await launch();
+  await perform(() => emit('heading', { trueHeading: 40, magHeading: 40 }));
+  expect(screen.getByLabelText('Your position')).toHaveProp('rotation', 40);
+});
+
+test('an iPhone centres on a pressed pin, so the map offers to recentre', async () => {
+  seed({ spots: [spot(fromHome(300))] });
+  phone.hasMapsKey = true;
+  await launch();
+  const system = jest.replaceProperty(require('react-native').Platform, 'OS', 'ios');
+  const pressed = press(screen.getByTestId('map-marker'));
+  system.restore();
+  await pressed;
+  await tap('Back');
+  await tap('Recentre');
+  expect(screen.getByTestId('native-map').props.camera.center.latitude).toBeCloseTo(fromHome(150).lat, 5);
 });

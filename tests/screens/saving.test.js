@@ -91,8 +91,8 @@ test('check 5: two cars get two pins in their own colours', async () => {
   expect(
     screen.getAllByTestId('map-marker').map(({ props }) => [props.pinColor, props.coordinate.latitude]),
   ).toEqual([
-    [car().color, HOME.lat],
     [van().color, fromHome(200).lat],
+    [car().color, HOME.lat],
   ]);
 });
 

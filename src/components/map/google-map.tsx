@@ -1,41 +1,48 @@
 import { useEffect, useRef, useState, type ComponentType, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { Platform, StyleSheet } from 'react-native';
 import NativeMap, { Marker, Polyline, PROVIDER_GOOGLE, type Details, type Region } from 'react-native-maps';
 
 import { singleTap } from '@/components/ui/single-tap';
+import { TOUCH } from '@/constants/metrics';
 import { hasMapsKey } from '@/device/system/app-info';
 import { useShownPosition } from '@/hooks/position/use-shown-position';
 import { usePalette } from '@/hooks/ui/use-palette';
 import type { LatLng } from '@/lib/geo/geo';
 import { zoomForSpan } from '@/lib/geo/map-view';
 
-import type { MapRendererProps } from './map-types';
-import clusterImage from '../../../assets/cluster.png';
-import headingImage from '../../../assets/heading.png';
-import positionImage from '../../../assets/position.png';
+import { COUNT_DROP_PX, CountMark, PositionMark } from './drawn-marks';
+import type { MapMarker, MapRendererProps } from './map-types';
 
 const CENTRE = { x: 0.5, y: 0.5 };
+const COUNT_ANCHOR = { x: 0.5, y: 0.5 - COUNT_DROP_PX / TOUCH };
+const PAST_OPACITY = 0.55;
+// The live marker is lowest, because it takes taps on Android.
+const LAYER = { counts: 1, pins: 2 };
+
 const coordinate = ({ lat, lng }: LatLng): { latitude: number; longitude: number } => ({
   latitude: lat,
   longitude: lng,
 });
 
-// Image markers and default pins only: custom views clip or vanish on the New Architecture.
+// Markers are default pins or views. An `image` never loads on the iPhone, where it needs the old bridge.
 function LiveMarker(): ReactElement | null {
   const fix = useShownPosition((state) => state.fix);
   const heading = useShownPosition((state) => state.heading);
   if (!fix) return null;
   return (
     <Marker
+      // Android does not notice a change inside a marker's view.
+      key={String(heading === null)}
       flat
       tappable={false}
       accessibilityLabel="Your position"
       title="Your position"
       anchor={CENTRE}
       coordinate={coordinate(fix)}
-      image={heading === null ? positionImage : headingImage}
       rotation={heading ?? 0}
-    />
+    >
+      <PositionMark hasHeading={heading !== null} />
+    </Marker>
   );
 }
 
@@ -59,6 +66,12 @@ function TiledMap({ camera, markers, route, live, satellite }: MapRendererProps)
       });
   };
 
+  const press = (marker: MapMarker): void => {
+    // The iPhone centres on a pressed marker, whatever `moveOnMarkerPress` says.
+    if (Platform.OS === 'ios') camera.moveTo({ lat: marker.lat, lng: marker.lng, zoom });
+    marker.onPress();
+  };
+
   return (
     <NativeMap
       ref={map}
@@ -79,21 +92,27 @@ function TiledMap({ camera, markers, route, live, satellite }: MapRendererProps)
       {route && (
         <Polyline coordinates={route.map(coordinate)} strokeColor={palette.accentFill} strokeWidth={5} />
       )}
-      {markers.map((marker) => (
-        <Marker
-          // Android reads pinColor only when a marker is made.
-          key={marker.id + marker.color}
-          testID="map-marker"
-          accessibilityLabel={marker.name}
-          // Android's screen reader is given only the title.
-          title={marker.name}
-          // Above the live marker, which takes taps on Android.
-          zIndex={1}
-          coordinate={coordinate(marker)}
-          onPress={() => marker.onPress()}
-          {...(marker.count ? { image: clusterImage, anchor: CENTRE } : { pinColor: marker.color })}
-        />
-      ))}
+      {markers.map((marker, index) => {
+        const zIndex = marker.count ? LAYER.counts : LAYER.pins + markers.length - index;
+        return (
+          <Marker
+            // Android reads the layer and draws the count only when a marker is made.
+            key={[marker.id, zIndex, marker.count].join()}
+            testID="map-marker"
+            accessibilityLabel={marker.name}
+            // Android's screen reader is given only the title and description.
+            title={marker.name}
+            description={marker.detail}
+            zIndex={zIndex}
+            opacity={marker.isPast ? PAST_OPACITY : 1}
+            coordinate={coordinate(marker)}
+            onPress={() => press(marker)}
+            {...(marker.count ? { anchor: COUNT_ANCHOR } : { pinColor: marker.color })}
+          >
+            {marker.count && <CountMark count={marker.count} />}
+          </Marker>
+        );
+      })}
       {live && <LiveMarker />}
     </NativeMap>
   );

@@ -6,7 +6,11 @@ export interface MapMarker extends LatLng {
   label: string;
   /** The spoken name. */
   name: string;
+  /** Tells pins of one car apart. */
+  detail?: string;
   color: string;
+  /** The car has left, so the pin is drawn faint. */
+  isPast?: boolean;
   /** Set on a cluster. */
   count?: number;
   onPress: () => unknown;
@@ -14,6 +18,7 @@ export interface MapMarker extends LatLng {
 
 export interface MapRendererProps {
   camera: MapCamera;
+  /** The first lies on top. */
   markers: MapMarker[];
   route?: LatLng[];
   /** Shows the driver's position and heading. */

@@ -1,6 +1,11 @@
 import type { ViewStyle } from 'react-native';
 
+import type { IconName } from '@/components/ui/icon';
 import type { Offset } from '@/lib/geo/map-view';
+
+import type { MapMarker } from './map-types';
+
+export const pinIcon = ({ isPast }: MapMarker): IconName => (isPast ? 'location-outline' : 'location');
 
 /**
  * Centres a square mark this far from the middle of the map. A right-to-left language mirrors `left` but not the map,

@@ -3,7 +3,11 @@ import type { Car, Spot } from '@/lib/records/records';
 
 import type { MapMarker } from './map-types';
 
-export function spotMarker({ id, lat, lng }: Spot, car: Car | undefined, onPress: () => unknown): MapMarker {
+export function spotMarker(
+  { id, lat, lng, status }: Spot,
+  car: Car | undefined,
+  onPress: () => unknown,
+): MapMarker {
   const label = car?.name ?? 'Car';
   return {
     id,
@@ -12,6 +16,7 @@ export function spotMarker({ id, lat, lng }: Spot, car: Car | undefined, onPress
     label,
     name: `${label} parking spot`,
     color: car?.color ?? DARK.accentFill,
+    isPast: status !== 'active',
     onPress,
   };
 }

@@ -18,7 +18,7 @@ export interface MapView extends LatLng {
   zoom: number;
 }
 
-const MAX_ZOOM = 21;
+export const MAX_ZOOM = 21;
 const MIN_ZOOM = 0;
 const STREET_ZOOM = 17;
 const MAX_LAT = 89.999;
@@ -32,10 +32,14 @@ const mercator = (lat: number): number =>
 const fromMercator = (y: number): number =>
   clamp(toDegrees(Math.atan(Math.sinh(toRadians(y)))), -MAX_LAT, MAX_LAT);
 
-export function toOffset(view: MapView, point: LatLng): Offset {
+/** `toOffset` for many points, with the view's share of the sums done once. */
+export function offsetsFrom(view: MapView): (point: LatLng) => Offset {
   const scale = pxPerDegree(view.zoom);
-  return { x: wrap180(point.lng - view.lng) * scale, y: (mercator(view.lat) - mercator(point.lat)) * scale };
+  const middle = mercator(view.lat);
+  return (point) => ({ x: wrap180(point.lng - view.lng) * scale, y: (middle - mercator(point.lat)) * scale });
 }
+
+export const toOffset = (view: MapView, point: LatLng): Offset => offsetsFrom(view)(point);
 
 /** Pixels from the map's top left corner. */
 export function toPixel(view: MapView, size: Size, point: LatLng): Offset {
@@ -65,8 +69,8 @@ export const zoomForSpan = (degrees: number, px: number): number => Math.log2(px
 export const metresPerPx = (view: MapView): number =>
   (toRadians(1) * EARTH_RADIUS_M * Math.cos(toRadians(view.lat))) / pxPerDegree(view.zoom);
 
-/** The closest view, down to street level, that shows every point. */
-export function fitView(points: LatLng[], size: Size): MapView {
+/** The closest view, by default down to street level, that shows every point. */
+export function fitView(points: LatLng[], size: Size, closest = STREET_ZOOM): MapView {
   const [first] = points;
   if (!first) return WORLD;
   let [west, east, south, north] = [0, 0, first.lat, first.lat];
@@ -78,7 +82,7 @@ export function fitView(points: LatLng[], size: Size): MapView {
     south = Math.min(south, point.lat);
     north = Math.max(north, point.lat);
   }
-  if (west === east && south === north) return { lat: first.lat, lng: first.lng, zoom: STREET_ZOOM };
+  if (west === east && south === north) return { lat: first.lat, lng: first.lng, zoom: closest };
   const endPx = Math.max(FIT_MARGIN.endPx, FIT_MARGIN.endShare * size.height);
   const zoom = Math.min(
     zoomForSpan(east - west, Math.max(size.width - 2 * FIT_MARGIN.sidePx, 1)),
@@ -87,13 +91,11 @@ export function fitView(points: LatLng[], size: Size): MapView {
   return {
     lat: fromMercator((mercator(north) + mercator(south)) / 2),
     lng: wrap180(first.lng + (west + east) / 2),
-    zoom: clamp(zoom, MIN_ZOOM, STREET_ZOOM),
+    zoom: clamp(zoom, MIN_ZOOM, closest),
   };
 }
 
-/** West, south, east, north. Longitudes run past ±180 where the view does. */
-export function viewBounds(view: MapView, size: Size): [number, number, number, number] {
-  const halfSpan = size.width / 2 / pxPerDegree(view.zoom);
-  const edge = (y: number): number => fromOffset(view, { x: 0, y }).lat;
-  return [view.lng - halfSpan, edge(size.height / 2), view.lng + halfSpan, edge(-size.height / 2)];
+export function isInView(view: MapView, size: Size, point: LatLng, slackPx: number): boolean {
+  const { x, y } = toOffset(view, point);
+  return Math.abs(x) <= size.width / 2 + slackPx && Math.abs(y) <= size.height / 2 + slackPx;
 }

@@ -1,6 +1,7 @@
 const { cachePicture } = require('../libraries/file-system');
 const { LIBRARIES } = require('../libraries');
 const { expoPermission } = require('../libraries/permissions');
+const { maps } = require('./fake-maps');
 
 function camera(phone) {
   const { useEffect, useImperativeHandle } = require('react');
@@ -12,22 +13,6 @@ function camera(phone) {
       useEffect(() => void onCameraReady(), [onCameraReady]);
       return null;
     },
-  };
-}
-
-function maps() {
-  const { createElement } = require('react');
-  const { View } = require('react-native');
-  const view = (testID) =>
-    function NativeView(props) {
-      return createElement(View, { testID, ...props });
-    };
-  return {
-    __esModule: true,
-    default: view('native-map'),
-    Marker: view('native-marker'),
-    Polyline: view('native-route'),
-    PROVIDER_GOOGLE: 'google',
   };
 }
 

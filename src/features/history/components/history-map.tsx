@@ -5,10 +5,11 @@ import { SpotMap } from '@/components/map/spot-map';
 import { spotMarker } from '@/components/map/spot-marker';
 import { useMapView } from '@/hooks/position/use-map-view';
 import { usePalette } from '@/hooks/ui/use-palette';
-import type { Spot } from '@/lib/records/records';
+import { toMs, type Spot } from '@/lib/records/records';
+import { formatDate } from '@/lib/util/format';
 import { useData } from '@/store/persistence/state';
 
-import { groupSpots, isCluster, type Cluster } from '../lib/clusters';
+import { groupSpots, viewOf, type Cluster } from '../lib/clusters';
 
 const NONE: Spot[] = [];
 
@@ -16,37 +17,41 @@ interface HistoryMapProps {
   spots: Spot[];
   carId: string | null;
   onOpen: (spot: Spot) => void;
+  /** For stays that no zoom would separate. */
+  onList: (spots: Spot[]) => void;
 }
 
-export function HistoryMap({ spots: latest, carId, onOpen }: HistoryMapProps): ReactElement {
+export function HistoryMap({ spots: latest, carId, onOpen, onList }: HistoryMapProps): ReactElement {
   const palette = usePalette();
   const cars = useData((data) => data.cars);
   // Deferred, so that the rows never wait for the markers.
   const spots = useDeferredValue(latest, NONE);
   const camera = useMapView(spots, carId);
-  const group = useMemo(() => groupSpots(spots), [spots]);
+  // A parked car is never hidden in a group.
+  const parked = useMemo(() => spots.filter((spot) => spot.status === 'active'), [spots]);
+  const group = useMemo(() => groupSpots(spots.filter((spot) => spot.status !== 'active')), [spots]);
 
-  const clusterMarker = ({ open, ...cluster }: Cluster): MapMarker => ({
-    ...cluster,
-    label: `${cluster.count} spots`,
-    name: `${cluster.count} spots, zoom in`,
-    color: palette.accentFill,
-    onPress: () => {
-      const next = open();
-      return 'spot' in next
-        ? onOpen(next.spot)
-        : camera.moveTo({ lat: cluster.lat, lng: cluster.lng, zoom: next.zoom });
-    },
-  });
-  const pinMarker = (spot: Spot): MapMarker =>
-    spotMarker(
-      spot,
-      cars.find(({ id }) => id === spot.carId),
-      () => onOpen(spot),
-    );
+  const pinMarker = (spot: Spot): MapMarker => {
+    const car = cars.find(({ id }) => id === spot.carId);
+    return { ...spotMarker(spot, car, () => onOpen(spot)), detail: formatDate(toMs(spot.savedAt)) };
+  };
+  const clusterMarker = (cluster: Cluster): MapMarker => {
+    const [newest] = cluster.spots;
+    const count = cluster.spots.length;
+    if (count === 1) return pinMarker(newest);
+    return {
+      id: newest.id,
+      lat: newest.lat,
+      lng: newest.lng,
+      count,
+      label: `${count} spots`,
+      name: `${count} spots, ${cluster.isOnePlace ? 'list them' : 'zoom in'}`,
+      color: palette.accentFill,
+      onPress: () =>
+        cluster.isOnePlace ? onList(cluster.spots) : camera.moveTo(viewOf(cluster, camera.size)),
+    };
+  };
 
-  const markers = group(camera.view, camera.size).map((item) =>
-    isCluster(item) ? clusterMarker(item) : pinMarker(item),
-  );
+  const markers = [...parked.map(pinMarker), ...group(camera.view, camera.size).map(clusterMarker)];
   return <SpotMap camera={camera} markers={markers} />;
 }

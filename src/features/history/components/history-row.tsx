@@ -1,12 +1,13 @@
 import { memo, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { Column, Row, TextColumn } from '@/components/layout/stack';
 import { AppText } from '@/components/ui/app-text';
 import { Dot, StatusBadge } from '@/components/ui/badges';
+import { Icon } from '@/components/ui/icon';
 import { PlainPressable } from '@/components/ui/spring-pressable';
 import { RADIUS, SPACE } from '@/constants/metrics';
-import { themedStyles } from '@/hooks/ui/use-palette';
+import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
 import { findCar } from '@/lib/records/lookup';
 import { toMs, type Spot } from '@/lib/records/records';
 import { formatDate, formatPlace, formatSpan, formatTime } from '@/lib/util/format';
@@ -20,6 +21,7 @@ interface HistoryRowProps {
 
 export const HistoryRow = memo(function HistoryRow({ spot, now, onOpen }: HistoryRowProps): ReactElement {
   const styles = useStyles();
+  const palette = usePalette();
   const car = useData((data) => findCar(data, spot.carId));
   const savedAt = toMs(spot.savedAt);
   const stay = formatSpan((spot.pickedUpAt ? toMs(spot.pickedUpAt) : now) - savedAt);
@@ -34,13 +36,23 @@ export const HistoryRow = memo(function HistoryRow({ spot, now, onOpen }: Histor
         <AppText kind="strong" numberOfLines={2}>
           {formatPlace(spot)}
         </AppText>
+        {spot.note !== '' && (
+          <AppText color="secondary" numberOfLines={2}>
+            {spot.note}
+          </AppText>
+        )}
         <Row>
           <Dot color={car?.color} size={8} />
           <AppText kind="caption" color="secondary">{`${car?.name ?? 'Car'} · ${stay}`}</AppText>
+          {spot.photoPath && (
+            <View accessible role="img" aria-label="Has a photo">
+              <Icon name="camera-outline" size={16} color={palette.secondary} />
+            </View>
+          )}
         </Row>
       </TextColumn>
       <Column gap="xs" style={styles.time}>
-        <StatusBadge status={spot.status} />
+        {spot.status === 'active' && <StatusBadge status={spot.status} />}
         <AppText
           kind="caption"
           color="quiet"
@@ -57,6 +69,7 @@ const useStyles = themedStyles((palette) =>
       flexDirection: 'row',
       flexWrap: 'wrap',
       alignItems: 'center',
+      alignContent: 'center',
       gap: SPACE.md,
       minHeight: 72,
       marginTop: SPACE.sm,

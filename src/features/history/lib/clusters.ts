@@ -1,56 +1,79 @@
-import Supercluster from 'supercluster';
-
-import type { LatLng } from '@/lib/geo/geo';
-import { clampZoom, fitView, viewBounds, type MapView, type Size } from '@/lib/geo/map-view';
+import {
+  fitView,
+  isInView,
+  MAX_ZOOM,
+  metresPerPx,
+  offsetsFrom,
+  type MapView,
+  type Offset,
+  type Size,
+} from '@/lib/geo/map-view';
 import type { Spot } from '@/lib/records/records';
 
-const CLUSTER_ABOVE = 100;
-const MAX_MARKERS = 200;
-const DEEPEST_ZOOM = 18;
-const OPENING_ZOOM_STEP = 2;
+/** Up to this many spots, each place keeps its own marker at any zoom. */
+const FEW = 30;
+const REACH_PX = 44;
+/** GPS scatters the stays in one bay about this far. */
+const ONE_PLACE_M = 20;
+const PLACES_ZOOM = 19;
+const LEVELS_PER_ZOOM = 4;
+const CELL_COLUMNS = 2 ** 22;
+const NEARBY_CELLS = [0, -1, 1].flatMap((row) => [0, -1, 1].map((column) => row * CELL_COLUMNS + column));
 
-export interface Cluster extends LatLng {
-  id: string;
-  count: number;
-  /** The zoom that shows it closer, or a spot of its own where no zoom would split it. */
-  open: () => { zoom: number } | { spot: Spot };
+export interface Cluster {
+  /** Newest first. The marker stands on the first. */
+  spots: [Spot, ...Spot[]];
+  /** No zoom would separate them. */
+  isOnePlace: boolean;
 }
 
-export type Grouping = (view: MapView, size: Size) => (Spot | Cluster)[];
+export type Grouping = (view: MapView, size: Size) => Cluster[];
 
-type Index = Supercluster<{ spot: Spot }>;
+/** One pass, in which a spot joins a cluster within reach or starts its own. */
+function gather(spots: Spot[], origin: MapView): Cluster[] {
+  const offsetOf = offsetsFrom(origin);
+  const placePx = ONE_PLACE_M / metresPerPx(origin);
+  const reachPx = Math.max(REACH_PX, placePx);
+  const cells = new Map<number, (Cluster & Offset)[]>();
+  const clusters: Cluster[] = [];
 
-export const isCluster = (item: Spot | Cluster): item is Cluster => 'open' in item;
-
-function openCluster(index: Index, id: number, view: MapView, size: Size): ReturnType<Cluster['open']> {
-  const spots = index.getLeaves(id, Infinity).map(({ properties }) => properties.spot);
-  if (spots[0] && view.zoom >= DEEPEST_ZOOM + 1) return { spot: spots[0] };
-  const zoom = Math.max(fitView(spots, size).zoom, clampZoom(view.zoom + OPENING_ZOOM_STEP));
-  return { zoom };
-}
-
-/** Indexes a zoom level when it is first shown: all of them at once would hold up the screen. */
-export function groupSpots(spots: Spot[]): Grouping {
-  if (spots.length <= CLUSTER_ABOVE) return () => spots;
-  const points = spots.map((spot) => ({
-    type: 'Feature' as const,
-    properties: { spot },
-    geometry: { type: 'Point' as const, coordinates: [spot.lng, spot.lat] },
-  }));
-  const levels: Index[] = [];
-
-  function groupAt(zoom: number, view: MapView, size: Size): (Spot | Cluster)[] {
-    const level = Math.min(zoom, DEEPEST_ZOOM);
-    const options = { radius: 56, extent: 256, minZoom: level, maxZoom: level };
-    const index = (levels[level] ??= new Supercluster<{ spot: Spot }>(options).load(points));
-    const features = index.getClusters(viewBounds(view, size), zoom);
-    if (features.length > MAX_MARKERS && zoom > 0) return groupAt(zoom - 1, view, size);
-    return features.map(({ properties, geometry }) => {
-      if (!('cluster' in properties)) return properties.spot;
-      const [lng = 0, lat = 0] = geometry.coordinates;
-      const { cluster_id: id, point_count: count } = properties;
-      return { id: `cluster-${id}`, lat, lng, count, open: () => openCluster(index, id, view, size) };
-    });
+  function add(spot: Spot): void {
+    const { x, y } = offsetOf(spot);
+    const cell = Math.floor(y / reachPx) * CELL_COLUMNS + Math.floor(x / reachPx);
+    for (const step of NEARBY_CELLS) {
+      for (const near of cells.get(cell + step) ?? []) {
+        const squarePx = (near.x - x) ** 2 + (near.y - y) ** 2;
+        if (squarePx > reachPx ** 2) continue;
+        near.spots.push(spot);
+        near.isOnePlace &&= squarePx <= placePx ** 2;
+        return;
+      }
+    }
+    const own: Cluster & Offset = { x, y, spots: [spot], isOnePlace: true };
+    cells.set(cell, [...(cells.get(cell) ?? []), own]);
+    clusters.push(own);
   }
-  return (view, size) => groupAt(Math.floor(view.zoom), view, size);
+
+  spots.forEach(add);
+  return clusters;
 }
+
+/** Groups spots, given newest first. A zoom level is worked out when it is first shown, so a pan regroups nothing. */
+export function groupSpots(spots: Spot[]): Grouping {
+  const [newest] = spots;
+  if (!newest) return () => [];
+  const { lat, lng } = newest;
+  if (spots.length <= FEW) {
+    const places = gather(spots, { lat, lng, zoom: MAX_ZOOM });
+    return () => places;
+  }
+  const levels: Cluster[][] = [];
+  return (view, size) => {
+    const level = Math.ceil(view.zoom * LEVELS_PER_ZOOM);
+    const clusters = (levels[level] ??= gather(spots, { lat, lng, zoom: level / LEVELS_PER_ZOOM }));
+    return clusters.filter((cluster) => isInView(view, size, cluster.spots[0], REACH_PX / 2));
+  };
+}
+
+/** The view that fits a cluster's spots, close enough to part its places. */
+export const viewOf = (cluster: Cluster, size: Size): MapView => fitView(cluster.spots, size, PLACES_ZOOM);

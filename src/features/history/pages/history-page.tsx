@@ -5,6 +5,7 @@ import { DamageBanner } from '@/components/feedback/damage-banner';
 import { EmptyState } from '@/components/feedback/empty-state';
 import { Page } from '@/components/layout/page';
 import { Column } from '@/components/layout/stack';
+import { AppText } from '@/components/ui/app-text';
 import { ErrorText } from '@/components/ui/field';
 import { Pill, PillScroller } from '@/components/ui/pill';
 import { SPACE } from '@/constants/metrics';
@@ -17,9 +18,12 @@ import { useData, useStore } from '@/store/persistence/state';
 
 import { HistoryMap } from '../components/history-map';
 import { HistoryRow } from '../components/history-row';
+import { PlaceBar } from '../components/place-bar';
 import { useHistory } from '../hooks/use-history';
+import { monthHeading } from '../lib/months';
 
 const MAP_SHARE = 0.36;
+const MIN_MAP_PX = 248;
 
 export function HistoryPage(): ReactElement {
   const navigation = useAppNavigation();
@@ -29,14 +33,22 @@ export function HistoryPage(): ReactElement {
   const hasUnreadable = useStore((state) => state.unreadablePages > 0);
   const [carId, setCarId] = useState<string | null>(null);
   const { spots, isComplete } = useHistory(carId);
+  const [placeIds, setPlaceIds] = useState<Set<string> | null>(null);
+  const atPlace = placeIds ? spots.filter(({ id }) => placeIds.has(id)) : [];
+  const listed = atPlace.length > 0 ? atPlace : spots;
+  const listPlace = (stays: Spot[]): void => setPlaceIds(new Set(stays.map(({ id }) => id)));
+  const chooseCar = (id: string | null): void => {
+    setCarId(id);
+    setPlaceIds(null);
+  };
   const open = ({ id }: Spot): void => navigation.navigate('SpotDetail', { spotId: id });
 
   const header = (
     <Column gap="sm">
       <PillScroller>
-        <Pill label="All cars" selected={carId === null} onPress={() => setCarId(null)} />
+        <Pill label="All cars" selected={carId === null} onPress={() => chooseCar(null)} />
         {cars.map(({ id, name, color }) => (
-          <Pill key={id} label={name} dot={color} selected={id === carId} onPress={() => setCarId(id)} />
+          <Pill key={id} label={name} dot={color} selected={id === carId} onPress={() => chooseCar(id)} />
         ))}
       </PillScroller>
       <DamageBanner />
@@ -44,8 +56,8 @@ export function HistoryPage(): ReactElement {
         <ErrorText>Some older spots could not be read from storage. They have been left untouched.</ErrorText>
       )}
       {spots.length > 0 ? (
-        <View style={{ minHeight: height * MAP_SHARE }}>
-          <HistoryMap spots={spots} carId={carId} onOpen={open} />
+        <View style={{ minHeight: Math.max(MIN_MAP_PX, height * MAP_SHARE) }}>
+          <HistoryMap spots={spots} carId={carId} onOpen={open} onList={listPlace} />
         </View>
       ) : (
         isComplete && (
@@ -56,6 +68,7 @@ export function HistoryPage(): ReactElement {
           />
         )
       )}
+      {atPlace.length > 0 && <PlaceBar count={atPlace.length} onShowAll={() => setPlaceIds(null)} />}
     </Column>
   );
 
@@ -63,14 +76,26 @@ export function HistoryPage(): ReactElement {
     <Page layout="list" overline={isComplete ? plural(spots.length, 'spot') : 'Loading'} title="History">
       <FlatList
         testID="history-list"
-        data={spots}
+        data={listed}
         initialNumToRender={6}
         windowSize={5}
         // By place in the list, so that a filter rewrites the rows and need not rebuild them.
         keyExtractor={(_spot, index) => String(index)}
         contentContainerStyle={styles.list}
         ListHeaderComponent={header}
-        renderItem={({ item }) => <HistoryRow spot={item} now={now} onOpen={open} />}
+        renderItem={({ item, index }) => {
+          const month = monthHeading(item, listed[index - 1]);
+          return (
+            <>
+              {month && (
+                <AppText kind="overline" color="quiet" role="heading" aria-level={2} style={styles.month}>
+                  {month}
+                </AppText>
+              )}
+              <HistoryRow spot={item} now={now} onOpen={open} />
+            </>
+          );
+        }}
       />
     </Page>
   );
@@ -78,4 +103,5 @@ export function HistoryPage(): ReactElement {
 
 const styles = StyleSheet.create({
   list: { paddingHorizontal: SPACE.lg, paddingBottom: SPACE.lg },
+  month: { marginTop: SPACE.lg },
 });

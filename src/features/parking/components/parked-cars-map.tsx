@@ -13,7 +13,7 @@ export function ParkedCarsMap({ selectedId }: { selectedId: string }): ReactElem
   const cars = useData((data) => data.cars);
   const spots = useData((data) => data.spots);
   const anchor = useShownPosition((state) => state.anchor);
-  const parked = spots.filter((spot) => spot.status === 'active');
+  const parked = spots.filter((spot) => spot.status === 'active').reverse();
   // Another car left in another town must not shrink the way to this one.
   const pin = parked.find((spot) => spot.carId === selectedId);
   const camera = useMapView(
