@@ -7,19 +7,22 @@ import { alarmContent } from './notification-content';
 
 /** What Backstop.kt keeps in its file. */
 interface StoredEntry {
+  dueAt: number;
   postAt: number;
   until?: number;
+  isDone: boolean;
   notification: Notification;
 }
 
 const androidBackstop: Backstop = {
   async waitingIds() {
     const entries = JSON.parse(await androidAlarm().readBackstop()) as StoredEntry[];
-    return entries.flatMap(({ notification }) => notification.id ?? []);
+    return entries.filter(({ isDone }) => !isDone).flatMap(({ notification }) => notification.id ?? []);
   },
   replace(entries) {
     const stored = entries.map(({ alarm, ...times }): StoredEntry => ({
       ...times,
+      dueAt: alarm.at,
       notification: alarmContent(alarm),
     }));
     return androidAlarm().setBackstop(JSON.stringify(stored));

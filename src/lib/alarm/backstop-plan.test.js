@@ -26,10 +26,13 @@ test('each alert is posted 30 s late, until the next one of its own timer is', (
   ]);
 });
 
-test('a due alert stays only while nobody has posted it', () => {
+test('a due alert is done once somebody has posted it', () => {
   const due = [alert(van, 'expired', 30), alert(hatch, 'expired', 30)];
-  expect(planBackstop(plan({ due }), ['hatch expired', 'ended']).map(({ alarm }) => alarm.id)).toEqual([
-    'hatch expired',
+  const upcoming = [alert(van, 'overdue', 35)];
+  expect(planBackstop(plan({ due, upcoming }), ['hatch expired', 'ended'])).toMatchObject([
+    { alarm: { id: 'van expired' }, isDone: true },
+    { alarm: { id: 'hatch expired' }, isDone: false },
+    { alarm: { id: 'van overdue' }, isDone: false },
   ]);
 });
 

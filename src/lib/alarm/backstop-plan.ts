@@ -12,9 +12,11 @@ export interface BackstopEntry {
   postAt: number;
   /** From this time a later alert says more, and this one is dropped. */
   until?: number;
+  /** It has had its turn, and gets another only if the clock is set back to before it. */
+  isDone: boolean;
 }
 
-/** Every alert still to come, and each due one that nobody is known to have posted. */
+/** Every unanswered alert. A due one is done unless it is known to be unposted. */
 export function planBackstop({ due, upcoming, waiting }: AlertPlan, unpostedIds: string[]): BackstopEntry[] {
   const alerts = [...due, ...upcoming, ...waiting].sort((a, b) => a.at - b.at);
   function untilOf({ timer, at }: Alert): number | undefined {
@@ -22,7 +24,10 @@ export function planBackstop({ due, upcoming, waiting }: AlertPlan, unpostedIds:
     const next = alerts.find((later) => later.timer === timer && later.at > at);
     return next && next.at + GRACE_MS;
   }
-  return alerts
-    .filter((alert) => !due.includes(alert) || unpostedIds.includes(alert.id))
-    .map((alert) => ({ alarm: toAlarm(alert), postAt: alert.at + GRACE_MS, until: untilOf(alert) }));
+  return alerts.map((alert) => ({
+    alarm: toAlarm(alert),
+    postAt: alert.at + GRACE_MS,
+    until: untilOf(alert),
+    isDone: due.includes(alert) && !unpostedIds.includes(alert.id),
+  }));
 }

@@ -1,3 +1,4 @@
+const { HOUR } = require('../../support/phone/clock');
 const { closedWithTimer, parked } = require('./scene');
 
 const BY_BACKSTOP = [20.5, 30.5, 35.5, 45.5];
@@ -41,6 +42,16 @@ test('exact access revoked with the app closed: the inexact twin still rings', a
   phone.setExactAccess(false);
   await until(120);
   expect(heard().map(Math.floor)).toEqual([23, 33, 38, 48]);
+});
+
+test('a clock that jumps a day ahead and is put right loses no alert, app never reopened', async () => {
+  const { phone, until, heard } = await closedWithTimer('android');
+  phone.setClock(phone.now + 24 * HOUR);
+  await phone.wait(60);
+  phone.kill();
+  phone.setClock(phone.now - 24 * HOUR);
+  await until(40);
+  expect(heard().filter((minute) => minute < 40)).toEqual([20.5, 30.5, 35.5]);
 });
 
 test('after a long time off, only the latest alert rings', async () => {

@@ -6,6 +6,8 @@ function copyOf({ android: { loopSound, timeoutAfter, ...android }, ...notificat
   return { ...notification, android };
 }
 
+const waiting = (entries) => entries.filter(({ isDone }) => !isDone);
+
 /** Backstop.kt of modules/parking-alarm, step for step. It runs no JavaScript and reports no delivery. */
 class Backstop {
   /** In device-protected storage, so it outlives a restart, an update and a force-stop. */
@@ -23,19 +25,21 @@ class Backstop {
 
   replace(json) {
     this.file = json;
-    this.arm(this.entries);
+    this.arm(waiting(this.entries));
   }
 
   /** The receiver, which either alarm and each of the system's broadcasts run. */
   receive() {
     const { phone, entries } = this;
     if (phone.stopped || !phone.isOn) return;
-    const later = entries.filter(({ postAt }) => postAt > phone.now);
-    this.arm(later);
-    for (const { postAt, until = Infinity, notification } of entries)
-      if (postAt <= phone.now && phone.now < until && !phone.shown.has(notification.id))
+    for (const entry of entries) if (phone.now < entry.dueAt) entry.isDone = false;
+    const due = waiting(entries).filter(({ postAt }) => postAt <= phone.now);
+    this.arm(waiting(entries).filter((entry) => !due.includes(entry)));
+    for (const { postAt, until = Infinity, notification } of due)
+      if (phone.now < until && !phone.shown.has(notification.id))
         phone.show(phone.draft(copyOf(notification), postAt, 'backstop'));
-    this.file = JSON.stringify(later);
+    for (const entry of due) entry.isDone = true;
+    this.file = JSON.stringify(entries);
   }
 
   arm(entries) {
