@@ -81,8 +81,12 @@ const config: ExpoConfig = {
     [
       'expo-build-properties',
       {
-        // Notifee's Android core is in this folder, not in a public repository.
-        android: { extraMavenRepos: ['../../node_modules/@notifee/react-native/android/libs'] },
+        android: {
+          // Android 8 brought the channel that rings in silent mode, and the timeout that ends the ringing.
+          minSdkVersion: 26,
+          // Notifee's Android core is in this folder, not in a public repository.
+          extraMavenRepos: ['../../node_modules/@notifee/react-native/android/libs'],
+        },
         // Built with Xcode 27, an app without scenes stops at launch on iOS 27.
         ios: { enableSceneSupport: true },
       },

@@ -1,6 +1,6 @@
 const { DETECTION_EVENTS } = require('@/lib/detection/events');
 
-const { allSource, names, read } = require('./source');
+const { allSource, names, read, sources } = require('./source');
 
 const signature = ([, name, list = '']) =>
   `${name}(${(list.match(/\w+(?=:)/g) ?? []).filter((parameter) => parameter !== 'promise')})`;
@@ -75,7 +75,14 @@ describe('parking-alarm', () => {
   });
 
   test('both sides name the same sound', () => {
-    expect(names(kotlin, /R\.raw\.(\w+)/g)).toEqual(names(content, /SOUND_NAME = '(\w+)'/g));
+    expect(names(kotlin, /R\.raw\.(\w+)/g)).toEqual(names(content, /ALARM_SOUND = '(\w+)\.wav'/g));
+  });
+
+  test('the icon that a notification names is one of our drawables', () => {
+    const [icon] = names(content, /smallIcon: '(\w+)'/g);
+    expect(Object.keys(sources('modules', '.xml'))).toContainEqual(
+      expect.stringContaining(`drawable/${icon}.xml`),
+    );
   });
 
   test('notifee is the version whose Android intents the backstop imitates', () => {

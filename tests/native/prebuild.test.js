@@ -113,6 +113,10 @@ describe('Android', () => {
     });
   });
 
+  test('needs Android 8, without which an alarm obeys silent mode and loops past 5 min', () => {
+    expect(project.read('android/gradle.properties')).toMatch(/^android\.minSdkVersion=26$/m);
+  });
+
   test('the backstop wakes after a restart, before the first unlock, an update and a clock change', () => {
     const [backstop] = receiversOf('parkingalarm');
     expect(backstop.$).toMatchObject({ 'android:exported': 'false', 'android:directBootAware': 'true' });

@@ -40,7 +40,7 @@ async function readProblems(): Promise<AlarmProblem[]> {
   if (Platform.OS === 'ios') {
     found.muted = isAllowed(settings) && settings.ios.sound !== IOSNotificationSetting.ENABLED;
   } else {
-    // Null before Android 8, which has no channels.
+    // Null if it could not be created, which is reported as a failure.
     const channel = await notifee.getChannel(ALARM_CHANNEL.id);
     const { restricted, volumeOff } = await androidAlarm().readAlarmLimits();
     found['channel-blocked'] = channel?.blocked;

@@ -7,9 +7,8 @@ import { MAX_RING_MS } from '@/constants/limits';
 import type { Alarm } from '@/lib/alarm/alarms';
 import { ACTION_LABELS, CATEGORIES, type AppNotification } from '@/lib/alarm/notifications';
 
-/** Bundled by modules/parking-alarm. Android names a resource without its extension. */
-const SOUND_NAME = 'parking_alarm';
-export const ALARM_SOUND = `${SOUND_NAME}.wav`;
+/** Bundled by modules/parking-alarm. On Android the alarm channel plays it. */
+export const ALARM_SOUND = 'parking_alarm.wav';
 
 // A channel cannot be changed once made, so a change to one needs a new id.
 export const ALARM_CHANNEL = { id: 'alarm-2', name: 'Parking alarms' };
@@ -73,9 +72,7 @@ export function alarmContent({ at, isInsistent, ...notification }: Alarm, isSile
   const data = { ...notification.data, dueAt: String(at) };
   const alarm = content({ ...notification, data }, ALARM_CHANNEL.id, {
     category: AndroidCategory.ALARM,
-    importance: AndroidImportance.HIGH,
     visibility: AndroidVisibility.PUBLIC,
-    sound: SOUND_NAME,
     autoCancel: true,
     // A late copy replaces the backstop's without a second sound.
     onlyAlertOnce: true,
