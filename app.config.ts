@@ -5,7 +5,10 @@ import { version } from './package.json';
 const ID = 'app.parkedcarlocator';
 const PAGE = { light: '#E4E8F0', dark: '#010102' };
 const mapsKey = process.env.GOOGLE_MAPS_API_KEY || undefined;
+const buildNumber = process.env.BUILD_NUMBER || '1';
 const motion = 'Counts your steps after a drive, to tell parking from waiting at a traffic light.';
+
+if (!/^[1-9]\d*$/.test(buildNumber)) throw new Error('BUILD_NUMBER must be a whole number, from 1.');
 
 const config: ExpoConfig = {
   name: 'Parked Car Locator',
@@ -16,6 +19,7 @@ const config: ExpoConfig = {
   icon: './assets/icon.png',
   ios: {
     bundleIdentifier: ID,
+    buildNumber,
     entitlements: { 'com.apple.developer.usernotifications.time-sensitive': true },
     infoPlist: {
       RCTAsyncStorageExcludeFromBackup: true,
@@ -24,6 +28,7 @@ const config: ExpoConfig = {
   },
   android: {
     package: ID,
+    versionCode: Number(buildNumber),
     allowBackup: false,
     adaptiveIcon: {
       foregroundImage: './assets/mark.png',
@@ -92,7 +97,7 @@ const config: ExpoConfig = {
       },
     ],
     './plugins/with-background-launch.ts',
-    ['./plugins/with-parking-alarm.ts', { useExactAlarm: !process.env.NO_USE_EXACT_ALARM }],
+    ['./plugins/with-parking-alarm.ts', { useExactAlarm: process.env.NO_USE_EXACT_ALARM !== '1' }],
     './plugins/with-parking-signals.ts',
     ['./plugins/with-storage-size.ts', 100],
     './plugins/with-photos-not-backed-up.ts',

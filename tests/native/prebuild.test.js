@@ -3,7 +3,7 @@ const { join } = require('node:path');
 const { AndroidConfig, XML } = require('expo/config-plugins');
 
 const { copyProject } = require('./project');
-const { allSource, names, syntaxErrors } = require('./source');
+const { allSource, names, read, syntaxErrors } = require('./source');
 
 const KEY = 'maps-key-for-this-test';
 const MANIFEST = 'android/app/src/main/AndroidManifest.xml';
@@ -27,7 +27,7 @@ async function readPlist(name) {
 
 beforeAll(async () => {
   project = copyProject();
-  project.prebuild({ GOOGLE_MAPS_API_KEY: KEY, NO_USE_EXACT_ALARM: '' });
+  project.prebuild({ GOOGLE_MAPS_API_KEY: KEY, BUILD_NUMBER: 42 });
   ({ manifest } = await AndroidConfig.Manifest.readAndroidManifestAsync(project.path(MANIFEST)));
   [application] = manifest.application;
   info = await readPlist(`${IOS}/Info.plist`);
@@ -246,6 +246,24 @@ describe('iOS', () => {
   });
 });
 
+test('both projects carry the version and the build number', () => {
+  const { version } = JSON.parse(read('package.json'));
+  expect(project.read('android/app/build.gradle')).toMatch(
+    new RegExp(`versionCode 42\\s+versionName "${version}"`),
+  );
+  expect(info).toMatchObject({ CFBundleVersion: '42', CFBundleShortVersionString: version });
+});
+
+test('a build number that a store would refuse stops the build', () => {
+  expect(() => project.prebuild({ BUILD_NUMBER: '1.2' })).toThrow('BUILD_NUMBER must be a whole number');
+});
+
+test('.env.example lists exactly the settings that the build reads', () => {
+  expect(names(read('.env.example'), /^(\w+)=/gm)).toEqual(
+    names(read('app.config.ts'), /process\.env\.(\w+)/g),
+  );
+});
+
 test('the Kotlin and Swift that the plugins edit still parse', () => {
   const edited = [MAIN_APPLICATION, `${IOS}/AppDelegate.swift`];
   expect(syntaxErrors(Object.fromEntries(edited.map((name) => [name, project.read(name)])))).toEqual([]);
@@ -254,7 +272,7 @@ test('the Kotlin and Swift that the plugins edit still parse', () => {
 test('both projects generate with no Maps key and no USE_EXACT_ALARM, and name neither', () => {
   const keyless = copyProject();
   try {
-    keyless.prebuild({ GOOGLE_MAPS_API_KEY: '', NO_USE_EXACT_ALARM: '1' });
+    keyless.prebuild({ NO_USE_EXACT_ALARM: 1 });
     expect(keyless.read(MANIFEST)).not.toContain('USE_EXACT_ALARM');
     expect(keyless.read(MANIFEST)).toContain('"android.permission.SCHEDULE_EXACT_ALARM"/>');
     expect(keyless.read(MANIFEST)).not.toContain('geo.API_KEY');
