@@ -38,14 +38,14 @@ const summary = (spots, { cars, timers }) => ({
   timers: ids(timers),
 });
 
-describe.each(DELETIONS)('deleting %s', (name, spots, remove, isDoomed) => {
+describe.each(DELETIONS)('deleting %s', (name, spots, remove, shouldDelete) => {
   const values = { ...PAGES, spots, timers: [TIMER] };
   const every = [...Object.values(PAGES).flat(), ...spots];
   const nothing = { ...summary(every, { cars: [], timers: [TIMER] }), cars: ['a', 'b'] };
   const all = {
-    spots: nothing.spots.filter((id) => !isDoomed(id)),
-    cars: isDoomed === ofCarA ? ['b'] : ['a', 'b'],
-    timers: isDoomed('here') ? [] : ['meter'],
+    spots: nothing.spots.filter((id) => !shouldDelete(id)),
+    cars: shouldDelete === ofCarA ? ['b'] : ['a', 'b'],
+    timers: shouldDelete('here') ? [] : ['meter'],
   };
 
   describe.each(['has room', 'is full'])('when storage %s', (room) => {

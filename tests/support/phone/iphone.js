@@ -11,6 +11,9 @@ const USES_INTERVALS = readFileSync(
   'utf8',
 ).includes('triggerWithTimeInterval:MAX(wait');
 
+// Notifee tells iOS that it has finished after 15 s, and holds the event back for up to 2 s of those.
+const BUTTON_TIME = 13 * SECOND;
+
 /** iOS beneath notifee 9.1.8. The system holds the requests, so they outlive the app and a restart. */
 class IPhone extends Phone {
   os = 'ios';
@@ -64,8 +67,9 @@ class IPhone extends Phone {
     if (this.isForeground) this.report(EVENT.delivered, { notification });
   }
 
-  emitInBackground({ bridge }, event) {
-    bridge.emit(`${EVENT_NAME}-background`, event);
+  emitInBackground(process, event) {
+    process.awakeUntil = this.now + BUTTON_TIME;
+    process.bridge.emit(`${EVENT_NAME}-background`, event);
   }
 
   changeZone(hours) {
