@@ -1,3 +1,4 @@
+const { metresFromHome } = require('../places');
 const { expoPermission } = require('./permissions');
 
 function location(phone, { bridge }) {
@@ -40,4 +41,21 @@ function location(phone, { bridge }) {
   };
 }
 
-module.exports = { location };
+function metresBetween(...readings) {
+  const [from, to] = readings.map(({ coords }) =>
+    metresFromHome({ lat: coords.latitude, lng: coords.longitude }),
+  );
+  return Math.hypot(to.north - from.north, to.east - from.east);
+}
+
+/** iOS wakes the app's background task with a reading, if it passes the distance filter that the app asked for. */
+async function deliverInBackground(phone, reading) {
+  const { updates, lastDelivered } = phone;
+  if (!updates || (lastDelivered && metresBetween(lastDelivered, reading) < updates.distanceInterval)) return;
+  phone.lastDelivered = reading;
+  const running = phone.launch();
+  running.wake();
+  await running.tasks.get(updates.task)({ data: { locations: [reading] }, error: null });
+}
+
+module.exports = { deliverInBackground, location };
