@@ -32,8 +32,8 @@ describe('parking-signals', () => {
   });
 
   test('Kotlin and TypeScript name the same events, with the same fields', () => {
-    expect(names(kotlin, /(?:ACTION_\w+ ->|DetectedActivity\.\w+ to) "(.+?)"/g)).toEqual(
-      [...DETECTION_EVENTS].sort(),
+    expect(new Set(names(kotlin, /(?:ACTION_\w+ ->|DetectedActivity\.\w+ to) "(.+?)"/g))).toEqual(
+      new Set(DETECTION_EVENTS),
     );
     expect(names(kotlin, /\.put\("(\w+)"/g)).toEqual(
       fieldsOf(read('src/lib/detection/events.ts'), 'DetectionEvent'),
