@@ -2,34 +2,32 @@ import { SECOND } from '@/constants/time';
 import { isAccurate } from '@/lib/geo/fix';
 import { toMs, type Fix } from '@/lib/records/records';
 
-import { ROLLING_MPS, speedOf, USABLE_ACCURACY_M, WALKING_MPS } from './speed';
+import { ROLLING_MPS, speedOf, USABLE_ACCURACY_M, WALKING_MPS, WHEELED_MPS } from './speed';
 
-export const BLUETOOTH_FIX_WAIT_MS = 30 * SECOND;
+const WATCH_MS = 30 * SECOND;
 const RECENT_FIX_MS = 30 * SECOND;
-const SHARP_ACCURACY_M = 20;
 
 export type BluetoothFix = Fix | 'driving' | 'none';
 
-/** The usable fixes since the car last moved, or null if it still does. */
-function sinceStopping(fixes: Fix[]): Fix[] | null {
-  const usable = fixes.filter((fix) => isAccurate(fix, USABLE_ACCURACY_M));
-  const lastFast = usable.findLastIndex((fix, index) => speedOf(fix, usable[index - 1]) >= ROLLING_MPS);
-  return lastFast >= 0 && lastFast === usable.length - 1 ? null : usable.slice(lastFast + 1);
-}
+/** How much longer to take fixes. A late event or a clock set back gets none, so it never saves today's position. */
+export const watchLeftMs = (droppedAt: number, now: number): number =>
+  Math.abs(now - droppedAt) < WATCH_MS ? droppedAt + WATCH_MS - now : 0;
 
-/** Whether waiting longer could only find where the driver has walked to. */
-export function isConclusive(fixes: Fix[]): boolean {
-  const stopped = sinceStopping(fixes) ?? [];
-  // Android reports 0 for a fix with no speed, so a 0 needs a second fix to confirm it.
-  return stopped.some(
-    (fix) => isAccurate(fix, SHARP_ACCURACY_M) && (Boolean(fix.speedMps) || stopped.length > 1),
-  );
+const isFast = (fix: Fix, others: Fix[]): boolean => speedOf(fix, others) >= WHEELED_MPS;
+
+/** One fast fix may be a stray, so the next must be fast without it. A lone fix has to be believed. */
+function drivesOn(fixes: Fix[]): boolean {
+  return fixes.some((fix, index) => {
+    const next = fixes[index + 1];
+    return isFast(fix, fixes) && (next ? isFast(next, fixes.slice(0, index)) : index === 0);
+  });
 }
 
 /** Where the car stands, from the fixes since its link dropped and the one the phone held before. */
 export function chooseBluetoothFix(fixes: Fix[], lastKnown: Fix | null, droppedAt: number): BluetoothFix {
-  const stopped = sinceStopping(fixes);
-  if (!stopped) return 'driving';
+  const usable = fixes.filter((fix) => isAccurate(fix, USABLE_ACCURACY_M));
+  if (drivesOn(usable)) return 'driving';
+  const stopped = usable.filter((fix) => !isFast(fix, usable));
   const doubtM = (fix: Fix): number =>
     (fix.accuracyM ?? Infinity) + (Math.abs(toMs(fix.at) - droppedAt) / SECOND) * WALKING_MPS;
   const [best] = stopped.sort((a, b) => doubtM(a) - doubtM(b));

@@ -9,6 +9,7 @@ import type { BluetoothFix } from './bluetooth-fix';
 import { pastTime } from './clock';
 import { lastEventAt } from './events';
 import {
+  keptNotification,
   missedNotification,
   carNotificationId,
   savedNotification,
@@ -44,6 +45,12 @@ function isAlreadySaved(spot: Spot, fix: Place | null, at: number, now: number):
   return byDriver && (fix ? !isElsewhere(spot, fix) : ageMs < SAME_TRIP_MS);
 }
 
+/** The engine ran too briefly for a trip, or the car is back where its paid time still counts. */
+function isSameStay(data: AppData, spot: Spot, fix: Place | null, at: number, now: number): boolean {
+  const awayMs = at - pastTime(spot.pickedUpAt, now);
+  return fix ? awayMs < SAME_TRIP_MS || hasTimeLeft(suspendedTimer(data, spot.id), now) : awayMs < FLICKER_MS;
+}
+
 /** A car kit that stays on drops its link only once the driver has walked some way. */
 function isWithinWalk(spot: Spot, fix: Place, at: number): boolean {
   const ageMs = Math.abs(at - toMs(spot.savedAt));
@@ -51,7 +58,7 @@ function isWithinWalk(spot: Spot, fix: Place, at: number): boolean {
   return ageMs < SAME_TRIP_MS && distanceM(spot, fix) <= reachM;
 }
 
-/** Takes back a spot that motion gave another car for the same trip. */
+/** Takes back a spot that motion gave another car for the same trip, when the link was up before the app watched it. */
 function overruleMotion(outcome: Outcome, car: Car, fix: Place, at: number, context: RuleContext): Outcome {
   // A spot from before the link came up belongs to an earlier trip.
   const connectedAt = lastEventAt(outcome.data, car.btDeviceAddress, context.now);
@@ -87,12 +94,11 @@ export function bluetoothDisconnected(
   if (last?.status === 'picked_up') {
     const moved = fix !== null && isElsewhere(last, fix);
     const isFlicker = at - pastTime(last.savedAt, context.now) < FLICKER_MS;
-    const isRestartInPlace =
-      fix !== null && !moved && hasTimeLeft(suspendedTimer(data, last.id), context.now);
-    if (isFlicker || isRestartInPlace) {
+    if (isFlicker || (!moved && isSameStay(data, last, fix, at, context.now))) {
       const restored = restoreSpot(data, last.id, context);
       const next = moved ? movePin(restored, last.id, fix) : restored;
-      return { data: next, notification: stillParkedNotification(next, car, last, at) };
+      const tell = fix ? stillParkedNotification : keptNotification;
+      return { data: next, notification: tell(next, car, last, at) };
     }
   }
 

@@ -1,56 +1,63 @@
+import { SAME_PLACE_M } from '@/constants/limits';
 import { HOUR, MINUTE, SECOND } from '@/constants/time';
-import { isAccurate } from '@/lib/geo/fix';
-import { distanceM, wrap180 } from '@/lib/geo/geo';
+import { betterFix, isAccurate, isFresh } from '@/lib/geo/fix';
+import { distanceM } from '@/lib/geo/geo';
 import { toInstant, toMs, type Drive, type Fix } from '@/lib/records/records';
 
-import { ROLLING_MPS, USABLE_ACCURACY_M } from './speed';
+import { judgeRide } from './ride';
+import { DRIVING_MPS, secondsBetween, speedOf, USABLE_ACCURACY_M } from './speed';
+import { followStop, isRolling, type Stop } from './stop';
 
-const STILL_MPS = 0.7;
-const STOP_RADIUS_M = 25;
 const LONG_STANDSTILL_MS = 10 * MINUTE;
+const SHORTEST_DRIVE_MS = 2 * MINUTE;
 const DRIVE_CAP_MS = 6 * HOUR;
-const SIGNAL_GAP_MS = 60 * SECOND;
+const SIGNAL_GAP_S = 60;
+const RECENT_S = 30;
+const LONGEST_LIGHT_S = 180;
 const WALK_STEPS = 25;
 const SHORTEST_WALK_MS = 15 * SECOND;
+/** How far a driver gets on foot before the phone reports the walk. */
+export const WALK_NOTICED_M = 250;
 
-export type Stop = NonNullable<Drive['stop']>;
-
-export const newDrive = (at: number): Drive => ({
+export const newDrive = (at: number, recent: Fix[] = []): Drive => ({
   startedAt: toInstant(at),
   lastFastAt: null,
   tracking: true,
   stop: null,
+  origin: null,
+  ride: 'unproven',
+  recent,
 });
 
-/** Averages the fixes taken while standing, and is fixed for good once the driver walks off. */
-function refine(stop: Stop, fix: Fix, still: boolean): Stop {
-  if (stop.left) return stop;
-  const near = distanceM(stop, fix) <= STOP_RADIUS_M + (fix.accuracyM ?? 0);
-  // With no samples yet the car was still creeping into its bay.
-  if (!near || (!still && stop.samples > 0)) return { ...stop, left: true };
-  if (!still || !isAccurate(fix, 2 * (stop.accuracyM ?? Infinity))) return stop;
-  const samples = stop.samples + 1;
-  return {
-    ...stop,
-    samples,
-    lat: stop.lat + (fix.lat - stop.lat) / samples,
-    lng: wrap180(stop.lng + wrap180(fix.lng - stop.lng) / samples),
-  };
+/** The car may have driven on unseen, unless the phone is still there, or has walked from more than a red light. */
+function stopAfterGap(stop: Stop | null, before: Fix, after: Fix): Stop | null {
+  if (!stop) return null;
+  const reachM = secondsBetween(stop, before) > LONGEST_LIGHT_S ? WALK_NOTICED_M : SAME_PLACE_M;
+  return distanceM(stop, after) <= reachM ? stop : null;
 }
 
-/**
- * Keeps the first standstill since the car last rolled. A traffic light is forgotten when the car
- * moves on, and a pause on foot, such as at the pay machine, comes too late to count.
- */
-export function followDrive(drive: Drive, fix: Fix, speedMps: number): Drive {
-  if (!isAccurate(fix, USABLE_ACCURACY_M)) return drive;
-  if (speedMps >= ROLLING_MPS) return { ...drive, lastFastAt: fix.at, stop: null };
-  const still = speedMps < STILL_MPS;
-  const { lat, lng, accuracyM, at } = fix;
-  const stop = drive.stop
-    ? refine(drive.stop, fix, still)
-    : { lat, lng, accuracyM, at, samples: still ? 1 : 0, left: false };
-  return stop === drive.stop ? drive : { ...drive, stop };
+export function followDrive(drive: Drive, fix: Fix): Drive {
+  const previous = drive.recent.at(-1) ?? fix;
+  if (!isAccurate(fix, USABLE_ACCURACY_M) || betterFix(previous, fix, toMs(fix.at)) !== fix) return drive;
+  const seconds = Math.abs(secondsBetween(previous, fix));
+  const speedMps = speedOf(fix, drive.recent);
+  const stop =
+    seconds > SIGNAL_GAP_S
+      ? followStop(stopAfterGap(drive.stop, previous, fix), fix, fix.speedMps ?? 0, 0)
+      : followStop(drive.stop, fix, speedMps, seconds);
+  return {
+    ...drive,
+    stop,
+    lastFastAt: stop && stop.at !== drive.stop?.at ? fix.at : drive.lastFastAt,
+    origin: drive.origin ?? fix,
+    ride: judgeRide(drive.ride, drive.recent, fix),
+    recent: [
+      ...drive.recent.filter(
+        (other) => other === previous || Math.abs(secondsBetween(other, fix)) <= RECENT_S,
+      ),
+      fix,
+    ],
+  };
 }
 
 export const lastRolledAt = (drive: Drive): number => toMs(drive.lastFastAt ?? drive.startedAt);
@@ -59,9 +66,26 @@ export const lastRolledAt = (drive: Drive): number => toMs(drive.lastFastAt ?? d
 export const shouldRest = (drive: Drive, now: number): boolean =>
   Math.abs(now - lastRolledAt(drive)) > LONG_STANDSTILL_MS || now - toMs(drive.startedAt) > DRIVE_CAP_MS;
 
-/** Where the car stopped, unless the signal was lost first and the next fix came on foot. */
-export const parkedAt = (drive: Drive): Stop | null =>
-  drive.stop && toMs(drive.stop.at) - lastRolledAt(drive) <= SIGNAL_GAP_MS ? drive.stop : null;
+/** Where the phone was at this time, if it was being followed then. */
+export function seenAt(drive: Drive, at: number): Fix | undefined {
+  const latest = drive.recent.at(-1);
+  return latest && at - toMs(latest.at) <= SIGNAL_GAP_S * SECOND ? latest : undefined;
+}
+
+/** The positions show a ride, or they began late or ended early enough to have missed one. */
+export function mayHaveRidden({ ride, startedAt, origin, recent }: Drive, at: number): boolean {
+  const latest = recent.at(-1);
+  const followedMs = origin && latest ? secondsBetween(origin, latest) * SECOND : 0;
+  return ride !== 'unproven' || at - toMs(startedAt) - followedMs >= SHORTEST_DRIVE_MS;
+}
+
+/** Only a reported speed shows this: the pace across a gap in the signal is history. */
+export function isDrivingAt({ recent }: Drive, at: number): boolean {
+  const latest = recent.at(-1);
+  return latest !== undefined && isFresh(latest, at) && (latest.speedMps ?? 0) >= DRIVING_MPS;
+}
+
+export const parkedAt = ({ stop }: Drive): Stop | null => (stop && !isRolling(stop) ? stop : null);
 
 /** From when steps would show that the driver has left the car, or null while it is too soon to tell. */
 export const stepsCountFrom = (drive: Drive | null, now: number): number | null =>

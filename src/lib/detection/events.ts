@@ -1,4 +1,4 @@
-import { MINUTE, SECOND } from '@/constants/time';
+import { HOUR, MINUTE, SECOND } from '@/constants/time';
 import { toInstant, type AppData } from '@/lib/records/records';
 
 import { pastTime } from './clock';
@@ -18,6 +18,9 @@ export interface DetectionEvent {
 }
 
 export type DetectionPermission = 'location' | 'notifications' | 'bluetooth' | 'activity';
+
+// A phone that runs flat never hears its link drop.
+const LONGEST_LINK_MS = 6 * HOUR;
 
 const sourceOf = (event: Pick<DetectionEvent, 'address'>): string => event.address?.toUpperCase() ?? 'motion';
 
@@ -39,9 +42,23 @@ export const isRadioSwitchedOff = (event: DetectionEvent, radioIsOff: boolean, n
   event.type === 'link-disconnected' && radioIsOff && !isLate(event, now);
 
 export function markHandled(data: AppData, event: DetectionEvent): AppData {
-  const marks = { ...data.detection.lastEventAt, [sourceOf(event)]: toInstant(event.at) };
-  return { ...data, detection: { ...data.detection, lastEventAt: marks } };
+  const source = sourceOf(event);
+  const marks = { ...data.detection.lastEventAt, [source]: toInstant(event.at) };
+  const others = data.detection.linked.filter((address) => address !== source);
+  const linked = event.type === 'link-connected' ? [...others, source] : others;
+  return { ...data, detection: { ...data.detection, lastEventAt: marks, linked } };
 }
+
+export const watchedAddresses = (data: AppData): string[] =>
+  data.cars.flatMap((car) => (car.autoMode === 'bluetooth' && car.btDeviceAddress) || []);
+
+/** Whether a Bluetooth car's link was up during this span, or has dropped since it began. */
+export const wasLinked = (data: AppData, from: number, to: number, now: number): boolean =>
+  watchedAddresses(data).some((address) => {
+    const changedAt = lastEventAt(data, address, now);
+    const isUp = data.detection.linked.includes(sourceOf({ address }));
+    return isUp ? changedAt <= to && to - changedAt < LONGEST_LINK_MS : changedAt >= from;
+  });
 
 const MISSING: Record<DetectionPermission, string> = {
   location: 'precise location is not allowed all the time',

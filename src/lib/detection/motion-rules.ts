@@ -1,25 +1,40 @@
 import { MINUTE } from '@/constants/time';
+import type { NotificationEvent } from '@/lib/alarm/notifications';
 import { distanceM } from '@/lib/geo/geo';
-import { activeSpot, findCar, findSpot, currentTimer, newestSpot, selectedCar } from '@/lib/records/lookup';
+import { activeSpot, findCar, newestSpot, selectedCar } from '@/lib/records/lookup';
 import {
   toMs,
   type Car,
   type AppData,
   type Detection,
+  type Drive,
   type Fix,
   type RuleContext,
   type Place,
+  type Spot,
 } from '@/lib/records/records';
-import { endedTimer, park } from '@/lib/spots/parking';
+import { isSamePlace, park } from '@/lib/spots/parking';
+import { timerEndedBySaving } from '@/lib/spots/undo';
 
 import { pastTime } from './clock';
-import { followDrive, lastRolledAt, newDrive, parkedAt, shouldRest } from './drive';
+import {
+  followDrive,
+  isDrivingAt,
+  lastRolledAt,
+  mayHaveRidden,
+  newDrive,
+  parkedAt,
+  seenAt,
+  shouldRest,
+  WALK_NOTICED_M,
+} from './drive';
+import { isLate, wasLinked, type DetectionEvent } from './events';
 import { askNotification, missedNotification, savedNotification, type Outcome } from './notifications';
 import { DRIVING_MPS, speedOf } from './speed';
 
 const SAVED_ON_ARRIVAL_MS = MINUTE;
-const SHORTEST_DRIVE_MS = 2 * MINUTE;
-const NEARBY_M = 500;
+/** How far a car gets before the phone reports the drive. */
+const DRIVE_NOTICED_M = 500;
 
 const withDetection = (data: AppData, patch: Partial<Detection>): AppData => ({
   ...data,
@@ -34,8 +49,11 @@ export function motionCar(data: AppData): Car | undefined {
 
 export const isTracking = (data: AppData): boolean => data.detection.drive?.tracking === true;
 
-export const startDrive = (data: AppData, at: number): AppData =>
-  motionCar(data) ? withDetection(data, { drive: newDrive(at) }) : data;
+/** Android reports the vehicle again after a halt, which is still the same drive. */
+export function startDrive(data: AppData, at: number, earlier: Fix[] = []): AppData {
+  const isUnderWay = isTracking(restDrive(data, at));
+  return motionCar(data) && !isUnderWay ? withDetection(data, { drive: newDrive(at, earlier) }) : data;
+}
 
 export const forgetDrive = (data: AppData): AppData =>
   data.detection.drive || data.detection.lastFix ? withDetection(data, { drive: null, lastFix: null }) : data;
@@ -45,14 +63,15 @@ export function observeFix(data: AppData, fix: Fix): AppData {
   if (lastFix && toMs(fix.at) === toMs(lastFix.at)) return data;
   return withDetection(data, {
     lastFix: fix,
-    drive: drive && followDrive(drive, fix, speedOf(fix, lastFix)),
+    drive: drive && followDrive(drive, fix),
   });
 }
 
 /** For iOS, which has no activity events: driving speed itself starts the drive. */
 export function observeSpeed(data: AppData, fix: Fix): AppData {
-  const isDriving = speedOf(fix, data.detection.lastFix) >= DRIVING_MPS;
-  return observeFix(isDriving && !isTracking(data) ? startDrive(data, toMs(fix.at)) : data, fix);
+  const earlier = data.detection.lastFix ? [data.detection.lastFix] : [];
+  const isDriving = speedOf(fix, earlier) >= DRIVING_MPS;
+  return observeFix(isDriving ? startDrive(data, toMs(fix.at), earlier) : data, fix);
 }
 
 /** Turns GPS off after a long standstill or at the time cap, keeping the stop for a later walk. */
@@ -63,51 +82,65 @@ export function restDrive(data: AppData, now: number): AppData {
     : data;
 }
 
-/** `walker` is needed only after GPS has rested, to check that the car did not drive on unseen. */
-export function walkStarted(before: AppData, at: number, walker: Fix | null, context: RuleContext): Outcome {
-  const { drive } = before.detection;
-  const car = motionCar(before);
-  const data = forgetDrive(before);
-  if (!drive || !car) return { data };
+/** After GPS has rested or been lost, only a new fix can show that the car did not drive on. */
+export const needsWalkerFix = (
+  { detection: { drive } }: AppData,
+  walk: DetectionEvent,
+  now: number,
+): boolean => drive !== null && !seenAt(drive, walk.at) && !isLate(walk, now);
 
-  const endedAt = lastRolledAt(drive);
-  if (
-    data.spots.some(
-      (spot) =>
-        pastTime(spot.savedAt, context.now) >= endedAt - SAVED_ON_ARRIVAL_MS && spot.source !== 'auto_motion',
-    )
-  ) {
-    return { data };
-  }
-  const stop = parkedAt(drive);
-  const wasWatched = drive.tracking && !shouldRest(drive, at);
-  if (!stop || !(wasWatched || (walker && distanceM(walker, stop) <= NEARBY_M))) {
-    return at - toMs(drive.startedAt) < SHORTEST_DRIVE_MS
-      ? { data }
-      : { data, notification: missedNotification(car, at) };
-  }
-
-  const stoppedAt = toMs(stop.at);
-  const previous = activeSpot(data, car.id);
-  if (previous && pastTime(previous.savedAt, context.now) >= stoppedAt) return { data };
-  const parked = park(data, { carId: car.id, place: stop, source: 'auto_motion', at: stoppedAt }, context);
-  if (previous && currentTimer(data, previous.id) && endedTimer(data, parked, car.id)) {
-    return { data, notification: askNotification(car, previous, stop, stoppedAt) };
-  }
-  return { data: parked, notification: savedNotification(data, parked, car, stoppedAt) };
+/** The driver, or a car's Bluetooth link, accounts for this trip. */
+function isAccountedFor(data: AppData, drive: Drive, now: number): boolean {
+  const arrivedAt = lastRolledAt(drive) - SAVED_ON_ARRIVAL_MS;
+  return (
+    wasLinked(data, arrivedAt, lastRolledAt(drive), now) ||
+    data.spots.some((spot) => spot.source !== 'auto_motion' && pastTime(spot.savedAt, now) >= arrivedAt)
+  );
 }
 
-/** The driver's yes to "Did you move the car?". It does nothing once that spot has been left. */
-export function confirmMove(
-  data: AppData,
-  spotId: string,
-  place: Place,
-  at: number,
-  context: RuleContext,
-): Outcome {
-  const spot = findSpot(data, spotId);
-  const car = findCar(data, spot?.carId);
-  if (spot?.status !== 'active' || !car) return { data };
+function save(data: AppData, car: Car, place: Place, at: number, context: RuleContext): Outcome {
   const parked = park(data, { carId: car.id, place, source: 'auto_motion', at }, context);
   return { data: parked, notification: savedNotification(data, parked, car, at) };
+}
+
+/** A bus or a lift looks like a drive, except that it begins away from the car. */
+const beganAtCar = ({ origin }: Drive, spot: Spot | undefined): boolean =>
+  !spot || (origin !== null && distanceM(spot, origin) <= DRIVE_NOTICED_M);
+
+/** A doubtful guess asks, or does nothing. */
+export function walkStarted(before: AppData, at: number, context: RuleContext): Outcome {
+  const { drive } = before.detection;
+  if (drive && isDrivingAt(drive, at)) return { data: before };
+  const car = motionCar(before);
+  const data = forgetDrive(before);
+  if (!drive || !car || !mayHaveRidden(drive, at) || isAccountedFor(data, drive, context.now))
+    return { data };
+
+  const [stop, walker] = [parkedAt(drive), seenAt(drive, at)];
+  if (!stop || !walker) return { data, notification: missedNotification(car, at) };
+  const stoppedAt = toMs(stop.at);
+  const spot = activeSpot(data, car.id);
+  if (pastTime(spot?.savedAt, context.now) >= stoppedAt) return { data };
+
+  const isSure =
+    drive.ride === 'driven' &&
+    beganAtCar(drive, spot) &&
+    distanceM(stop, walker) <= WALK_NOTICED_M &&
+    !timerEndedBySaving(data, car.id, stop, context.now);
+  if (isSure) return save(data, car, stop, stoppedAt, context);
+  const wentNowhere = [spot, drive.origin].some((place) => place && isSamePlace(place, stop));
+  return wentNowhere ? { data } : { data, notification: askNotification(data, car, stop, stoppedAt) };
+}
+
+/** The driver's yes to "Did you move the car?". It does nothing once the car has a newer spot. */
+export function confirmMove(
+  data: AppData,
+  question: NotificationEvent['data'],
+  context: RuleContext,
+): Outcome {
+  const { carId, spotId, place = '', at } = question;
+  const car = findCar(data, carId);
+  const spot = activeSpot(data, carId);
+  if (!car || (spot && spot.id !== spotId)) return { data };
+  return save(data, car, JSON.parse(place) as Place, Number(at), context);
 }

@@ -1,5 +1,5 @@
 import { failureNotification, type Category, type AppNotification } from '@/lib/alarm/notifications';
-import { activeSpot, currentTimer } from '@/lib/records/lookup';
+import { activeSpot, currentTimer, hasTimeLeft } from '@/lib/records/lookup';
 import { toMs, type Car, type AppData, type Place, type Spot } from '@/lib/records/records';
 import { endedTimer } from '@/lib/spots/parking';
 import { errorMessageOf } from '@/lib/util/errors';
@@ -15,6 +15,15 @@ export interface Outcome {
 
 // One notification per car, so a newer one replaces the one it outdates.
 export const carNotificationId = (carId: string): string => `notice/${carId}`;
+
+// A miss outdates nothing, and must not take an Undo or a question away.
+const missedNotificationId = (carId: string): string => `${carNotificationId(carId)}/missed`;
+
+/** Ids of the notifications that an outcome makes untrue. Any other news of a car outdates its miss. */
+export function outdatedBy({ data, notification: news, withdrawn = [] }: Outcome): string[] {
+  const told = data.cars.filter(({ id }) => [news?.id, ...withdrawn].includes(carNotificationId(id)));
+  return [...withdrawn, ...told.map(({ id }) => missedNotificationId(id))];
+}
 
 function notification(
   car: Car,
@@ -51,6 +60,11 @@ export function stillParkedNotification(data: AppData, car: Car, spot: Spot, at:
   return notification(car, at, 'plain', ['Parking saved', body], { spotId: spot.id });
 }
 
+export function keptNotification(data: AppData, car: Car, spot: Spot, at: number): AppNotification {
+  const body = `${car.name} connected only briefly, with no position.${timerStatusText(data, spot)}`;
+  return notification(car, at, 'plain', ['Your spot is kept', body], { spotId: spot.id });
+}
+
 export function timerEndedNotification(car: Car, spot: Spot, at: number): AppNotification {
   const body = `${car.name} connected at ${formatTime(at)}, so its spot is marked as picked up.`;
   return notification(car, at, 'picked-up', ['Parking timer ended', body], { spotId: spot.id });
@@ -61,18 +75,22 @@ export const saveFailedNotification = (error: unknown): AppNotification =>
 
 export function missedNotification(car: Car, at: number): AppNotification {
   const body = `There was no position for ${car.name} at ${formatTime(at)}. Tap to place it on the map.`;
-  return notification(car, at, 'plain', ["Couldn't save your spot", body], { carId: car.id });
+  const missed = notification(car, at, 'plain', ["Couldn't save your spot", body], { carId: car.id });
+  return { ...missed, id: missedNotificationId(car.id) };
 }
 
 export function askNotification(
+  data: AppData,
   car: Car,
-  spot: Spot,
   { lat, lng, accuracyM }: Place,
   at: number,
 ): AppNotification {
-  const body = `A drive ended at ${formatTime(at)}. Saving there ends the running timer. If it was a bus or taxi, ignore this.`;
+  const spot = activeSpot(data, car.id);
+  const timer = hasTimeLeft(currentTimer(data, spot?.id), at) ? ' Saving there ends the running timer.' : '';
+  const body = `A ride ended at ${formatTime(at)}.${timer} If it was a bus, a taxi or a bicycle, ignore this.`;
   return notification(car, at, 'ask', [`Did you move ${car.name}?`, body], {
-    spotId: spot.id,
+    ...(spot && { spotId: spot.id }),
+    carId: car.id,
     place: JSON.stringify({ lat, lng, accuracyM }),
   });
 }

@@ -74,11 +74,24 @@ const driveSchema = v.object({
   startedAt: instant,
   lastFastAt: v.nullable(instant),
   tracking: v.boolean(),
-  stop: v.nullable(v.object({ ...place, at: instant, samples: v.number(), left: v.boolean() })),
+  stop: v.nullable(
+    v.object({
+      ...place,
+      at: instant,
+      samples: v.number(),
+      left: v.boolean(),
+      rolledM: v.optional(v.number(), 0),
+    }),
+  ),
+  origin: v.nullish(fixSchema, null),
+  // A drive stored without this proves too little to save, and enough to ask.
+  ride: v.optional(v.picklist(['unproven', 'wheeled', 'driven']), 'wheeled'),
+  recent: v.optional(v.array(fixSchema), []),
 });
 
 export const detectionSchema = v.looseObject({
   lastEventAt: v.optional(v.record(v.string(), instant), {}),
+  linked: v.optional(v.array(v.string()), []),
   drive: v.nullish(driveSchema, null),
   lastFix: v.nullish(fixSchema, null),
 });

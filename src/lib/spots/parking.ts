@@ -50,7 +50,7 @@ export function pickUp(data: AppData, spotId: string, at: number): AppData {
   return spot?.status === 'active' ? setStatus(data, spot, 'picked_up', toInstant(at)) : data;
 }
 
-export const isSamePlace = (spot: Spot, place: LatLng): boolean => distanceM(spot, place) <= SAME_PLACE_M;
+export const isSamePlace = (spot: LatLng, place: LatLng): boolean => distanceM(spot, place) <= SAME_PLACE_M;
 
 /** A save that puts the last one right, so that both are the same stay. */
 const isCorrection = (previous: Spot, place: LatLng, at: number): boolean =>

@@ -11,7 +11,7 @@ import {
 import { addTime } from '@/lib/alarm/timers';
 import { confirmMove } from '@/lib/detection/motion-rules';
 import { currentTimer } from '@/lib/records/lookup';
-import { withSettings, type Place } from '@/lib/records/records';
+import { withSettings } from '@/lib/records/records';
 import { errorMessageOf } from '@/lib/util/errors';
 import { applyOutcome } from '@/store/detection/outcome';
 import { change } from '@/store/persistence/change';
@@ -60,9 +60,7 @@ async function perform(event: NotificationEvent): Promise<unknown> {
     case 'undo-pickup':
       return undoPickUp(spotId);
     case 'save-here':
-      return applyOutcome((state, context) =>
-        confirmMove(state, spotId, JSON.parse(data.place ?? '') as Place, Number(data.at), context),
-      );
+      return applyOutcome((state, context) => confirmMove(state, data, context));
     case 'add-time':
       return id.startsWith(COUNTDOWN_PREFIX) ? addTimeToCountdown(id, spotId) : answerAlert(id, action);
     case 'delivered':

@@ -32,7 +32,7 @@ export function createFixHandler(): DetectorHandlers['onFixes'] {
         });
         const from = stepsCountFrom(drive, at);
         if (from !== null && isWalk(await countSteps(from, at).catch(reportAs('count steps', 0)))) {
-          await applyOutcome((data, context) => walkStarted(data, at, latest, context));
+          await applyOutcome((data, context) => walkStarted(data, at, context));
           await syncAlarms();
         }
       } catch (error) {

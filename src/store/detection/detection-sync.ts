@@ -1,7 +1,7 @@
 import { DETECTION_ACCESS } from '@/device/detection/detection-access';
 import { detector } from '@/device/detection/detector';
 import { reportAs, reportError } from '@/device/system/report-error';
-import { neededPermissions, offReason } from '@/lib/detection/events';
+import { neededPermissions, offReason, watchedAddresses } from '@/lib/detection/events';
 import { forgetDrive, isTracking, motionCar } from '@/lib/detection/motion-rules';
 import type { Car } from '@/lib/records/records';
 import { coalesce } from '@/lib/util/async';
@@ -33,8 +33,7 @@ function createDetectionSync(): DetectionSync {
     const data = await loadData();
     const motion = motionCar(data) !== undefined;
     if (!motion) await change(forgetDrive);
-    const addresses = data.cars.flatMap((car) => (car.autoMode === 'bluetooth' && car.btDeviceAddress) || []);
-    const watch = { addresses, motion, driving: isTracking(data) };
+    const watch = { addresses: watchedAddresses(data), motion, driving: isTracking(data) };
     if (watching === JSON.stringify(watch)) return;
     try {
       await detector.watch(watch);

@@ -1,12 +1,7 @@
 import { SECOND } from '@/constants/time';
 import { locator } from '@/device/location/location';
 import { reportAs } from '@/device/system/report-error';
-import {
-  chooseBluetoothFix,
-  isConclusive,
-  BLUETOOTH_FIX_WAIT_MS,
-  type BluetoothFix,
-} from '@/lib/detection/bluetooth-fix';
+import { chooseBluetoothFix, watchLeftMs, type BluetoothFix } from '@/lib/detection/bluetooth-fix';
 import { isFresh } from '@/lib/geo/fix';
 import type { Fix } from '@/lib/records/records';
 import { sleep, withinTime } from '@/lib/util/async';
@@ -21,15 +16,14 @@ export async function pollFix(limitMs: number): Promise<Fix | null> {
 
 export const pauseBetweenPolls = (): Promise<void> => sleep(POLL_GAP_MS);
 
-/** Past the time limit it takes no fix at all, so a late event never saves today's position. */
+/** Watches to the end even after a good fix, because a car at a traffic light gives one too. */
 export async function locateParkedCar(droppedAt: number): Promise<BluetoothFix> {
   const lastKnown = await locator.lastKnownFix();
-  const deadline = droppedAt + BLUETOOTH_FIX_WAIT_MS;
   const fixes: Fix[] = [];
-  while (Date.now() < deadline && Date.now() >= droppedAt - BLUETOOTH_FIX_WAIT_MS) {
-    const fix = await pollFix(deadline - Date.now());
+  const leftMs = (): number => watchLeftMs(droppedAt, Date.now());
+  while (leftMs() > 0) {
+    const fix = await pollFix(leftMs());
     if (fix) fixes.push(fix);
-    if (isConclusive(fixes)) break;
     await pauseBetweenPolls();
   }
   return chooseBluetoothFix(fixes, lastKnown, droppedAt);

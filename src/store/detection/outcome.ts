@@ -1,5 +1,5 @@
 import { notifications } from '@/device/alarm/notifications';
-import type { Outcome } from '@/lib/detection/notifications';
+import { outdatedBy, type Outcome } from '@/lib/detection/notifications';
 import type { AppData, RuleContext } from '@/lib/records/records';
 import { change } from '@/store/persistence/change';
 
@@ -8,5 +8,6 @@ export async function applyOutcome(rule: (data: AppData, context: RuleContext) =
   let outcome: Outcome | undefined;
   await change((data, context) => (outcome = rule(data, context)).data);
   if (outcome?.notification) await notifications.show(outcome.notification);
-  if (outcome?.withdrawn) await notifications.remove(outcome.withdrawn);
+  const outdated = outcome ? outdatedBy(outcome) : [];
+  if (outdated.length > 0) await notifications.remove(outdated);
 }

@@ -4,15 +4,15 @@ import { detector } from '@/device/detection/detector';
 import { reportAs, reportError } from '@/device/system/report-error';
 import { carUsingDevice } from '@/lib/cars/cars';
 import { bluetoothConnected, bluetoothDisconnected } from '@/lib/detection/bluetooth-rules';
-import { shouldRest } from '@/lib/detection/drive';
+import { isRadioSwitchedOff, isRepeat, markHandled, type DetectionEvent } from '@/lib/detection/events';
 import {
-  isLate,
-  isRadioSwitchedOff,
-  isRepeat,
-  markHandled,
-  type DetectionEvent,
-} from '@/lib/detection/events';
-import { isTracking, observeFix, restDrive, startDrive, walkStarted } from '@/lib/detection/motion-rules';
+  isTracking,
+  needsWalkerFix,
+  observeFix,
+  restDrive,
+  startDrive,
+  walkStarted,
+} from '@/lib/detection/motion-rules';
 import { saveFailedNotification, type Outcome } from '@/lib/detection/notifications';
 import type { AppData, RuleContext } from '@/lib/records/records';
 import { coalesce } from '@/lib/util/async';
@@ -33,10 +33,8 @@ async function ruleFor(event: DetectionEvent, known: AppData): Promise<EventRule
   const { type, at, address } = event;
   if (type === 'vehicle-entered') return (data, { now }) => ({ data: restDrive(startDrive(data, at), now) });
   if (type === 'walk-started') {
-    const { drive } = known.detection;
-    const unwatched = drive && (!drive.tracking || shouldRest(drive, at));
-    const walker = unwatched && !isLate(event, Date.now()) ? await pollFix(DRIVE_POLL_MS) : null;
-    return (data, context) => walkStarted(data, at, walker, context);
+    const walker = needsWalkerFix(known, event, Date.now()) ? await pollFix(DRIVE_POLL_MS) : null;
+    return (data, context) => walkStarted(walker ? observeFix(data, walker) : data, at, context);
   }
 
   if (!carUsingDevice(known.cars, address ?? '')) return ignore;

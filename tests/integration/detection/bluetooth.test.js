@@ -272,3 +272,77 @@ test('after the clock is set back, a new event is not taken for a repeat', async
   await parkAt(500);
   expect(phone.active).toMatchObject([{ north: 500 }]);
 });
+
+async function runEngineInGarage(seconds) {
+  const id = await phone.tapSave(0, { minutes: 120 });
+  const { alarmTimes } = phone;
+  phone.gps = () => null;
+  await phone.wait(1800);
+  await phone.signal('link-connected');
+  await phone.wait(seconds);
+  await phone.signal('link-disconnected');
+  return { id, alarmTimes };
+}
+
+test('a 1 min connection in a garage with no GPS brings the spot and its timer back', async () => {
+  const { id, alarmTimes } = await runEngineInGarage(60);
+  expect(phone.spots).toMatchObject([{ id, status: 'active' }]);
+  expect(phone.alarmTimes).toEqual(alarmTimes);
+  expect(phone.notices).toMatchObject([
+    { title: 'Your spot is kept', body: expect.stringContaining('timer still runs') },
+  ]);
+});
+
+test('a 10 min connection with no GPS leaves the Undo that brings the timer back', async () => {
+  const { id, alarmTimes } = await runEngineInGarage(600);
+  expect(phone.notices).toMatchObject([
+    { title: 'Parking timer ended' },
+    { title: "Couldn't save your spot" },
+  ]);
+  await pressWhileClosed(phone, phone.notices[0], 'Undo');
+  expect(phone.active).toMatchObject([{ id }]);
+  expect(phone.alarmTimes).toEqual(alarmTimes);
+});
+
+test('the next save withdraws "Couldn\'t save your spot"', async () => {
+  await runEngineInGarage(600);
+  await phone.signal('link-connected');
+  await phone.wait(600);
+  await parkAt(3000);
+  expect(phone.notices).toMatchObject([{ title: 'Parking saved' }]);
+});
+
+test.each([20, 300])(
+  'a %i s connection to fetch a bag keeps the spot, with its note and photo',
+  async (seconds) => {
+    const id = await phone.tapSave(0);
+    await phone.app.editNote(id, 'Level 2');
+    await phone.addPhoto(id);
+    await phone.wait(3600);
+    await phone.signal('link-connected');
+    await phone.wait(seconds);
+    await parkAt(6);
+    expect(phone.spots).toMatchObject([
+      { id, status: 'active', note: 'Level 2', photoPath: phone.photos[0] },
+    ]);
+  },
+);
+
+test('a link dropped at a light saves nothing when the car drives on after 15 s', async () => {
+  phone.standAt(500);
+  const service = phone.emit('link-disconnected');
+  await phone.wait(15);
+  phone.moveFrom(500, 13);
+  await phone.finish(service);
+  expect(phone.spots).toEqual([]);
+  expect(phone.notices).toEqual([]);
+});
+
+test('jogging off after the link drops still saves the bay', async () => {
+  phone.standAt(500);
+  const service = phone.emit('link-disconnected');
+  await phone.wait(5);
+  phone.moveFrom(500, 3);
+  await phone.finish(service);
+  expect(phone.active).toMatchObject([{ north: 500 }]);
+});

@@ -1,3 +1,5 @@
+const { fromHome } = require('../../support/places');
+const { writeStored } = require('../../support/records');
 const { phoneWithCar, pressWhileClosed, visit } = require('./scene');
 
 let phone;
@@ -127,6 +129,32 @@ test.each(['before', 'after'])('Bluetooth wins over motion when the link drops %
   expect(phone.notices).toMatchObject([{ body: expect.stringContaining('Van') }]);
 });
 
+test('Bluetooth takes back a motion spot when its link was up before the mode was on', async () => {
+  const carId = await phone.addCar('Van', 'bluetooth');
+  await driveTo(3000);
+  await walkFrom(3000);
+  expect(phone.spots).toMatchObject([{ source: 'auto_motion' }]);
+  await phone.signal('link-disconnected');
+  expect(phone.spots).toMatchObject([{ carId, source: 'auto_bt' }]);
+});
+
+test('a drive stored with only the required fields opens, and its stop is offered', async () => {
+  const at = new Date(phone.now - 60_000).toISOString();
+  const place = { ...fromHome(3000), accuracyM: 8, at };
+  const drive = {
+    startedAt: at,
+    lastFastAt: at,
+    tracking: true,
+    stop: { ...place, samples: 9, left: false },
+  };
+  phone.kill();
+  writeStored(phone, { detection: { lastEventAt: { motion: at }, drive, lastFix: place } });
+  await walkFrom(3000);
+  expect(phone.storedNames('damaged')).toEqual([]);
+  await pressWhileClosed(phone, phone.notices[0], 'Save here');
+  expect(phone.active).toMatchObject([{ north: 3000 }]);
+});
+
 test("moving a Bluetooth car just after parking a motion car keeps both cars' spots", async () => {
   await phone.addCar('Van', 'bluetooth');
   await driveTo(3000);
@@ -162,7 +190,6 @@ test.each([
   ['timer', (id) => phone.app.setTimer(id, { minutes: 60 })],
 ])('Bluetooth leaves a motion spot alone once it has a %s', async (_, add) => {
   await phone.addCar('Van', 'bluetooth');
-  await phone.signal('link-connected');
   await driveTo(3000);
   await walkFrom(3000);
   await add(phone.spots[0].id);

@@ -2,7 +2,7 @@ const { join } = require('node:path');
 
 const { buildSync } = require('esbuild');
 
-const { simulateTrips } = require('./trips');
+const { KINDS, simulateTrips } = require('./trips');
 
 function loadRules() {
   const { outputFiles } = buildSync({
@@ -19,9 +19,13 @@ function loadRules() {
   return bundle.exports;
 }
 
-const { trips, missed, pin, walk } = simulateTrips(loadRules());
-const errors = ({ median, p95 }) => `median ${median.toFixed(1)} m, 95th percentile ${p95.toFixed(1)} m`;
+const rules = loadRules();
+const errors = ({ median, p95 }) => `${median.toFixed(1)} m / ${p95.toFixed(1)} m`;
 
-console.log(`Motion pin error (simulation: ${trips} seeded synthetic trips, ${missed} with no pin)`);
-console.log(`  Saved where the car stopped:     ${errors(pin)}`);
-console.log(`  Saved where walking was noticed: ${errors(walk)}`);
+console.log('Motion pin error on seeded synthetic trips (median / 95th percentile)');
+for (const kind of Object.keys(KINDS)) {
+  const { trips, missed, pin, walk } = simulateTrips(rules, kind);
+  console.log(
+    `  ${kind}: ${errors(pin)}, ${trips - missed} of ${trips} saved; where the walk was noticed ${errors(walk)}`,
+  );
+}

@@ -2,6 +2,12 @@ const { fromHome, metresFromHome } = require('../../support/places');
 
 const START = Date.UTC(2026, 4, 4, 9);
 const POLL_S = 3;
+const KINDS = {
+  street: {},
+  'slow car park': { hasCarPark: true },
+  'jogging off': { jogs: true },
+  'no speeds': { lacksSpeeds: true },
+};
 
 /** A linear congruential generator, so that every run sees the same trips. */
 function seeded(seed) {
@@ -15,7 +21,7 @@ function seeded(seed) {
 }
 
 /** The true position for each second, until the phone notices the walk. */
-function makePath({ between, chance }) {
+function makePath({ between, chance }, { hasCarPark, jogs }) {
   const path = [{ north: 0, east: 0, speed: 0 }];
   let heading = 0;
   function go(speed, seconds) {
@@ -31,18 +37,21 @@ function makePath({ between, chance }) {
   }
   go(between(7, 14), between(60, 180));
   go(between(3, 5), between(5, 30));
+  // The barrier.
+  if (hasCarPark && chance(0.5)) go(0, between(5, 20));
+  if (hasCarPark) go(between(2.2, 3.5), between(30, 120));
   go(between(0.8, 2), between(2, 12));
   const car = path.at(-1);
   go(0, between(5, 90));
-  go(between(1, 1.7), between(10, 40));
+  go(jogs ? between(2.5, 3.5) : between(1, 1.7), between(10, 40));
   // The pay machine.
-  if (chance(0.3)) go(0, between(15, 45));
+  if (!jogs && chance(0.3)) go(0, between(15, 45));
   go(between(1, 1.7), between(10, 80));
   return { path, car };
 }
 
 /** GPS error drifts rather than jumps, so averaging cannot remove it. */
-function makeFixes(path, firstSecond, { between, chance, normal }) {
+function makeFixes(path, firstSecond, { between, chance, normal }, { lacksSpeeds }) {
   const sigma = between(3, 12);
   const drift = { north: normal(sigma), east: normal(sigma) };
   const fixes = [];
@@ -54,21 +63,21 @@ function makeFixes(path, firstSecond, { between, chance, normal }) {
     fixes.push({
       ...fromHome(north + drift.north + normal(stray), east + drift.east + normal(stray)),
       accuracyM: 1.5 * (sigma + stray),
-      speedMps: Math.abs(speed + normal(0.3)),
+      speedMps: lacksSpeeds ? null : Math.abs(speed + normal(0.3)),
       at: new Date(START + second * 1000).toISOString(),
     });
   }
   return fixes;
 }
 
-function runTrip(rules, random) {
-  const { path, car } = makePath(random);
+function runTrip(rules, random, kind) {
+  const { path, car } = makePath(random, kind);
   const noticedS = Math.round(random.between(15, 90));
-  const fixes = makeFixes(path, noticedS, random);
+  const fixes = makeFixes(path, noticedS, random, kind);
   const now = START + path.length * 1000;
   const idle = { ...rules.EMPTY_DATA, cars: [{ id: 'car', name: 'Golf', autoMode: 'motion' }] };
   const driven = fixes.reduce(rules.observeFix, rules.startDrive(idle, START + noticedS * 1000));
-  const [spot] = rules.walkStarted(driven, now, null, { now, newId: () => 'spot' }).data.spots;
+  const [spot] = rules.walkStarted(driven, now, { now, newId: () => 'spot' }).data.spots;
   function errorOf(place) {
     const { north, east } = metresFromHome(place);
     return Math.hypot(north - car.north, east - car.east);
@@ -82,9 +91,9 @@ function quantile(values, share) {
 }
 
 /** `rules` holds the exports of motion-rules.ts and records.ts. Errors are in metres. */
-function simulateTrips(rules, trips = 200, seed = 1) {
+function simulateTrips(rules, kind, trips = 200, seed = 1) {
   const random = seeded(seed);
-  const results = Array.from({ length: trips }, () => runTrip(rules, random));
+  const results = Array.from({ length: trips }, () => runTrip(rules, random, KINDS[kind]));
   const summary = (name) => {
     const errors = results.map((result) => result[name]);
     return { median: quantile(errors, 0.5), p95: quantile(errors, 0.95) };
@@ -93,4 +102,4 @@ function simulateTrips(rules, trips = 200, seed = 1) {
   return { trips, missed, pin: summary('pin'), walk: summary('walk') };
 }
 
-module.exports = { simulateTrips };
+module.exports = { KINDS, simulateTrips };
