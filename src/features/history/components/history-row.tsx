@@ -13,7 +13,7 @@ import { toMs, type Spot } from '@/lib/records/records';
 import { formatDate, formatPlace, formatSpan, formatTime } from '@/lib/util/format';
 import { useData } from '@/store/persistence/state';
 
-interface HistoryRowProps {
+export interface HistoryRowProps {
   spot: Spot;
   now: number;
   onOpen: (spot: Spot) => void;

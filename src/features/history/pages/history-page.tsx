@@ -5,7 +5,6 @@ import { DamageBanner } from '@/components/feedback/damage-banner';
 import { EmptyState } from '@/components/feedback/empty-state';
 import { Page } from '@/components/layout/page';
 import { Column } from '@/components/layout/stack';
-import { AppText } from '@/components/ui/app-text';
 import { ErrorText } from '@/components/ui/field';
 import { Pill, PillScroller } from '@/components/ui/pill';
 import { SPACE } from '@/constants/metrics';
@@ -16,14 +15,14 @@ import type { Spot } from '@/lib/records/records';
 import { plural } from '@/lib/util/format';
 import { useData, useStore } from '@/store/persistence/state';
 
+import { HistoryItem } from '../components/history-item';
 import { HistoryMap } from '../components/history-map';
-import { HistoryRow } from '../components/history-row';
 import { PlaceBar } from '../components/place-bar';
 import { useHistory } from '../hooks/use-history';
-import { monthHeading } from '../lib/months';
 
 const MAP_SHARE = 0.36;
 const MIN_MAP_PX = 248;
+const FIRST_ROWS = 6;
 
 export function HistoryPage(): ReactElement {
   const navigation = useAppNavigation();
@@ -77,25 +76,21 @@ export function HistoryPage(): ReactElement {
       <FlatList
         testID="history-list"
         data={listed}
-        initialNumToRender={6}
+        initialNumToRender={FIRST_ROWS}
         windowSize={5}
         // By place in the list, so that a filter rewrites the rows and need not rebuild them.
         keyExtractor={(_spot, index) => String(index)}
         contentContainerStyle={styles.list}
         ListHeaderComponent={header}
-        renderItem={({ item, index }) => {
-          const month = monthHeading(item, listed[index - 1]);
-          return (
-            <>
-              {month && (
-                <AppText kind="overline" color="quiet" role="heading" aria-level={2} style={styles.month}>
-                  {month}
-                </AppText>
-              )}
-              <HistoryRow spot={item} now={now} onOpen={open} />
-            </>
-          );
-        }}
+        renderItem={({ item, index }) => (
+          <HistoryItem
+            spot={item}
+            above={listed[index - 1]}
+            isFarDown={index >= FIRST_ROWS}
+            now={now}
+            onOpen={open}
+          />
+        )}
       />
     </Page>
   );
@@ -103,5 +98,4 @@ export function HistoryPage(): ReactElement {
 
 const styles = StyleSheet.create({
   list: { paddingHorizontal: SPACE.lg, paddingBottom: SPACE.lg },
-  month: { marginTop: SPACE.lg },
 });
