@@ -9,9 +9,11 @@ import { Button } from '@/components/ui/button';
 import { deviceCamera } from '@/device/photos/camera';
 import { photoFiles } from '@/device/photos/photo-files';
 import { useSingleRun } from '@/hooks/ui/use-single-run';
+import { useUnsavedGuard } from '@/hooks/ui/use-unsaved-guard';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
 import type { RootStackParamList } from '@/lib/util/screen-params';
 import { attachPhoto } from '@/store/spots/photo-actions';
+import { confirm } from '@/store/ui/confirm';
 import { runWithErrorToast, dismissErrorToast } from '@/store/ui/toast';
 
 import { FullBleed } from '../components/full-bleed';
@@ -19,11 +21,21 @@ import { PHOTO } from '../components/spot-photo';
 import { Viewfinder } from '../components/viewfinder';
 import { useCameraAccess } from '../hooks/use-camera-access';
 
+const confirmDiscard = (): Promise<boolean> =>
+  confirm({
+    title: 'Discard this photo?',
+    body: 'It has not been added to the spot.',
+    yes: 'Discard',
+    no: 'Back to the photo',
+    destructive: true,
+  });
+
 export function CameraPage({ route }: NativeStackScreenProps<RootStackParamList, 'Camera'>): ReactElement {
   const navigation = useAppNavigation();
   const [granted, askAgain] = useCameraAccess();
   const [shot, setShot] = useState<string | null>(null);
   const [run, isSaving] = useSingleRun();
+  const leave = useUnsavedGuard(shot !== null && !isSaving, confirmDiscard);
   useEffect(() => (shot ? () => photoFiles.discardShot(shot) : undefined), [shot]);
 
   if (granted === null) return <FullBleed title="Camera">{null}</FullBleed>;
@@ -44,7 +56,7 @@ export function CameraPage({ route }: NativeStackScreenProps<RootStackParamList,
 
   const keep = async (): Promise<void> => {
     await attachPhoto(route.params.spotId, shot);
-    if (navigation.isFocused()) navigation.goBack();
+    if (navigation.isFocused()) leave();
   };
   const retake = (): void => {
     dismissErrorToast();
