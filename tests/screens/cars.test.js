@@ -93,3 +93,23 @@ test('a saved name shows in the list, and a deleted car takes its spots', async 
   expect(screen.queryByText('Old hatch')).toBeNull();
   expect(stored('spots')).toEqual([]);
 });
+
+test('a name that another car has is refused beside the field, and can be mended', async () => {
+  await openHatch({ cars: [car(), van()] });
+  await type('Name', ' red  VAN');
+  await tap('Save car');
+  expect(screen.getByText(/^You already have a car named Red van/)).toBeOnTheScreen();
+  expect(screen.getByLabelText('Name')).toHaveDisplayValue(' red  VAN');
+  await type('Name', 'Red van 2');
+  await tap('Save car');
+  expect(stored('cars')).toMatchObject([{ name: 'Red van 2' }, { name: 'Red van' }]);
+});
+
+test("a car's own colour stays in the palette while another is tried", async () => {
+  await openHatch({ cars: [car({ color: '#E02CB4' })] });
+  expect(radio('Orchid')).toBeChecked();
+  await press(radio('Red'));
+  await press(radio('Orchid'));
+  await tap('Back');
+  expect(heading('Cars')).toBeOnTheScreen();
+});

@@ -9,11 +9,16 @@ import {
   type RuleContext,
 } from '@/lib/records/records';
 import { UserFacingError } from '@/lib/util/errors';
-import { cleanName } from '@/lib/util/text';
+import { cleanName, readsAlike } from '@/lib/util/text';
 
 const FIRST_COLORS = 10;
 
 export type CarDraft = Pick<Car, 'name' | 'color'>;
+
+export interface CarColor {
+  name: string;
+  hex: string;
+}
 
 export interface BondedDevice {
   address: string;
@@ -27,9 +32,21 @@ export function unusedColor(cars: Car[]): string {
   return (CAR_COLORS.find(({ hex }) => !used.has(hex)) ?? CAR_COLORS[0]).hex;
 }
 
-/** A short palette until there are enough cars to need the rest. */
-export const offeredColors = (carCount: number, chosen: string): (typeof CAR_COLORS)[number][] =>
-  CAR_COLORS.filter(({ hex }, index) => index < FIRST_COLORS || carCount >= FIRST_COLORS || hex === chosen);
+/** A short palette until there are enough cars to need the rest. It always holds the colour that the car began with. */
+export function offeredColors(carCount: number, own: string): CarColor[] {
+  const listed: CarColor[] = CAR_COLORS.slice(0, carCount < FIRST_COLORS ? FIRST_COLORS : undefined);
+  const ownColor = CAR_COLORS.find(({ hex }) => hex === own) ?? { name: 'Its own colour', hex: own };
+  return listed.includes(ownColor) ? listed : [...listed, ownColor];
+}
+
+/** Alarms and pins tell cars apart by name. A car may keep its own, which an older record can share. */
+export function freeName(typed: string, cars: Car[], carId?: string): string {
+  const name = cleanName(typed);
+  const holders = cars.filter((car) => readsAlike(car.name, name));
+  if (holders[0] && !holders.some(({ id }) => id === carId))
+    throw new UserFacingError(`You already have a car named ${holders[0].name}. Choose another name.`);
+  return name;
+}
 
 export function newCar(id: string, { name, color }: CarDraft, now: number): Car {
   return {
@@ -50,7 +67,8 @@ export function checkRoomForCar(cars: Car[]): void {
 
 export function addCar(data: AppData, draft: CarDraft, { now, newId }: RuleContext): AppData {
   checkRoomForCar(data.cars);
-  return { ...data, cars: [...data.cars, newCar(newId(), { ...draft, name: cleanName(draft.name) }, now)] };
+  const name = freeName(draft.name, data.cars);
+  return { ...data, cars: [...data.cars, newCar(newId(), { ...draft, name }, now)] };
 }
 
 export function patchCar(data: AppData, carId: string, patch: Partial<Car>): AppData {
@@ -58,7 +76,7 @@ export function patchCar(data: AppData, carId: string, patch: Partial<Car>): App
 }
 
 export const editCar = (data: AppData, carId: string, { name, color }: CarDraft): AppData =>
-  patchCar(data, carId, { name: cleanName(name), color });
+  patchCar(data, carId, { name: freeName(name, data.cars, carId), color });
 
 export function removeCar(data: AppData, carId: string): AppData {
   const rest = {

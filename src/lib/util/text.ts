@@ -19,6 +19,11 @@ export function cleanName(typed: string): string {
   return limited(typed.replace(/\s+/g, ' '), MAX_NAME_LENGTH, 'name');
 }
 
+const folded = (text: string): string => text.normalize('NFKC').replace(INVISIBLE, '').toLowerCase();
+
+/** Whether two names differ only in letter case, spacing or how their characters were typed. */
+export const readsAlike = (one: string, other: string): boolean => folded(one) === folded(other);
+
 export const cleanNote = (typed: string): string => limited(typed, MAX_NOTE_LENGTH, 'note');
 
 const DIGIT_ZEROS = [0x660, 0x6f0, 0x966, 0xff10];

@@ -9,14 +9,11 @@ import { Icon } from '@/components/ui/icon';
 import { SpringPressable } from '@/components/ui/spring-pressable';
 import { TOUCH } from '@/constants/metrics';
 import { usePalette } from '@/hooks/ui/use-palette';
-import { offeredColors } from '@/lib/cars/cars';
-import { useData } from '@/store/persistence/state';
 
 import type { CarForm } from '../hooks/use-car-draft';
 
 export function CarFields({ form, onSubmit }: { form: CarForm; onSubmit: () => unknown }): ReactElement {
   const palette = usePalette();
-  const carCount = useData((data) => data.cars.length);
   return (
     <Card>
       <Field
@@ -30,7 +27,7 @@ export function CarFields({ form, onSubmit }: { form: CarForm; onSubmit: () => u
       />
       <Labelled label="Colour">
         <Row wrap gap="xs" style={styles.swatches} role="radiogroup" aria-label="Colour">
-          {offeredColors(carCount, form.color).map(({ name, hex }) => (
+          {form.colors.map(({ name, hex }) => (
             <SpringPressable
               key={hex}
               role="radio"

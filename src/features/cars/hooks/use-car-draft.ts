@@ -1,9 +1,8 @@
 import { useState } from 'react';
 
-import { unusedColor } from '@/lib/cars/cars';
+import { freeName, offeredColors, unusedColor, type CarColor } from '@/lib/cars/cars';
 import type { Car } from '@/lib/records/records';
 import { tryRule } from '@/lib/util/errors';
-import { cleanName } from '@/lib/util/text';
 import { addCar, editCar } from '@/store/cars/car-actions';
 import { currentData } from '@/store/persistence/state';
 import { runWithErrorToast } from '@/store/ui/toast';
@@ -11,6 +10,7 @@ import { runWithErrorToast } from '@/store/ui/toast';
 export interface CarForm {
   name: string;
   color: string;
+  colors: CarColor[];
   error: string | null;
   isDirty: boolean;
   setName: (name: string) => void;
@@ -19,11 +19,17 @@ export interface CarForm {
 }
 
 export function useCarDraft(car?: Car): CarForm {
-  const [initial] = useState(() => car ?? { name: '', color: unusedColor(currentData().cars) });
+  // As they were when the form opened, so that a car just saved does not clash with itself.
+  const [cars] = useState(() => currentData().cars);
+  const [initial] = useState({
+    id: car?.id,
+    name: car?.name ?? '',
+    color: car?.color.toLowerCase() ?? unusedColor(cars),
+  });
   const [name, setName] = useState(initial.name);
   const [color, setColor] = useState(initial.color);
   const [wasSubmitted, setWasSubmitted] = useState(false);
-  const { errorMessage } = tryRule(() => cleanName(name));
+  const { errorMessage } = tryRule(() => freeName(name, cars, initial.id));
 
   const save = async (onSaved?: () => void): Promise<boolean> => {
     setWasSubmitted(true);
@@ -37,6 +43,7 @@ export function useCarDraft(car?: Car): CarForm {
   return {
     name,
     color,
+    colors: offeredColors(cars.length, initial.color),
     error,
     isDirty: name !== initial.name || color !== initial.color,
     setName,
