@@ -92,7 +92,7 @@ for (const [colorScheme, textScale] of [
       });
 
       test('the menu and its screens are accessible', async ({ driver }) => {
-        await driver.open({ spots: [spot(), pastSpot(24, north(900))] });
+        await driver.open({ spots: [spot(), pastSpot(40 * 24, north(900))] });
         await driver.tap('Menu');
         await audit(driver.heading('Menu'));
         await driver.tap(/History/);

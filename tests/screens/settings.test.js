@@ -23,9 +23,26 @@ test('keeping 90 days counts the loss first, and spares an old spot that is stil
   await launch();
   await openFromMenu('Settings');
   await press(radio(/^90 days/));
-  expect(screen.getByText(/^1 spot picked up more than 90 days ago/)).toBeOnTheScreen();
+  expect(
+    screen.getByText(/^1 spot picked up more than 90 days ago.*From now on.*90 days after/),
+  ).toBeOnTheScreen();
   await tap('Keep 90 days');
   await tap('Back');
   await openFromMenu('History');
   expect(screen.getByTestId('history-row')).toHaveTextContent(/Airport/);
+});
+
+test('with nothing old, clearing says so, and the 90-day question speaks only of later spots', async () => {
+  seed({ spots: [spot()] });
+  await launch();
+  await openFromMenu('Settings');
+  await tap('Clear old history');
+  expect(screen.getByText('Nothing to clear')).toBeOnTheScreen();
+  expect(screen.queryByText('Clear old history?')).toBeNull();
+  await press(radio(/^90 days/));
+  expect(
+    screen.getByText(/^No spot is that old yet\. From now on, each spot will be deleted/),
+  ).toBeOnTheScreen();
+  await tap('Keep 90 days');
+  expect(radio(/^90 days/)).toBeChecked();
 });

@@ -19,20 +19,37 @@ const CHOICES = [
   { value: RETENTION_DAYS, title: `${RETENTION_DAYS} days` },
 ];
 
-async function confirmLoss(title: string, days: number, yes: string): Promise<boolean> {
+/** What a limit would delete at once, or null if nothing. */
+async function describeLoss(days: number): Promise<string | null> {
   const now = Date.now();
   const count = (await loadAllSpots()).filter((spot) => isOlderThan(spot, days, now)).length;
-  const body = `${plural(count, 'spot')} picked up more than ${days} days ago will be deleted now, with any photos. Active spots stay.`;
-  return confirm({ title, body, yes, destructive: count > 0 });
+  if (count === 0) return null;
+  return `${plural(count, 'spot')} picked up more than ${days} days ago will be deleted now, with any photos.`;
+}
+
+async function confirmLimit(days: number): Promise<boolean> {
+  const loss = await describeLoss(days);
+  const later = `From now on, each spot will be deleted ${days} days after it is picked up, with its photo.`;
+  return confirm({
+    title: `Keep ${days} days of history?`,
+    body: `${loss ?? 'No spot is that old yet.'} ${later} Active spots stay.`,
+    yes: `Keep ${days} days`,
+    destructive: loss !== null,
+  });
 }
 
 async function choose(days: number | null): Promise<void> {
-  if (days === null || (await confirmLoss(`Keep ${days} days of history?`, days, `Keep ${days} days`)))
-    await setRetention(days);
+  if (days === null || (await confirmLimit(days))) await setRetention(days);
 }
 
 async function clear(): Promise<void> {
-  if (!(await confirmLoss('Clear old history?', CLEAR_DAYS, 'Clear'))) return;
+  const loss = await describeLoss(CLEAR_DAYS);
+  if (loss === null) {
+    const detail = `No spot was picked up more than ${CLEAR_DAYS} days ago.`;
+    return showToast({ tone: 'accent', title: 'Nothing to clear', detail });
+  }
+  const body = `${loss} Active spots stay.`;
+  if (!(await confirm({ title: 'Clear old history?', body, yes: 'Clear', destructive: true }))) return;
   await deleteHistory(CLEAR_DAYS);
   showToast({ tone: 'success', title: 'Old history cleared' });
 }
