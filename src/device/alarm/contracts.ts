@@ -27,6 +27,8 @@ export interface Notifications {
   shownIds(): Promise<string[]>;
   /** Removes them whether they are pending or showing. */
   remove(ids: string[]): Promise<void>;
+  /** Leaves any that is showing. */
+  removePending(ids: string[]): Promise<void>;
   onEvent(handle: (event: NotificationEvent) => Promise<void>): void;
   /** The tap that opened the app. It can be an old one, reported again. */
   openingTap(): Promise<NotificationEvent | null>;

@@ -70,6 +70,7 @@ export const notifications: Notifications = {
   armedAlerts,
   shownIds,
   remove: (ids) => notifee.cancelAllNotifications(ids),
+  removePending: (ids) => notifee.cancelTriggerNotifications(ids),
   onEvent,
   openingTap,
 };

@@ -15,6 +15,13 @@ function beep(): void {
   setTimeout(() => void audio.close(), BEEPS * 500);
 }
 
+async function remove(ids: string[]): Promise<void> {
+  for (const id of ids) {
+    clearTimeout(pending.get(id));
+    pending.delete(id);
+  }
+}
+
 const nothingToDo = (): Promise<void> => Promise.resolve();
 
 export const notifications: Notifications = {
@@ -35,12 +42,8 @@ export const notifications: Notifications = {
   pendingIds: async () => [...pending.keys()],
   armedAlerts: async () => [],
   shownIds: async () => [],
-  async remove(ids) {
-    for (const id of ids) {
-      clearTimeout(pending.get(id));
-      pending.delete(id);
-    }
-  },
+  remove,
+  removePending: remove,
   onEvent: () => undefined,
   openingTap: async () => null,
 };

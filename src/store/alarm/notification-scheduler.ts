@@ -17,7 +17,7 @@ interface NotificationScheduler {
   reconcileNotifications(data: AppData, plan: AlertPlan, deliveryOf: DeliveryOf): Promise<boolean>;
   /** Makes the next reconciliation schedule everything again. */
   invalidate(): void;
-  /** Whether notifee may still be writing the result of a call. */
+  /** Whether notifee may still be writing the result of a call, or a late alert be about to show. */
   isSettling(): boolean;
 }
 
@@ -29,6 +29,7 @@ export function createNotificationScheduler(): NotificationScheduler {
   const scheduled = new Map<string, { fingerprint: string | null; at: number }>();
   const removedAt = new Map<string, number>();
   let lastCallAt = -Infinity;
+  let lateCount = 0;
 
   async function remove(ids: string[]): Promise<void> {
     for (const [id, at] of removedAt) if (!isRecent(at)) removedAt.delete(id);
@@ -74,7 +75,7 @@ export function createNotificationScheduler(): NotificationScheduler {
     );
   }
 
-  async function removeStale({ upcoming, due }: AlertPlan, held: string[], kept: string[]): Promise<void> {
+  async function removeStale({ upcoming, due }: AlertPlan, pending: string[], kept: string[]): Promise<void> {
     const shown = await notifications.shownIds().catch(reportAs<string[]>('list shown alerts', []));
     const isOutdated = (alert: Alert): boolean =>
       due.some((later) => later.timer === alert.timer && later.at > alert.at && shown.includes(later.id));
@@ -82,7 +83,12 @@ export function createNotificationScheduler(): NotificationScheduler {
     const wanted = new Set([...current.map(({ id }) => id), ...kept]);
     const isStale = (id: string): boolean =>
       (id.startsWith(ALERT_PREFIX) || id.startsWith(COUNTDOWN_PREFIX)) && !wanted.has(id);
-    await remove([...new Set([...held, ...shown])].filter(isStale));
+    await remove([...new Set([...pending, ...scheduled.keys(), ...shown])].filter(isStale));
+    // The backstop has posted these. Notifee would ring its own copy at the next restart, however late.
+    const posted = due
+      .map(({ id }) => id)
+      .filter((id) => wanted.has(id) && shown.includes(id) && pending.includes(id));
+    if (posted.length > 0) await notifications.removePending(posted);
   }
 
   async function reconcileNotifications(
@@ -97,7 +103,7 @@ export function createNotificationScheduler(): NotificationScheduler {
       .filter(({ endsAt }) => endsAt > Date.now());
 
     // An inexact alert keeps its place on the phone until it is posted. The backstop has those that it displaces.
-    const lateCount = plan.due.filter(({ id }) => pending?.includes(id)).length;
+    lateCount = plan.due.filter(({ id }) => pending?.includes(id)).length;
     const upcoming = plan.upcoming.slice(0, Math.max(0, notifications.pendingLimit - lateCount));
 
     // New alerts go in before old ones come out, so that a kill leaves too many rather than none.
@@ -108,7 +114,7 @@ export function createNotificationScheduler(): NotificationScheduler {
       if (!overflow.includes(alert)) results.push(await arm(alert, deliveryOf(alert), pending));
     const countdownIds = countdowns.map(({ id }) => id);
     results.push(
-      await removeStale({ ...plan, upcoming }, held, countdownIds).then(
+      await removeStale({ ...plan, upcoming }, pending ?? [], countdownIds).then(
         () => true,
         reportAs('remove old alerts', false),
       ),
@@ -128,6 +134,6 @@ export function createNotificationScheduler(): NotificationScheduler {
   return {
     reconcileNotifications,
     invalidate: () => scheduled.forEach((entry) => (entry.fingerprint = null)),
-    isSettling: () => isRecent(lastCallAt),
+    isSettling: () => isRecent(lastCallAt) || lateCount > 0,
   };
 }

@@ -97,6 +97,24 @@ test('a tap on the backstop’s copy cancels notifee’s late one', async () => 
   expect(phone.posts).toHaveLength(1);
 });
 
+test.each([
+  ['update', BY_BACKSTOP],
+  ['forceStop', [60]],
+])(
+  'after %s and an opening, an alert from the backstop does not ring again at a later restart',
+  async (fault, rings) => {
+    const { phone, reopen, until, heard } = await closedWithTimer('android');
+    phone[fault]();
+    await until(60);
+    await reopen();
+    expect([...phone.shown.values()]).toMatchObject([{ title: 'Parking overdue since 12:30' }]);
+    await until(300);
+    restart(phone);
+    await until(360);
+    expect(heard()).toEqual(rings);
+  },
+);
+
 test('an ended timer never rings from the backstop', async () => {
   const { phone, car, setTimer, settle, until, heard } = await parked('android');
   await setTimer();
