@@ -92,7 +92,7 @@ for (const [way, options] of Object.entries(WAYS)) {
       await driver.openMenu('History');
       await expect(driver.testId('history-row')).toHaveText([
         /Zoë’s van 🚐.*Parked/,
-        /Blue hatch · 47 min.*Picked up/,
+        /Level -2, <b>bay<\/b> 41Blue hatch · 47 min/,
       ]);
       await expect(driver.testId('alarm')).toBeHidden();
       await driver.tap('Blue hatch');
