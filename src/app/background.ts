@@ -1,5 +1,7 @@
 import { notifications } from '@/device/alarm/notifications';
 import { detector } from '@/device/detection/detector';
+import { deviceLocale } from '@/device/system/locale';
+import { followClockSwitch } from '@/lib/util/format-time';
 import { handleNotificationEvent } from '@/store/alarm/notification-events';
 import { createFixHandler } from '@/store/detection/background-fixes';
 import { handleQueuedEvents } from '@/store/detection/queued-events';
@@ -7,6 +9,7 @@ import { startSyncs } from '@/store/start-syncs';
 
 /** Everything that has to work with no screen mounted. */
 export function registerBackgroundHandlers(): void {
+  followClockSwitch(deviceLocale.uses24Hours);
   startSyncs();
   notifications.onEvent(handleNotificationEvent);
   detector.register({ onEvents: handleQueuedEvents, onFixes: createFixHandler() });

@@ -13,6 +13,7 @@ import { usePalette } from '@/hooks/ui/use-palette';
 import { undoneSpot } from '@/lib/spots/undo';
 import type { RootStackParamList } from '@/lib/util/screen-params';
 import { useData, useStore } from '@/store/persistence/state';
+import { declineQuestion } from '@/store/ui/confirm';
 import { useDestination } from '@/store/ui/destination';
 import { dismissErrorToast } from '@/store/ui/toast';
 
@@ -31,6 +32,7 @@ export function Navigator(): ReactElement {
   useEffect(() => {
     if (!isReady || !destination) return;
     useDestination.setState({ destination: null });
+    declineQuestion();
     const { name, params } = navigation.getCurrentRoute() ?? {};
     const isThere =
       name === destination.name && JSON.stringify(params) === JSON.stringify(destination.params);

@@ -6,13 +6,13 @@ import { useEffect, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { PaperProvider, Portal } from 'react-native-paper';
-import { SafeAreaProvider, SafeAreaView } from 'react-native-safe-area-context';
+import { SafeAreaProvider } from 'react-native-safe-area-context';
 import ionicons from 'react-native-vector-icons/Fonts/Ionicons.ttf';
 
 import { ConfirmDialog } from '@/components/feedback/confirm-dialog';
 import { ErrorBoundary, ErrorScreen } from '@/components/feedback/error-screen';
-import { ToastHost } from '@/components/feedback/toast';
-import { CARD_WIDTH, SPACE } from '@/constants/metrics';
+import { AlarmCardContext } from '@/components/feedback/message-area';
+import { useToastLifetime } from '@/components/feedback/toast';
 import { AlarmCard } from '@/features/timer';
 import { usePagesHidden } from '@/hooks/ui/use-modal-layer';
 import { PaletteContext, useChosenPalette } from '@/hooks/ui/use-palette';
@@ -21,6 +21,8 @@ import { useStore } from '@/store/persistence/state';
 import { Navigator } from './navigator';
 import { startUp } from './start-up';
 import { PAPER_SETTINGS, paperTheme } from './themes';
+
+const ALARM_CARD = <AlarmCard />;
 
 void preventAutoHideAsync();
 
@@ -50,6 +52,7 @@ function Pages(): ReactElement | null {
 
 export function Root(): ReactElement {
   const palette = useChosenPalette();
+  useToastLifetime();
   useEffect(() => void setBackgroundColorAsync(palette.page), [palette]);
   return (
     <GestureHandlerRootView style={styles.fill}>
@@ -57,19 +60,14 @@ export function Root(): ReactElement {
         <SafeAreaProvider>
           <PaperProvider theme={paperTheme(palette)} settings={PAPER_SETTINGS}>
             <StatusBar style={palette.dark ? 'light' : 'dark'} />
-            <ErrorBoundary>
-              {/* Sheets and dialogs open in this host, so the alarm and toasts stay above them. */}
-              <Portal.Host>
-                <Pages />
-                <ConfirmDialog />
-              </Portal.Host>
-            </ErrorBoundary>
-            <SafeAreaView style={styles.top}>
-              <View style={styles.notices}>
-                <AlarmCard />
-                <ToastHost />
-              </View>
-            </SafeAreaView>
+            <AlarmCardContext value={ALARM_CARD}>
+              <ErrorBoundary>
+                <Portal.Host>
+                  <Pages />
+                  <ConfirmDialog />
+                </Portal.Host>
+              </ErrorBoundary>
+            </AlarmCardContext>
           </PaperProvider>
         </SafeAreaProvider>
       </PaletteContext>
@@ -79,13 +77,4 @@ export function Root(): ReactElement {
 
 const styles = StyleSheet.create({
   fill: { flex: 1 },
-  top: { position: 'absolute', inset: 0, alignItems: 'center', pointerEvents: 'box-none' },
-  notices: {
-    flexShrink: 1,
-    width: '100%',
-    maxWidth: CARD_WIDTH,
-    gap: SPACE.sm,
-    padding: SPACE.sm,
-    pointerEvents: 'box-none',
-  },
 });

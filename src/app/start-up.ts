@@ -9,7 +9,7 @@ import {
 } from '@/device/system/lifecycle';
 import { reportAs } from '@/device/system/report-error';
 import { sleep } from '@/lib/util/async';
-import { formatTime } from '@/lib/util/format';
+import { formatTime } from '@/lib/util/format-time';
 import { rearmAlarms, watchSettings } from '@/store/alarm/alarm-sync';
 import { handleNotificationEvent } from '@/store/alarm/notification-events';
 import { recheckDetection } from '@/store/detection/detection-sync';

@@ -49,7 +49,8 @@ export function paperTheme(palette: Palette): MD3Theme {
       onSurfaceVariant: palette.secondary,
       onSurfaceDisabled: palette.quiet,
       outline: palette.borderStrong,
-      backdrop: palette.scrim,
+      // A dialog's layer has the scrim, which lies behind its messages too.
+      backdrop: 'transparent',
       elevation: {
         level0: 'transparent',
         level1: card,

@@ -11,6 +11,8 @@ export const SAME_PLACE_M = 50;
 export const ARRIVAL_M = 15;
 export const FRESH_FIX_MS = 10 * SECOND;
 export const SHOWN_FIX_MS = 30 * SECOND;
+/** How long a fix still says roughly where a walker is. */
+export const CURRENT_FIX_MS = 2 * MINUTE;
 export const FIX_WAIT_MS = 15 * SECOND;
 
 export const MIN_TIMER_MIN = 5;

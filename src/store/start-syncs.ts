@@ -37,7 +37,7 @@ export function startSyncs(): void {
   useStore.subscribe(({ archived }, previous) => {
     if (previous.archived && archived !== previous.archived) notePhotoOwners(previous.archived);
   });
-  usePosition.subscribe(({ lastGoodFix }, previous) => {
-    if (lastGoodFix !== previous.lastGoodFix) void syncWalks();
+  usePosition.subscribe(({ fix }, previous) => {
+    if (fix !== previous.fix) void syncWalks();
   });
 }

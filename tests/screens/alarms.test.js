@@ -1,8 +1,6 @@
-const { button, launch, screen, setAppState, tap, type, wait, within } = require('../support/screens/app');
+const { button, launch, screen, setAppState, tap, type, wait } = require('../support/screens/app');
 const { phone } = require('../support/screens/phone');
 const { seed, spot } = require('../support/screens/saved-data');
-
-const strip = () => within(screen.getByTestId('parked-strip'));
 
 beforeEach(() => seed({ spots: [spot()] }));
 
@@ -33,20 +31,20 @@ test('the alarm card shows at the warning, and adding time puts it away', async 
   expect(screen.getByTestId('alarm')).toHaveTextContent(/Parking ends at 12.30.*Blue hatch/);
   await tap('Add 15 min');
   expect(screen.queryByTestId('alarm')).toBeNull();
-  expect(screen.getByTestId('timer-clock')).toHaveTextContent(/^24:5\d/);
+  expect(screen.getByTestId('timer-clock')).toHaveTextContent(/^25 min left/);
 });
 
-test('an alarm problem shows on the strip with its remedy, until it is mended', async () => {
+test('an alarm problem shows on the Main map with its remedy, until it is mended', async () => {
   phone.hasExactAlarms = false;
   await launch();
   await tap('30 min');
-  expect(strip().getByText('Exact alarms are not allowed')).toBeOnTheScreen();
+  expect(screen.getByText('Exact alarms are not allowed')).toBeOnTheScreen();
   await tap('Allow exact alarms');
   expect(phone.opened).toEqual(['exact alarms']);
   await setAppState('background');
   phone.hasExactAlarms = true;
   await setAppState('active');
-  expect(strip().queryByTestId('alarm-problem')).toBeNull();
+  expect(screen.queryByTestId('alarm-problem')).toBeNull();
   const { AlarmType } = require('@notifee/react-native');
   const types = phone.triggers.map(({ alarmManager }) => alarmManager.type);
   expect(new Set(types)).toEqual(new Set([AlarmType.SET_ALARM_CLOCK]));

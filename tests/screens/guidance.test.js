@@ -1,6 +1,6 @@
 const { launch, moveTo, perform, press, screen, tap, wait } = require('../support/screens/app');
 const { emit, fromHome, phone } = require('../support/screens/phone');
-const { seed, spot, stored } = require('../support/screens/saved-data');
+const { seed, spot, stored, timer } = require('../support/screens/saved-data');
 
 const ROUTE = {
   spotId: 'spot',
@@ -15,8 +15,17 @@ const ROUTE = {
 
 const distance = () => screen.getByTestId('distance');
 
-async function navigateFrom(position) {
-  seed({ spots: [spot()] });
+const face = (degrees, accuracy = 3) =>
+  perform(() => emit('heading', { trueHeading: degrees, magHeading: degrees - 2, accuracy }));
+
+async function arrowAngle() {
+  await wait(300);
+  const { getAnimatedStyle } = require('react-native-reanimated');
+  return parseFloat(getAnimatedStyle(screen.getByTestId('compass-arrow')).transform[0].rotate);
+}
+
+async function navigateFrom(position, saved = { spots: [spot()] }) {
+  seed(saved);
   Object.assign(phone.position, position);
   await launch();
   await press(screen.getByTestId('map-marker'));
@@ -27,16 +36,53 @@ test('check 9: offline, Navigate is a compass with a distance, and arrives withi
   await navigateFrom(fromHome(-200));
   expect(screen.getByText('Compass mode')).toBeOnTheScreen();
   expect(distance()).toHaveTextContent('200 m');
-  await perform(() => emit('heading', { trueHeading: 90, magHeading: 88 }));
-  await wait(300);
-  const { getAnimatedStyle } = require('react-native-reanimated');
-  expect(getAnimatedStyle(screen.getByTestId('compass-arrow')).transform).toEqual([{ rotate: '-90deg' }]);
+  expect(screen.getByText('4 min walk')).toBeOnTheScreen();
+  await face(90);
+  expect(await arrowAngle()).toBe(-90);
   await moveTo(fromHome(-16));
   expect(screen.queryByText("You've arrived")).toBeNull();
   await moveTo(fromHome(-14));
   expect(screen.getByText("You've arrived")).toBeOnTheScreen();
   await tap('Mark as picked up');
   expect(screen.getByText('Tap the car button when you park')).toBeOnTheScreen();
+  expect(stored('spots')).toMatchObject([{ status: 'picked_up' }]);
+});
+
+test('the arrival holds through jitter, with its arrow and distance, until the driver walks off', async () => {
+  await navigateFrom(fromHome(-200));
+  for (const metres of [14, 16, 14, 16, 14, 24]) {
+    await moveTo(fromHome(-metres));
+    expect(screen.getByText("You've arrived")).toBeOnTheScreen();
+    expect(distance()).toHaveTextContent(`${metres} m`);
+  }
+  expect(screen.getByLabelText('Arrow towards the car')).toBeOnTheScreen();
+  await moveTo(fromHome(-60));
+  expect(screen.queryByText("You've arrived")).toBeNull();
+});
+
+test('with no compass the arrow follows the walk, and an uncalibrated one is named until it is mended', async () => {
+  const advice = () => screen.queryByText(/^The compass is not calibrated.*figure of eight/);
+  await navigateFrom(fromHome(-200, -20));
+  await moveTo(fromHome(-200));
+  expect(await arrowAngle()).toBe(-90);
+  expect(screen.getByText('No compass, so up is the way you are walking.')).toBeOnTheScreen();
+  await face(45, 1);
+  expect(await arrowAngle()).toBe(-45);
+  expect(advice()).toBeOnTheScreen();
+  await face(50, 2);
+  expect(advice()).toBeNull();
+});
+
+test('far from the car it shows the note and time left, hands over only coordinates, and can pick up', async () => {
+  await navigateFrom(fromHome(-900), { spots: [spot({ note: 'Level 4' })], timers: [timer(40)] });
+  expect(screen.getByText('Level 4')).toBeOnTheScreen();
+  expect(screen.getByText('40 min left')).toBeOnTheScreen();
+  await tap('Open in Maps');
+  expect(phone.opened).toEqual(['geo:52.520000,13.405000?q=52.520000,13.405000']);
+  phone.hasMapsApp = false;
+  await tap('Open in Maps');
+  expect(screen.getByText('No maps app could be opened on this device.')).toBeOnTheScreen();
+  await tap('Mark as picked up');
   expect(stored('spots')).toMatchObject([{ status: 'picked_up' }]);
 });
 

@@ -3,7 +3,8 @@ const { emit, fromHome, phone } = require('../support/screens/phone');
 const { redrawnBy } = require('../support/screens/redraws');
 const { seed, spot } = require('../support/screens/saved-data');
 
-const turnTo = (degrees) => perform(() => emit('heading', { trueHeading: degrees, magHeading: degrees }));
+const turnTo = (degrees) =>
+  perform(() => emit('heading', { trueHeading: degrees, magHeading: degrees, accuracy: 3 }));
 
 test('a new heading, position or second redraws only what shows it, and only on the screen in front', async () => {
   seed({ spots: [spot(fromHome(200))] });
@@ -12,17 +13,17 @@ test('a new heading, position or second redraws only what shows it, and only on 
   await tap('2 h');
   await wait(3_000);
   expect(await redrawnBy(() => turnTo(40))).toEqual(['LiveMarker']);
-  expect(await redrawnBy(() => wait(1_000))).toEqual(['TimerClock']);
-  expect(await redrawnBy(() => moveTo(fromHome(10)))).toEqual(['Distance', 'LiveMarker']);
+  expect(await redrawnBy(() => wait(1_000))).toEqual([]);
+  expect(await redrawnBy(() => moveTo(fromHome(10)))).toEqual(['Distance', 'LeaveBy', 'LiveMarker']);
 
   await press(screen.getByTestId('map-marker'));
-  expect(await redrawnBy(() => moveTo(fromHome(15)))).toEqual(['DistanceCell']);
+  expect(await redrawnBy(() => moveTo(fromHome(15)))).toEqual(['Distance', 'LeaveBy']);
 
   await tap('Navigate');
   expect(await redrawnBy(() => turnTo(80))).toEqual(['CompassArrow', 'LiveMarker']);
-  expect(await redrawnBy(() => moveTo(fromHome(20)))).toEqual(['CompassCard', 'LiveMarker']);
+  expect(await redrawnBy(() => moveTo(fromHome(20)))).toEqual(['CompassCard', 'LeaveBy', 'LiveMarker']);
 
   await tap('Back');
   await tap('Back');
-  expect(screen.getByText('180 m away')).toBeOnTheScreen();
+  expect(screen.getByText('180 m north')).toBeOnTheScreen();
 });

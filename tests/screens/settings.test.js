@@ -5,11 +5,11 @@ const { minutesAgo, seed, spot } = require('../support/screens/saved-data');
 test('imperial units show on the main map, also after a restart', async () => {
   seed({ spots: [spot(fromHome(100))] });
   await launch();
-  expect(screen.getByText('100 m away')).toBeOnTheScreen();
+  expect(screen.getByText('100 m north')).toBeOnTheScreen();
   await openFromMenu('Settings');
   await press(radio(/^Imperial/));
   await launch();
-  expect(screen.getByText('328 ft away')).toBeOnTheScreen();
+  expect(screen.getByText('328 ft north')).toBeOnTheScreen();
 });
 
 test('keeping 90 days counts the loss first, and spares an old spot that is still active', async () => {

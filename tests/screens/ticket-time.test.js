@@ -2,6 +2,7 @@ const { button, launch, perform, screen, tap } = require('../support/screens/app
 const { phone } = require('../support/screens/phone');
 const { seed, spot, stored } = require('../support/screens/saved-data');
 
+const summary = () => screen.getByTestId('timer-summary');
 const pick = (hour, minute) => perform(() => phone.timeDialog.pick(hour, minute));
 const dismiss = () => perform(() => phone.timeDialog.dismiss());
 
@@ -19,21 +20,23 @@ test("Android's picker sets the time on the ticket, also past midnight, and a di
 
   await tap('Pick end time');
   await pick(23, 45);
-  expect(screen.getByText(/^1 h 15 min, ends at (11.45.PM|23.45)$/i)).toBeOnTheScreen();
+  expect(summary()).toHaveTextContent(/^Ends 23:45In 1 h 15 min/);
   expect(phone.timeDialog).toBeNull();
 
   // The dialog now holds today's date, so it answers with a 00:20 that has passed.
-  await tap(/^(11|23).45/);
+  await tap('23:45');
   expect(phone.timeDialog.shows).toEqual(new Date(2026, 5, 10, 23, 45));
   await pick(0, 20);
-  const pastMidnight = /^1 h 50 min, ends at (12|0?0).20.* tomorrow$/;
-  expect(screen.getByText(pastMidnight)).toBeOnTheScreen();
+  const pastMidnight = /^Ends 00:20 on (11 Jun|Jun 11)In 1 h 50 min/;
+  expect(summary()).toHaveTextContent(pastMidnight);
 
-  await tap(/^(12|0?0).20/);
+  await tap('00:20');
   await dismiss();
-  expect(screen.getByText(pastMidnight)).toBeOnTheScreen();
+  expect(summary()).toHaveTextContent(pastMidnight);
   await tap('Start timer');
-  expect(screen.getByTestId('timer-clock')).toHaveTextContent(/^1:(49:5\d|50:00)/);
+  expect(screen.getByTestId('timer-clock')).toHaveTextContent(
+    /^1 h 50 min leftEnds 00:20 on (11 Jun|Jun 11)/,
+  );
   expect(stored('timers')).toMatchObject([{ expiresAt: new Date(2026, 5, 11, 0, 20).toISOString() }]);
 });
 

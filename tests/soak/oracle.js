@@ -4,6 +4,10 @@ const { MINUTE, SECOND } = require('../support/phone/clock');
 const KINDS = { leave: /Leave now/, overdue: /overdue/, expired: /expired/, warning: /ends/ };
 const AT_THE_CAR_M = 50;
 const LONGEST_WALK_M = 3600;
+const AT_ONCE = 2 * SECOND;
+
+/** A metre takes a second, and 2 min are spare. */
+const leaveBy = ({ expiry, walkS }) => expiry - walkS * SECOND - 2 * MINUTE;
 
 /** Keeps the alerts that the driver's actions call for, and matches what the phone posts to them. */
 class Oracle {
@@ -25,34 +29,44 @@ class Oracle {
   }
 
   start(car, expiry, wantedLead) {
-    const walkS = this.live.get(car)?.walkS;
+    const { now } = this.clock;
+    const earlier = this.live.get(car);
     this.end(car);
-    const lead = [15, 10, 5, 0].find((min) => min <= wantedLead && min * MINUTE < expiry - this.clock.now);
-    const timer = { car, expiry, lead };
+    const lead = [15, 10, 5, 0].find((min) => min <= wantedLead && min * MINUTE < expiry - now);
+    const timer = { car, expiry, lead, wantedLead, walkS: earlier?.walkS ?? 0 };
     this.live.set(car, timer);
     this.timers.push(timer);
     if (lead > 0) this.expect(timer, 'warning', expiry - lead * MINUTE);
     this.expect(timer, 'expired', expiry);
     for (const minutes of [5, 15]) this.expect(timer, 'overdue', expiry + minutes * MINUTE);
-    if (walkS) this.measure(car, walkS);
-    timer.walkS = walkS;
+
+    // "Leave now" is owed a second time only for a later end that leaves time to spare.
+    const hasTime = leaveBy(timer) > now;
+    timer.wasTold = this.wasToldToLeave(earlier) && !(expiry > earlier.expiry && hasTime);
+    if (!timer.wasTold && hasTime && timer.walkS > lead * 60)
+      timer.leave = this.expect(timer, 'leave', leaveBy(timer));
   }
 
   extend(car, minutes) {
-    const { expiry, lead } = this.live.get(car);
-    this.start(car, Math.max(expiry, this.clock.now) + minutes * MINUTE, lead);
+    const { expiry, wantedLead } = this.live.get(car);
+    this.start(car, Math.max(expiry, this.clock.now) + minutes * MINUTE, wantedLead);
   }
 
-  /** The app has seen the driver this far from the car. A metre takes a second, and 2 min are spare. */
+  wasToldToLeave(timer) {
+    return Boolean(timer?.wasTold || timer?.leave?.at <= this.clock.now);
+  }
+
+  /** The app has seen the driver this far from the car. Where it is already time to leave, it rings at once. */
   measure(car, metres) {
-    const { now } = this.clock;
     const timer = this.live.get(car);
-    if (!timer || timer.expiry <= now || timer.leave?.at <= now) return;
-    if (timer.leave) timer.leave.withdrawnAt ??= now;
-    const at = timer.expiry - metres * SECOND - 2 * MINUTE;
-    const isWalk = metres > AT_THE_CAR_M && metres <= LONGEST_WALK_M;
-    timer.leave = isWalk && metres > timer.lead * 60 && at > now ? this.expect(timer, 'leave', at) : null;
-    timer.walkS = timer.leave && metres;
+    if (!timer) return;
+    const isLongWalk = metres > Math.max(AT_THE_CAR_M, timer.lead * 60) && metres <= LONGEST_WALK_M;
+    const isBack = timer.walkS > 0 && !isLongWalk;
+    timer.walkS = isLongWalk ? metres : 0;
+    if (this.wasToldToLeave(timer)) return isBack && timer.leave && this.answer(car, timer.leave.at);
+    if (timer.leave) timer.leave.withdrawnAt ??= this.clock.now;
+    const at = Math.max(leaveBy(timer), this.clock.now + AT_ONCE);
+    timer.leave = isLongWalk && at < timer.expiry ? this.expect(timer, 'leave', at) : null;
   }
 
   /** The driver has dealt with this car's alerts up to a time, so none of them may ring any more. */

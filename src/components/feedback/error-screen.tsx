@@ -8,6 +8,8 @@ import { Button } from '@/components/ui/button';
 import { SPACE } from '@/constants/metrics';
 import { reportError } from '@/device/system/report-error';
 
+import { MessageArea } from './message-area';
+
 interface ErrorScreenProps {
   title: string;
   problem: string;
@@ -24,6 +26,7 @@ export function ErrorScreen({ title, problem, onRetry }: ErrorScreenProps): Reac
         <AppText color="secondary">{problem}</AppText>
         <Button kind="primary" label="Try again" onPress={onRetry} />
       </ScrollView>
+      <MessageArea isInFront />
     </Screen>
   );
 }

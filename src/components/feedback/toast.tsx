@@ -1,29 +1,56 @@
 import { useEffect, type ReactElement } from 'react';
-import { AccessibilityInfo, Platform, StyleSheet, View } from 'react-native';
+import { AccessibilityInfo, StyleSheet } from 'react-native';
 import Animated, { Easing, useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
 
+import { riseIn } from '@/components/layout/entering';
 import { Row, TextColumn } from '@/components/layout/stack';
 import { AppText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
-import { SPACE } from '@/constants/metrics';
+import { Icon, type IconName } from '@/components/ui/icon';
+import type { Tone } from '@/constants/colors';
+import { SPACE, TOUCH } from '@/constants/metrics';
 import { SECOND } from '@/constants/time';
 import { usePalette } from '@/hooks/ui/use-palette';
+import { clamp } from '@/lib/util/clamp';
 import { hideToast, useToast, type Toast } from '@/store/ui/toast';
 
-function ToastCard({ tone, title, detail, action }: Toast): ReactElement {
+const ICONS: Record<Tone, IconName> = {
+  accent: 'information-circle',
+  success: 'checkmark-circle',
+  warning: 'warning',
+  danger: 'alert-circle',
+};
+
+const lifetimeOf = ({ tone, action, detail }: Toast): number =>
+  (tone === 'danger' ? 15 : action ? 8 : detail ? 5 : 2.5) * SECOND;
+
+/** For the root, because the card itself moves from page to page. */
+export function useToastLifetime(): void {
+  useEffect(() => {
+    let timeout: ReturnType<typeof setTimeout> | undefined;
+    return useToast.subscribe(({ toast }) => {
+      clearTimeout(timeout);
+      if (!toast) return;
+      // In a browser this does nothing, and the status role announces it.
+      AccessibilityInfo.announceForAccessibility(`${toast.title} ${toast.detail ?? ''}`);
+      timeout = setTimeout(hideToast, lifetimeOf(toast));
+    });
+  }, []);
+}
+
+function ToastCard({ toast, shownAt }: { toast: Toast; shownAt: number }): ReactElement {
+  const { tone, title, detail, action } = toast;
   const palette = usePalette();
-  const shownMs = (tone === 'danger' ? 15 : action ? 8 : detail ? 5 : 2.5) * SECOND;
+  const lifetime = lifetimeOf(toast);
   const left = useSharedValue(1);
   const draining = useAnimatedStyle(() => ({ transform: [{ scaleX: left.get() }] }));
 
   useEffect(() => {
-    // Elsewhere the live region announces it.
-    if (Platform.OS === 'ios') AccessibilityInfo.announceForAccessibility(`${title} ${detail ?? ''}`);
-    left.set(withTiming(0, { duration: shownMs, easing: Easing.linear }));
-    const timeout = setTimeout(hideToast, shownMs);
-    return () => clearTimeout(timeout);
-  }, [detail, left, shownMs, title]);
+    const duration = clamp(shownAt + lifetime - Date.now(), 0, lifetime);
+    left.set(duration / lifetime);
+    left.set(withTiming(0, { duration, easing: Easing.linear }));
+  }, [left, lifetime, shownAt]);
 
   const act = (): void => {
     hideToast();
@@ -31,44 +58,39 @@ function ToastCard({ tone, title, detail, action }: Toast): ReactElement {
   };
 
   return (
-    <Card style={[styles.card, { borderColor: palette.borderStrong, borderLeftColor: palette[tone] }]}>
-      <Row wrap style={styles.through}>
-        <TextColumn width={150} style={styles.text}>
-          <AppText kind="strong">{title}</AppText>
-          {detail ? (
-            <AppText kind="caption" color="secondary">
-              {detail}
-            </AppText>
-          ) : null}
-        </TextColumn>
-        {action && <Button label={action.label} onPress={act} />}
-      </Row>
-      <Animated.View style={[styles.bar, { backgroundColor: palette[tone] }, draining]} />
-    </Card>
+    <Animated.View entering={riseIn()}>
+      <Card style={[styles.card, { borderColor: palette.borderStrong, borderLeftColor: palette[tone] }]}>
+        <Row wrap>
+          <Icon name={ICONS[tone]} color={palette[tone]} />
+          <TextColumn width={100}>
+            <AppText kind="strong">{title}</AppText>
+            {detail ? (
+              <AppText kind="caption" color="secondary">
+                {detail}
+              </AppText>
+            ) : null}
+          </TextColumn>
+          {action && <Button label={action.label} onPress={act} />}
+        </Row>
+        <Animated.View style={[styles.bar, { backgroundColor: palette[tone] }, draining]} />
+      </Card>
+    </Animated.View>
   );
 }
 
-/** Only its button takes touches. */
-export function ToastHost(): ReactElement {
-  const { toast, serial } = useToast();
-  return (
-    <View role="status" aria-live="polite" style={styles.through}>
-      {toast && <ToastCard key={serial} {...toast} />}
-    </View>
-  );
+export function CurrentToast(): ReactElement | null {
+  const { toast, serial, shownAt } = useToast();
+  return toast && <ToastCard key={serial} toast={toast} shownAt={shownAt} />;
 }
 
 const styles = StyleSheet.create({
-  through: { pointerEvents: 'box-none' },
-  card: { pointerEvents: 'box-none', borderLeftWidth: 4, paddingVertical: SPACE.md },
-  text: { pointerEvents: 'none' },
-  bar: {
-    position: 'absolute',
-    left: 0,
-    right: 0,
-    bottom: 0,
-    height: 3,
-    transformOrigin: 'left',
-    pointerEvents: 'none',
+  card: {
+    justifyContent: 'center',
+    minHeight: TOUCH,
+    marginVertical: SPACE.xs,
+    paddingHorizontal: SPACE.md,
+    paddingVertical: SPACE.sm,
+    borderLeftWidth: 4,
   },
+  bar: { position: 'absolute', left: 0, right: 0, bottom: 0, height: 3, transformOrigin: 'left' },
 });

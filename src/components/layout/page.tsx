@@ -1,8 +1,9 @@
-import { Children, type ReactElement, type ReactNode } from 'react';
+import { Children, useRef, type ReactElement, type ReactNode } from 'react';
 import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
 import Animated from 'react-native-reanimated';
 import { SafeAreaView } from 'react-native-safe-area-context';
 
+import { PageMessageArea } from '@/components/feedback/message-area';
 import { AppText } from '@/components/ui/app-text';
 import { RoundButton } from '@/components/ui/round-button';
 import { COLUMN_WIDTH, SPACE } from '@/constants/metrics';
@@ -36,6 +37,7 @@ interface PageProps extends HeaderProps {
   footer?: ReactNode;
   /** `fill` lets a child such as a map take the spare height; `list` leaves scrolling to the child. */
   layout?: 'blocks' | 'fill' | 'list';
+  startsAtEnd?: boolean;
   children?: ReactNode;
 }
 
@@ -58,7 +60,14 @@ function Header({ overline, title, root }: HeaderProps): ReactElement {
   );
 }
 
-export function Page({ footer, layout = 'blocks', children, ...header }: PageProps): ReactElement {
+export function Page({
+  footer,
+  layout = 'blocks',
+  startsAtEnd,
+  children,
+  ...header
+}: PageProps): ReactElement {
+  const scroller = useRef<ScrollView>(null);
   const styles = useStyles();
   return (
     <Screen>
@@ -67,7 +76,11 @@ export function Page({ footer, layout = 'blocks', children, ...header }: PagePro
         children
       ) : (
         <ScrollView
+          ref={scroller}
           tabIndex={0}
+          onContentSizeChange={
+            startsAtEnd ? () => scroller.current?.scrollToEnd({ animated: false }) : undefined
+          }
           keyboardShouldPersistTaps="handled"
           contentContainerStyle={[styles.body, layout === 'fill' && styles.filledBody]}
         >
@@ -79,6 +92,7 @@ export function Page({ footer, layout = 'blocks', children, ...header }: PagePro
               )}
         </ScrollView>
       )}
+      <PageMessageArea />
       <Footer>{footer}</Footer>
     </Screen>
   );

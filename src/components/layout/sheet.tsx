@@ -1,3 +1,4 @@
+import { useIsFocused } from '@react-navigation/native';
 import type { ReactElement, ReactNode } from 'react';
 import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
@@ -5,6 +6,7 @@ import { Portal } from 'react-native-paper';
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { MessageArea } from '@/components/feedback/message-area';
 import { AppText } from '@/components/ui/app-text';
 import { RoundButton } from '@/components/ui/round-button';
 import { PlainPressable } from '@/components/ui/spring-pressable';
@@ -26,8 +28,7 @@ interface SheetProps {
   children: ReactNode;
 }
 
-/** Open for as long as it is mounted. It is no native modal, so that an alarm can show above it. */
-export function Sheet({ title, onClose, footer, children }: SheetProps): ReactElement {
+function OpenSheet({ title, onClose, footer, children }: SheetProps): ReactElement {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
   const close = (): void => {
@@ -54,6 +55,7 @@ export function Sheet({ title, onClose, footer, children }: SheetProps): ReactEl
         style={[styles.layer, { paddingTop: insets.top + SPACE.lg }]}
       >
         <PlainPressable aria-hidden tabIndex={-1} onPress={close} style={styles.scrim} />
+        <MessageArea isInFront={!hidden.inert} />
         <Animated.View entering={riseIn()} style={styles.holder}>
           <Animated.View
             role="dialog"
@@ -80,6 +82,11 @@ export function Sheet({ title, onClose, footer, children }: SheetProps): ReactEl
       </KeyboardAvoidingView>
     </Portal>
   );
+}
+
+/** Open for as long as it is mounted. While an alarm opens a screen over its own, it waits out of sight. */
+export function Sheet(props: SheetProps): ReactElement | null {
+  return useIsFocused() ? <OpenSheet {...props} /> : null;
 }
 
 const useStyles = themedStyles((palette) =>

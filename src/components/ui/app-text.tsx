@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { Platform, StyleSheet, Text, type TextProps, type TextStyle } from 'react-native';
+import { StyleSheet, Text, type TextProps, type TextStyle } from 'react-native';
 
 import type { Tone } from '@/constants/colors';
 import { textStyle, type TextKind } from '@/constants/metrics';
@@ -15,7 +15,7 @@ const tabular: TextStyle = { fontVariant: ['tabular-nums'] };
 
 const DIGITS: Partial<Record<TextKind, TextStyle>> = {
   figure: tabular,
-  clock: { ...tabular, fontFamily: Platform.OS === 'ios' ? 'Menlo' : 'monospace' },
+  clock: tabular,
 };
 
 export function AppText({

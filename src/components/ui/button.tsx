@@ -11,14 +11,20 @@ import { singleTap } from './single-tap';
 interface ButtonProps {
   label: string;
   onPress: () => unknown;
-  kind?: 'primary' | 'secondary' | 'quiet' | 'danger';
+  kind?: 'primary' | 'secondary' | 'quiet' | 'danger' | 'quietDanger';
   icon?: IconName;
   disabled?: boolean;
   /** Shares a row with its neighbours. */
   grow?: boolean;
 }
 
-const MODES = { primary: 'contained', secondary: 'outlined', danger: 'outlined', quiet: 'text' } as const;
+const MODES = {
+  primary: 'contained',
+  secondary: 'outlined',
+  danger: 'outlined',
+  quiet: 'text',
+  quietDanger: 'text',
+} as const;
 
 export function Button({
   label,
@@ -34,6 +40,7 @@ export function Button({
     secondary: palette.text,
     danger: palette.danger,
     quiet: palette.accent,
+    quietDanger: palette.danger,
   }[kind];
   return (
     <PaperButton
@@ -46,7 +53,7 @@ export function Button({
       buttonColor={MODES[kind] === 'outlined' ? palette.raised : undefined}
       style={[styles.button, grow && styles.grow]}
       contentStyle={styles.content}
-      labelStyle={[styles.label, !icon && styles.plainLabel]}
+      labelStyle={[styles.label, !icon && styles.plainLabel, MODES[kind] === 'text' && textStyle('label')]}
     >
       {label}
     </PaperButton>
@@ -54,9 +61,9 @@ export function Button({
 }
 
 const styles = StyleSheet.create({
-  button: { borderRadius: RADIUS.md, maxWidth: '100%' },
+  button: { borderRadius: RADIUS.md, minWidth: TOUCH + SPACE.sm, maxWidth: '100%' },
   grow: { flexGrow: 1 },
   content: { minHeight: TOUCH },
   label: { ...textStyle('strong'), letterSpacing: 0, flexShrink: 1 },
-  plainLabel: { marginHorizontal: SPACE.md },
+  plainLabel: { marginHorizontal: SPACE.sm },
 });

@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, TextInput, type TextInputProps } from 'react-native';
 
 import { Labelled } from '@/components/layout/section';
+import { Row } from '@/components/layout/stack';
 import { RADIUS, SPACE, textStyle, TOUCH } from '@/constants/metrics';
 import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
 
@@ -12,19 +13,24 @@ interface FieldProps extends TextInputProps {
   error?: string | null;
   hint?: string;
   grow?: boolean;
+  /** Stands beside the input. */
+  button?: ReactElement;
 }
 
-export function Field({ label, error, hint, grow, ...input }: FieldProps): ReactElement {
+export function Field({ label, error, hint, grow, button, ...input }: FieldProps): ReactElement {
   const styles = useStyles();
   const palette = usePalette();
   return (
     <Labelled label={label} grow={grow}>
-      <TextInput
-        {...input}
-        aria-label={label}
-        placeholderTextColor={palette.quiet}
-        style={[styles.input, input.multiline && styles.multiline, !!error && styles.invalid]}
-      />
+      <Row>
+        <TextInput
+          {...input}
+          aria-label={label}
+          placeholderTextColor={palette.quiet}
+          style={[styles.input, input.multiline && styles.multiline, !!error && styles.invalid]}
+        />
+        {button}
+      </Row>
       {error ? (
         <ErrorText>{error}</ErrorText>
       ) : hint ? (
@@ -48,6 +54,8 @@ const useStyles = themedStyles((palette) =>
   StyleSheet.create({
     input: {
       ...textStyle('body'),
+      flex: 1,
+      minWidth: 0,
       minHeight: TOUCH,
       padding: SPACE.md,
       borderRadius: RADIUS.md,

@@ -1,5 +1,5 @@
-import type { ReactElement, ReactNode } from 'react';
-import { Platform, ScrollView, StyleSheet } from 'react-native';
+import type { ReactElement } from 'react';
+import { Platform, StyleSheet } from 'react-native';
 import { Chip } from 'react-native-paper';
 
 import { RADIUS, SPACE, textStyle } from '@/constants/metrics';
@@ -14,7 +14,8 @@ interface PillProps {
   /** The spoken name, where the label alone says too little. */
   name?: string;
   selected?: boolean;
-  disabled?: boolean;
+  /** Shares a row with its neighbours. */
+  grow?: boolean;
   dot?: string;
   testID?: string;
 }
@@ -24,7 +25,7 @@ export function Pill({
   onPress,
   name = label,
   selected = false,
-  disabled,
+  grow,
   dot,
   testID,
 }: PillProps): ReactElement {
@@ -35,7 +36,6 @@ export function Pill({
       compact
       selected={selected}
       showSelectedCheck={false}
-      disabled={disabled}
       testID={testID}
       // Paper passes no selected state to the browser.
       accessibilityLabel={selected && Platform.OS === 'web' ? `${name}, selected` : name}
@@ -47,7 +47,7 @@ export function Pill({
           backgroundColor: selected ? palette.selected : palette.raised,
           borderColor: selected ? palette.accentFill : palette.borderStrong,
         },
-        disabled && styles.disabled,
+        grow && styles.grow,
       ]}
       textStyle={[
         styles.label,
@@ -60,33 +60,19 @@ export function Pill({
   );
 }
 
-export function PillScroller({ children }: { children: ReactNode }): ReactElement {
-  return (
-    <ScrollView
-      horizontal
-      showsHorizontalScrollIndicator={false}
-      keyboardShouldPersistTaps="handled"
-      style={styles.scroller}
-      contentContainerStyle={styles.row}
-    >
-      {children}
-    </ScrollView>
-  );
-}
-
 const styles = StyleSheet.create({
   pill: { borderRadius: RADIUS.pill, borderWidth: 1 },
-  disabled: { opacity: 0.4 },
+  grow: { flexGrow: 1, maxWidth: '100%' },
   label: {
     ...textStyle('label'),
     marginVertical: 14,
     marginLeft: 10,
     marginRight: 10,
     letterSpacing: 0,
-    minWidth: SPACE.xl,
+    flexGrow: 1,
+    // Any narrower, and a pill is an egg.
+    minWidth: 46,
     textAlign: 'center',
   },
   afterDot: { marginLeft: SPACE.xs },
-  scroller: { flexGrow: 0, flexShrink: 0 },
-  row: { gap: SPACE.sm },
 });

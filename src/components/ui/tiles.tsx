@@ -1,6 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View, type ViewStyle } from 'react-native';
 
+import { Row } from '@/components/layout/stack';
 import { RADIUS, SPACE } from '@/constants/metrics';
 import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
 import { useTextScale } from '@/hooks/ui/use-text-scale';
@@ -18,15 +19,27 @@ export function Grid({ children }: { children: ReactNode }): ReactElement {
   return <View style={useStyles().grid}>{children}</View>;
 }
 
-export function Cell({ label, value, wide }: { label: string; value: string; wide?: boolean }): ReactElement {
+interface CellProps {
+  label: string;
+  icon: IconName;
+  value: string;
+}
+
+export function Cell({ label, icon, value }: CellProps): ReactElement {
   const styles = useStyles();
-  const share = useShare(wide ? 100 : 45);
+  const palette = usePalette();
+  const share = useShare(45);
   return (
     <View accessible style={[styles.box, styles.cell, share]}>
-      <AppText kind="overline" color="quiet">
-        {label}
+      <Row gap="xs">
+        <Icon name={icon} size={14} color={palette.quiet} />
+        <AppText kind="overline" color="quiet">
+          {label}
+        </AppText>
+      </Row>
+      <AppText color="secondary" selectable>
+        {value}
       </AppText>
-      <AppText kind={wide ? 'body' : 'strong'}>{value}</AppText>
     </View>
   );
 }
@@ -35,17 +48,18 @@ interface TileProps {
   label: string;
   icon: IconName;
   onPress: () => unknown;
-  danger?: boolean;
 }
 
-export function Tile({ label, icon, onPress, danger }: TileProps): ReactElement {
+export function Tile({ label, icon, onPress }: TileProps): ReactElement {
   const styles = useStyles();
   const palette = usePalette();
   const share = useShare(30);
   return (
     <SpringPressable aria-label={label} onPress={onPress} style={[styles.box, styles.tile, share]}>
-      <Icon name={icon} color={danger ? palette.danger : palette.accent} />
-      <AppText kind="label" color={danger ? 'danger' : 'secondary'} centered>
+      <View style={styles.square}>
+        <Icon name={icon} size={18} color={palette.accent} />
+      </View>
+      <AppText kind="label" color="secondary" centered>
         {label}
       </AppText>
     </SpringPressable>
@@ -55,20 +69,9 @@ export function Tile({ label, icon, onPress, danger }: TileProps): ReactElement 
 const useStyles = themedStyles((palette) =>
   StyleSheet.create({
     grid: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACE.sm },
-    box: {
-      flexGrow: 1,
-      gap: SPACE.xs,
-      borderRadius: RADIUS.md,
-      borderWidth: 1,
-      borderColor: palette.border,
-      backgroundColor: palette.raised,
-    },
-    cell: { padding: SPACE.md },
-    tile: {
-      minHeight: 72,
-      padding: SPACE.sm,
-      alignItems: 'center',
-      justifyContent: 'center',
-    },
+    box: { flexGrow: 1, flexShrink: 1, borderRadius: RADIUS.md, borderWidth: 1, borderColor: palette.border },
+    cell: { gap: 2, paddingHorizontal: SPACE.md, paddingVertical: SPACE.sm, backgroundColor: palette.card },
+    tile: { gap: SPACE.xs, paddingVertical: 6, alignItems: 'center', backgroundColor: palette.raised },
+    square: { padding: SPACE.xs, borderRadius: RADIUS.sm, backgroundColor: palette.selected },
   }),
 );

@@ -10,7 +10,7 @@ export interface Locator {
   /** Asks for access, or opens the settings where the app may no longer ask. */
   resolveAccess(access: LocationAccess): Promise<void>;
   watchPosition(onFix: (fix: Fix) => void, onFailure: () => void): StopWatching;
-  watchHeading(onHeading: (degrees: number) => void): StopWatching;
+  watchHeading(onHeading: (degrees: number, isCalibrated: boolean) => void): StopWatching;
   /** May never settle indoors. Where stamps are off the clock, the first answer counts as old and the next is fresh. */
   currentFix(): Promise<Fix>;
   /** Of any age. */

@@ -17,6 +17,9 @@ const PRECISE: Location.LocationOptions = {
   mayShowUserSettingsDialog: false,
 };
 
+/** Of the compass's levels 0 to 3. Below it Android asks for calibration, and iOS is over 35° off. */
+const CALIBRATED = 2;
+
 const LOCATION_SETTINGS = { label: 'Open settings', hint: 'Allow it in Settings' };
 
 const dateFix = createFixDater();
@@ -54,12 +57,12 @@ function watchPosition(onFix: (fix: Fix) => void, onFailure: () => void): () => 
   );
 }
 
-function watchHeading(onHeading: (degrees: number) => void): () => void {
+function watchHeading(onHeading: (degrees: number, isCalibrated: boolean) => void): () => void {
   return stopper(
-    Location.watchHeadingAsync(({ trueHeading, magHeading }) => {
+    Location.watchHeadingAsync(({ trueHeading, magHeading, accuracy }) => {
       // Exactly -1 means unknown; Android also gives small negative headings that are real.
       const degrees = trueHeading === -1 ? magHeading : trueHeading;
-      onHeading((degrees + 360) % 360);
+      onHeading((degrees + 360) % 360, accuracy >= CALIBRATED);
     }),
   );
 }

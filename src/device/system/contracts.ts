@@ -1,3 +1,11 @@
+import type { Units } from '@/lib/records/records';
+
+export interface DeviceLocale {
+  uses24Hours(): boolean;
+  /** What the driver's region measures in. */
+  units(): Units;
+}
+
 export interface InputDevices {
   /** Android's Back button, or Escape in a browser. The function returned stops listening. */
   onBackRequest(handle: () => void): () => void;

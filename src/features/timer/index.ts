@@ -1,7 +1,7 @@
-export { AddTimePills } from './components/add-time-pills';
 export { AlarmCard } from './components/alarm-card';
-export { AlarmCheck, AlarmProblems } from './components/alarm-check';
-export { TimerClock } from './components/timer-clock';
+export { AlarmCheck, AlarmProblems, BrowserCaveat } from './components/alarm-check';
 export { TimerCard } from './components/timer-card';
-export { TimerPresets } from './components/timer-presets';
+export { TimerPills } from './components/timer-pills';
 export { TimerSheet } from './components/timer-sheet';
+export { TimerStatus } from './components/timer-status';
+export { countdown, timeLeftText } from './lib/countdown';

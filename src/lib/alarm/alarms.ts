@@ -2,7 +2,7 @@ import { decodeList } from '@/lib/records/decode';
 import { currentTimer, findSpot } from '@/lib/records/lookup';
 import { timerSchema, type AppData, type Timer } from '@/lib/records/records';
 
-import { ALERT_STYLES } from './alert-kinds';
+import { ALERT_STYLES, NOT_PAYMENT } from './alert-kinds';
 import { ALERT_PREFIX, type Alert } from './alert-plan';
 import { alertNotification, type AppNotification, type NotificationEvent } from './notifications';
 
@@ -23,7 +23,11 @@ export interface ArmedAlert {
 export function toAlarm(alert: Alert): Alarm {
   const notification = alertNotification(alert);
   const data = { ...notification.data, ...(alert.timer && { timer: JSON.stringify(alert.timer) }) };
-  return { ...notification, data, at: alert.at, isInsistent: ALERT_STYLES[alert.kind].isInsistent };
+  // Inside the app, the message that follows added time says this.
+  const body = ALERT_STYLES[alert.kind].actions.includes('add-time')
+    ? `${notification.body} ${NOT_PAYMENT}`
+    : notification.body;
+  return { ...notification, body, data, at: alert.at, isInsistent: ALERT_STYLES[alert.kind].isInsistent };
 }
 
 const isAlertOf = (timer: Timer, { id }: ArmedAlert): boolean =>

@@ -1,7 +1,8 @@
 import { MINUTE } from '@/constants/time';
 import { toMs, type Timer } from '@/lib/records/records';
-import { formatMinutes, formatTime } from '@/lib/util/format';
+import { formatWalk } from '@/lib/util/format';
 
+import { leadInUse } from './lead';
 import { leaveAlertAt } from './leave-time';
 
 const OVERDUE_MIN = [5, 15];
@@ -26,23 +27,23 @@ interface AlertStyle {
 }
 
 interface TimerAlertRules extends AlertStyle {
+  /** What screens call it before it rings. */
+  name: string;
   ringsAt: (timer: Timer) => number[];
   /** Clock times only, never "in 5 minutes": an alert can arrive late. */
-  text: (running: RunningTimer) => [title: string, body: string];
+  text: (running: RunningTimer, time: (instant: string) => string) => [title: string, body: string];
 }
-
-const endTime = (timer: Timer): string => formatTime(toMs(timer.expiresAt));
 
 /** Each kind of alert that a timer has. Planning, wording, buttons and Stop all read this table. */
 export const TIMER_ALERTS = {
   leave: {
+    name: 'Reminder',
     ringsAt: (timer) => [leaveAlertAt(timer)].filter((at) => at !== null),
-    text: ({ timer, carName }) => {
-      const walk = formatMinutes(Math.ceil((timer.walkS ?? 0) / 60));
-      const measured = formatTime(toMs(timer.walkMeasuredAt ?? timer.expiresAt));
+    text: ({ timer, carName }, time) => {
+      const measured = time(timer.walkMeasuredAt ?? timer.expiresAt);
       return [
-        `Leave now: parking ends at ${endTime(timer)}`,
-        `${carName} was a ${walk} walk away when measured at ${measured}.`,
+        `Leave now: parking ends at ${time(timer.expiresAt)}`,
+        `${carName} was a ${formatWalk(timer.walkS ?? 0)} away when measured at ${measured}.`,
       ];
     },
     actions: ['navigate', 'dismiss'],
@@ -51,13 +52,15 @@ export const TIMER_ALERTS = {
     isInsistent: true,
   },
   warning: {
-    ringsAt: ({ expiresAt, snoozedUntil, leadMin }) => {
-      const at = snoozedUntil ? toMs(snoozedUntil) : toMs(expiresAt) - leadMin * MINUTE;
-      return at < toMs(expiresAt) ? [at] : [];
+    name: 'Warning',
+    ringsAt: (timer) => {
+      const expiresAt = toMs(timer.expiresAt);
+      const at = timer.snoozedUntil ? toMs(timer.snoozedUntil) : expiresAt - leadInUse(timer) * MINUTE;
+      return at < expiresAt ? [at] : [];
     },
-    text: ({ timer, carName }) => [
-      `Parking ends at ${endTime(timer)}`,
-      `Head back to ${carName}. ${NOT_PAYMENT}`,
+    text: ({ timer, carName }, time) => [
+      `Parking ends at ${time(timer.expiresAt)}`,
+      `Head back to ${carName}.`,
     ],
     actions: ['navigate', 'snooze', 'add-time'],
     tone: 'warning',
@@ -65,10 +68,11 @@ export const TIMER_ALERTS = {
     isInsistent: true,
   },
   expired: {
+    name: 'Alarm',
     ringsAt: ({ expiresAt }) => [toMs(expiresAt)],
-    text: ({ timer, carName }) => [
-      `Parking expired at ${endTime(timer)}`,
-      `Time is up for ${carName}. ${NOT_PAYMENT}`,
+    text: ({ timer, carName }, time) => [
+      `Parking expired at ${time(timer.expiresAt)}`,
+      `Time is up for ${carName}.`,
     ],
     actions: ['navigate', 'add-time', 'stop'],
     tone: 'danger',
@@ -76,10 +80,11 @@ export const TIMER_ALERTS = {
     isInsistent: true,
   },
   overdue: {
+    name: 'Reminder',
     ringsAt: ({ expiresAt }) => OVERDUE_MIN.map((minutes) => toMs(expiresAt) + minutes * MINUTE),
-    text: ({ timer, carName }) => [
-      `Parking overdue since ${endTime(timer)}`,
-      `${carName} is past its paid time. ${NOT_PAYMENT}`,
+    text: ({ timer, carName }, time) => [
+      `Parking overdue since ${time(timer.expiresAt)}`,
+      `${carName} is past its paid time.`,
     ],
     actions: ['navigate', 'add-time', 'stop'],
     tone: 'danger',

@@ -84,6 +84,14 @@ export function planAlerts(data: AppData, now: number, pendingLimit: number): Al
   };
 }
 
+/** Each timer's latest due alert, most urgent first: the timer that ends, or ended, earliest. */
+export function byUrgency(due: Alert[]): Alert[] {
+  const endOf = ({ timer }: Alert): number => (timer ? toMs(timer.expiresAt) : Infinity);
+  return due
+    .filter((alert) => due.findLast(({ timer }) => timer === alert.timer) === alert)
+    .sort((a, b) => endOf(a) - endOf(b));
+}
+
 /** Does nothing for an alert that was answered already, or whose timer has been replaced. */
 export function answerAlert(
   data: AppData,

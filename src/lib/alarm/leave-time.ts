@@ -1,56 +1,85 @@
-import { FRESH_FIX_MS, SAME_PLACE_M } from '@/constants/limits';
+import { CURRENT_FIX_MS, FRESH_FIX_MS, SAME_PLACE_M } from '@/constants/limits';
 import { MINUTE, SECOND } from '@/constants/time';
 import { isAccurate, isFresh } from '@/lib/geo/fix';
-import { distanceM, type LatLng } from '@/lib/geo/geo';
-import { findSpot } from '@/lib/records/lookup';
-import { toMs, type AppData, type Fix, type Timer } from '@/lib/records/records';
+import { distanceM, walkingSeconds, type LatLng } from '@/lib/geo/geo';
+import { findSpot, hasTimeLeft } from '@/lib/records/lookup';
+import { toInstant, toMs, type AppData, type Fix, type Spot, type Timer } from '@/lib/records/records';
 
-const MAX_WALK_S = 3600;
+import { leadInUse } from './lead';
+
 const MARGIN_MS = 2 * MINUTE;
+/** The phone takes only an alert that is still to come. */
+const AT_ONCE_MS = 2 * SECOND;
+/** Indoors a fix is seldom better, and a long walk need not be known to the minute. */
+const USABLE_ACCURACY_M = 150;
 // Smaller changes are GPS jitter, and each one would cost a write and a new alert.
 const WALK_STEP_S = 15;
 const REMEASURE_MS = 5 * MINUTE;
-const CURRENT_FIX_MS = 2 * MINUTE;
 
-/** One second a metre. Null at the car, and beyond what anyone would walk. */
-function walkSeconds(from: LatLng, car: LatLng): number | null {
-  const seconds = Math.round(distanceM(from, car));
-  return seconds > SAME_PLACE_M && seconds <= MAX_WALK_S ? seconds : null;
+/** A fix from before the save is from the drive there. */
+function isUsable(fix: Fix | null, spot: Spot, now: number): fix is Fix {
+  const maxAgeMs = Math.min(CURRENT_FIX_MS, Math.abs(now - toMs(spot.savedAt)) + FRESH_FIX_MS);
+  return fix !== null && isAccurate(fix, USABLE_ACCURACY_M) && isFresh(fix, now, maxAgeMs);
 }
 
-const leaveBy = (timer: Timer, walkS: number): number => toMs(timer.expiresAt) - walkS * SECOND - MARGIN_MS;
-
-/** When to set off from where the driver is now. Null with no walk to make, or no fix to trust. */
-export function timeToLeave(timer: Timer, car: LatLng, fix: Fix | null, now: number): number | null {
-  const walkS = fix && isAccurate(fix) && isFresh(fix, now, CURRENT_FIX_MS) && walkSeconds(fix, car);
-  return walkS && timer.state !== 'fired' ? leaveBy(timer, walkS) : null;
+/** Null at the car, and beyond what anyone would walk. */
+function walkTo(car: LatLng, fix: Fix): number | null {
+  const metres = distanceM(fix, car);
+  return metres > Math.max(SAME_PLACE_M, fix.accuracyM ?? 0) ? walkingSeconds(metres) : null;
 }
 
-/** When "Leave now" rings, or null where the warning is early enough or the time had already passed. */
+const leaveBy = (expiresAt: number, walkS: number): number => expiresAt - walkS * SECOND - MARGIN_MS;
+
+/** When to set off from where the driver is, or was last seen. Null with no walk to make. */
+export function timeToLeave(timer: Timer, spot: Spot, fix: Fix | null, now: number): number | null {
+  const walkS = isUsable(fix, spot, now) ? walkTo(spot, fix) : timer.walkS;
+  return walkS && hasTimeLeft(timer, now) ? leaveBy(toMs(timer.expiresAt), walkS) : null;
+}
+
+const outlastsLead = (timer: Timer, walkS: number | null | undefined): walkS is number =>
+  !!walkS && walkS * SECOND > leadInUse(timer) * MINUTE;
+
+/** When "Leave now" rings or rang. Null where the warning is early enough. */
 export function leaveAlertAt(timer: Timer): number | null {
-  const { walkS, walkMeasuredAt, startedAt } = timer;
-  if (!walkS || !walkMeasuredAt || walkS <= timer.leadMin * 60) return null;
-  const at = leaveBy(timer, walkS);
+  const { leaveAt, walkS, walkMeasuredAt, startedAt } = timer;
+  if (leaveAt) return toMs(leaveAt);
+  if (!walkMeasuredAt || !outlastsLead(timer, walkS)) return null;
+  const at = leaveBy(toMs(timer.expiresAt), walkS);
   return at > Math.max(toMs(walkMeasuredAt), toMs(startedAt ?? walkMeasuredAt)) ? at : null;
 }
 
-function measured(data: AppData, timer: Timer, fix: Fix, now: number): Timer {
-  const spot = findSpot(data, timer.spotId);
-  if (!spot || timer.state !== 'scheduled' || toMs(fix.at) < toMs(spot.savedAt) - FRESH_FIX_MS) return timer;
-  // Once it has rung, walking back must not ring it again.
-  if ((leaveAlertAt(timer) ?? Infinity) <= now) return timer;
-
-  const walkS = walkSeconds(fix, spot);
-  const next = { ...timer, walkS, walkMeasuredAt: fix.at };
-  const at = leaveAlertAt(next);
-  if (at === null || at <= now) return timer.walkS ? { ...timer, walkS: null, walkMeasuredAt: null } : timer;
-  const moved = Math.abs((walkS ?? 0) - (timer.walkS ?? 0)) >= WALK_STEP_S;
-  const aged = toMs(fix.at) - toMs(timer.walkMeasuredAt ?? fix.at) >= REMEASURE_MS;
-  return moved || aged || leaveAlertAt(timer) === null ? next : timer;
+/** What a changed timer takes over. "Leave now" rings again only for a later end that leaves time to spare. */
+export function inheritedWalk(earlier: Timer, expiresAt: number, now: number): Partial<Timer> {
+  const { walkS, walkMeasuredAt } = earlier;
+  const rangAt = leaveAlertAt(earlier) ?? Infinity;
+  const gainsTime = expiresAt > toMs(earlier.expiresAt) && leaveBy(expiresAt, walkS ?? 0) > now;
+  const rung = rangAt <= now && !gainsTime ? toInstant(rangAt) : undefined;
+  return { walkS, walkMeasuredAt, leaveAt: rung, answeredUntil: rung };
 }
 
-export function measureWalks(data: AppData, fix: Fix, now: number): AppData {
-  if (!isAccurate(fix)) return data;
-  const timers = data.timers.map((timer) => measured(data, timer, fix, now));
+function measured(timer: Timer, seenS: number | null, now: number): Timer {
+  const expiresAt = toMs(timer.expiresAt);
+  const soonest = now + AT_ONCE_MS;
+  const planned = leaveAlertAt(timer) ?? Infinity;
+  const walkS = outlastsLead(timer, seenS) ? seenS : null;
+  const isLate = walkS !== null && leaveBy(expiresAt, walkS) <= soonest && soonest < expiresAt;
+  // Fixed from the moment that it is due, so that no later walk can cancel it or ring it again.
+  const leaveAt = planned <= now || isLate ? toInstant(Math.min(planned, soonest)) : null;
+
+  const hasMoved = Math.abs((walkS ?? 0) - (timer.walkS ?? 0)) >= WALK_STEP_S;
+  const hasAged = !!timer.walkMeasuredAt && Math.abs(now - toMs(timer.walkMeasuredAt)) >= REMEASURE_MS;
+  if (!hasMoved && !hasAged && !(isLate && planned > soonest)) return timer;
+
+  const next = { ...timer, walkS, walkMeasuredAt: walkS === null ? null : toInstant(now), leaveAt };
+  // The driver has come back, which answers it.
+  const isMoot = walkS === null && leaveAt !== null && leaveAt > (timer.answeredUntil ?? '');
+  return isMoot ? { ...next, answeredUntil: leaveAt } : next;
+}
+
+export function measureWalks(data: AppData, fix: Fix | null, now: number): AppData {
+  const timers = data.timers.map((timer) => {
+    const spot = timer.state !== 'cancelled' && findSpot(data, timer.spotId);
+    return spot && isUsable(fix, spot, now) ? measured(timer, walkTo(spot, fix), now) : timer;
+  });
   return timers.some((timer, index) => timer !== data.timers[index]) ? { ...data, timers } : data;
 }

@@ -1,12 +1,13 @@
-import { ADD_TIME_MIN } from '@/constants/limits';
+import { ADD_TIME_MIN, SNOOZE_MIN } from '@/constants/limits';
+import { MINUTE } from '@/constants/time';
 import { toMs } from '@/lib/records/records';
-import { formatTime } from '@/lib/util/format';
+import { formatDateTime } from '@/lib/util/format-time';
 
 import { ALERT_STYLES, TIMER_ALERTS, type AlertAction, type RunningTimer } from './alert-kinds';
 import type { Alert } from './alert-plan';
 
 export type ActionId = AlertAction | 'undo-save' | 'undo-pickup' | 'save-here';
-export type Category = Alert['kind'] | 'countdown' | 'plain' | 'saved' | 'picked-up' | 'ask';
+export type Category = Alert['kind'] | 'last-warning' | 'countdown' | 'plain' | 'saved' | 'picked-up' | 'ask';
 
 /** A notification, in terms that suit both phones and the card inside the app. */
 export interface AppNotification {
@@ -39,6 +40,8 @@ export const ACTION_LABELS: Record<ActionId, string> = {
 
 export const CATEGORIES: Record<Category, { actions: readonly ActionId[] }> = {
   ...ALERT_STYLES,
+  // A snooze would end after the timer does.
+  'last-warning': { actions: ALERT_STYLES.warning.actions.filter((action) => action !== 'snooze') },
   countdown: { actions: ['navigate', 'add-time'] },
   plain: { actions: [] },
   saved: { actions: ['undo-save'] },
@@ -48,17 +51,14 @@ export const CATEGORIES: Record<Category, { actions: readonly ActionId[] }> = {
 
 export const COUNTDOWN_PREFIX = 'countdown/';
 
-export function alertNotification(alert: Alert): AppNotification {
-  const [title, body] = alert.timer
-    ? TIMER_ALERTS[alert.kind].text(alert)
-    : ['Test alarm', 'This is how a parking alarm rings.'];
-  return {
-    id: alert.id,
-    category: alert.kind,
-    title,
-    body,
-    data: alert.timer ? { spotId: alert.timer.spotId } : {},
-  };
+/** A notification is read when it rings, and the card inside the app at any time after. */
+export function alertNotification(alert: Alert, readAt: number = alert.at): AppNotification {
+  const { id, kind, timer } = alert;
+  if (!timer)
+    return { id, category: kind, title: 'Test alarm', body: 'This is how a parking alarm rings.', data: {} };
+  const [title, body] = TIMER_ALERTS[kind].text(alert, (instant) => formatDateTime(toMs(instant), readAt));
+  const isLast = kind === 'warning' && readAt + SNOOZE_MIN * MINUTE >= toMs(timer.expiresAt);
+  return { id, category: isLast ? 'last-warning' : kind, title, body, data: { spotId: timer.spotId } };
 }
 
 export function countdownNotification({ timer, carName }: RunningTimer): AppNotification {
@@ -66,7 +66,7 @@ export function countdownNotification({ timer, carName }: RunningTimer): AppNoti
     id: `${COUNTDOWN_PREFIX}${timer.id}`,
     category: 'countdown',
     title: carName,
-    body: `Parking ends at ${formatTime(toMs(timer.expiresAt))}`,
+    body: `Parking ends at ${formatDateTime(toMs(timer.expiresAt), toMs(timer.startedAt ?? timer.expiresAt))}`,
     data: { spotId: timer.spotId },
   };
 }

@@ -1,5 +1,5 @@
-import { DEFAULT_LEAD_MIN, LEADS_MIN, MAX_TIMER_MIN, MIN_TIMER_MIN } from '@/constants/limits';
-import { DAY, HOUR, MINUTE } from '@/constants/time';
+import { MIN_TIMER_MIN, PRESETS_MIN } from '@/constants/limits';
+import { MINUTE } from '@/constants/time';
 import { findSpot, currentTimer, meterOf } from '@/lib/records/lookup';
 import {
   toInstant,
@@ -10,42 +10,15 @@ import {
   type Timer,
 } from '@/lib/records/records';
 import { UserFacingError } from '@/lib/util/errors';
-import { formatMinutes, formatTime } from '@/lib/util/format';
 
-export type Expiry = { minutes: number } | { at: number };
+import { endOf, type Expiry } from './expiry';
+import { leadAfter, suggestedLead } from './lead';
+import { inheritedWalk } from './leave-time';
 
-export interface TimerTerms {
-  expiresAt: number;
-  leadMin: number;
-}
-
-export const preferredLead = (data: AppData): number => data.settings.lastLeadMin ?? DEFAULT_LEAD_MIN;
-export const leadFits = (leadMin: number, durationMs: number): boolean => leadMin * MINUTE < durationMs;
-
-/** Checks an expiry against the limits, and shortens the lead until it fits. */
-export function timerTerms(expiry: Expiry, wantedLeadMin: number, now: number): TimerTerms {
-  const expiresAt = 'at' in expiry ? expiry.at : now + expiry.minutes * MINUTE;
-  const durationMs = expiresAt - now;
-  if ('at' in expiry && durationMs <= 0)
-    throw new UserFacingError(`${formatTime(expiresAt)} has already passed.`);
-  if (!(durationMs >= MIN_TIMER_MIN * MINUTE)) {
-    throw new UserFacingError(`A timer must run for at least ${formatMinutes(MIN_TIMER_MIN)}.`);
-  }
-  if (durationMs > MAX_TIMER_MIN * MINUTE) {
-    throw new UserFacingError(`A timer can run for at most ${formatMinutes(MAX_TIMER_MIN)}.`);
-  }
-  const leadMin = LEADS_MIN.findLast((lead) => lead <= wantedLeadMin && leadFits(lead, durationMs)) ?? 0;
-  return { expiresAt, leadMin };
-}
-
-/** The next time the wall clock reads hour:minute. In a repeated hour, the earliest still to come. */
-export function nextClockTime(hour: number, minute: number, now: number): number {
-  const thisMinute = now - (now % MINUTE);
-  for (let at = thisMinute; at <= now + DAY + HOUR; at += MINUTE) {
-    const date = new Date(at);
-    if (date.getHours() === hour && date.getMinutes() === minute) return at;
-  }
-  throw new UserFacingError('The clocks skip that time tonight. Enter a duration instead.');
+/** The duration that the timer was set for, without time added since. */
+export function durationOf({ durationMin, expiresAt, startedAt }: Timer): number {
+  const minutes = Math.round((toMs(expiresAt) - toMs(startedAt ?? expiresAt)) / MINUTE);
+  return durationMin ?? Math.max(minutes, MIN_TIMER_MIN);
 }
 
 export function cancelTimer(data: AppData, spotId: string): AppData {
@@ -77,43 +50,70 @@ export function reissueTimer(
   return { ...data, timers: [...cancelTimer(data, spotId).timers, timer] };
 }
 
+export function undoCancelTimer(data: AppData, timer: Timer, context: RuleContext): AppData {
+  const isWanted = findSpot(data, timer.spotId)?.status === 'active' && !currentTimer(data, timer.spotId);
+  return isWanted ? reissueTimer(data, timer, timer.spotId, context) : data;
+}
+
 function startTimer(
   data: AppData,
   spotId: string,
-  { expiresAt, leadMin }: TimerTerms,
+  expiry: Expiry,
+  leadMin: number,
   context: RuleContext,
-  earlier?: Timer,
 ): AppData {
   if (findSpot(data, spotId)?.status !== 'active')
     throw new UserFacingError('This car is no longer parked here.');
+  const earlier = currentTimer(data, spotId);
+  const endsAt = endOf(expiry, context.now, earlier);
+  // The same terms again must not lose a snooze.
+  if (earlier?.leadMin === leadMin && toMs(earlier.expiresAt) === endsAt) return data;
   const terms = {
-    expiresAt: toInstant(expiresAt),
+    expiresAt: toInstant(endsAt),
     leadMin,
     startedAt: toInstant(context.now),
-    walkS: earlier?.walkS ?? null,
-    walkMeasuredAt: earlier?.walkMeasuredAt ?? null,
-    meterId: earlier && meterOf(earlier),
+    durationMin: 'minutes' in expiry ? expiry.minutes : earlier && durationOf(earlier),
+    ...(earlier && { meterId: meterOf(earlier), ...inheritedWalk(earlier, endsAt, context.now) }),
   };
   return reissueTimer(data, terms, spotId, context);
 }
 
+/** Keeps the lead for the next timer, and a duration that is not yet a preset as one. */
+function rememberChoices(data: AppData, expiry: Expiry, leadMin: number | undefined): AppData {
+  const { settings } = data;
+  const isOwn = 'minutes' in expiry && !PRESETS_MIN.includes(expiry.minutes);
+  const lastDurationMin = isOwn ? expiry.minutes : settings.lastDurationMin;
+  const lastLeadMin = leadMin || settings.lastLeadMin;
+  return lastDurationMin === settings.lastDurationMin && lastLeadMin === settings.lastLeadMin
+    ? data
+    : withSettings(data, { lastDurationMin, lastLeadMin });
+}
+
+/** `leadMin` is given only where the driver has picked one. */
 export function setTimer(
   data: AppData,
   spotId: string,
   expiry: Expiry,
-  wantedLeadMin: number,
+  leadMin: number | undefined,
   context: RuleContext,
 ): AppData {
-  const terms = timerTerms(expiry, wantedLeadMin, context.now);
-  const started = startTimer(data, spotId, terms, context, currentTimer(data, spotId));
-  return wantedLeadMin === preferredLead(data)
-    ? started
-    : withSettings(started, { lastLeadMin: wantedLeadMin });
+  const lead = leadMin ?? suggestedLead(data, currentTimer(data, spotId), context.now);
+  return rememberChoices(startTimer(data, spotId, expiry, lead, context), expiry, leadMin);
+}
+
+function existingTimer(data: AppData, spotId: string): Timer {
+  const timer = currentTimer(data, spotId);
+  if (!timer) throw new UserFacingError('This timer has ended.');
+  return timer;
 }
 
 export function addTime(data: AppData, spotId: string, minutes: number, context: RuleContext): AppData {
-  const timer = currentTimer(data, spotId);
-  if (!timer) throw new UserFacingError('This timer has ended.');
+  const timer = existingTimer(data, spotId);
   const at = Math.max(toMs(timer.expiresAt), context.now) + minutes * MINUTE;
-  return startTimer(data, spotId, timerTerms({ at }, timer.leadMin, context.now), context, timer);
+  return startTimer(data, spotId, { at }, timer.leadMin, context);
+}
+
+export function restartTimer(data: AppData, spotId: string, context: RuleContext): AppData {
+  const timer = existingTimer(data, spotId);
+  return startTimer(data, spotId, { minutes: durationOf(timer) }, leadAfter(data, timer), context);
 }

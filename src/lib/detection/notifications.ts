@@ -3,7 +3,7 @@ import { activeSpot, currentTimer, hasTimeLeft } from '@/lib/records/lookup';
 import { toMs, type Car, type AppData, type Place, type Spot } from '@/lib/records/records';
 import { endedTimer } from '@/lib/spots/parking';
 import { errorMessageOf } from '@/lib/util/errors';
-import { formatTime } from '@/lib/util/format';
+import { formatTime } from '@/lib/util/format-time';
 
 /** A detection rule's result: the new data, and what to tell the driver. */
 export interface Outcome {

@@ -1,4 +1,3 @@
-import { ARRIVAL_M } from '@/constants/limits';
 import type { Place } from '@/lib/records/records';
 import { clamp } from '@/lib/util/clamp';
 
@@ -19,9 +18,6 @@ export interface RouteProgress {
   remainingM: number;
   remainingS: number;
 }
-
-export const hasArrived = (walker: LatLng | null, car: LatLng): boolean =>
-  walker !== null && distanceM(walker, car) <= ARRIVAL_M;
 
 export const routePoints = (route: RouteCache): LatLng[] =>
   route.polyline.map(([lat, lng]) => ({ lat, lng }));

@@ -6,6 +6,9 @@ export const findCar = (data: AppData, carId: string | null | undefined): Car | 
 export const findSpot = (data: AppData, spotId: string | null | undefined): Spot | undefined =>
   data.spots.find((spot) => spot.id === spotId);
 
+export const carNameAt = (data: AppData, spotId: string | undefined): string | undefined =>
+  findCar(data, findSpot(data, spotId)?.carId)?.name;
+
 export const selectedCar = (data: AppData): Car | undefined =>
   findCar(data, data.settings.selectedCarId) ?? data.cars[0];
 

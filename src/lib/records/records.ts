@@ -51,6 +51,8 @@ export const timerSchema = v.looseObject({
   answeredUntil: v.nullish(instant),
   walkS: v.nullish(v.number()),
   walkMeasuredAt: v.nullish(instant),
+  leaveAt: v.nullish(instant),
+  durationMin: v.nullish(v.number()),
   endedWithSpot: v.nullish(v.boolean()),
   meterId: v.nullish(id),
 });
@@ -62,6 +64,7 @@ export const settingsSchema = v.looseObject({
   theme: v.nullish(v.picklist(['system', 'dark', 'light']), 'system'),
   selectedCarId: optionalText,
   lastLeadMin: optionalNumber,
+  lastDurationMin: v.nullish(v.number()),
   askedForNotifications: v.nullish(v.boolean(), false),
   testAlarmAt: v.nullish(instant, null),
   lastOpenedTap: optionalText,

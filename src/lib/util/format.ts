@@ -1,4 +1,4 @@
-import { DAY, MINUTE, SECOND } from '@/constants/time';
+import { MINUTE } from '@/constants/time';
 import type { LatLng } from '@/lib/geo/geo';
 import type { Spot, Units } from '@/lib/records/records';
 
@@ -13,7 +13,6 @@ export const SOURCE_LABELS: Record<Spot['source'], string> = {
 };
 
 export const plural = (count: number, noun: string): string => `${count} ${noun}${count === 1 ? '' : 's'}`;
-export const twoDigits = (value: number): string => String(value).padStart(2, '0');
 
 export function formatDistance(metres: number, units: Units): string {
   const [small, smallUnit, large, largeUnit] =
@@ -34,31 +33,8 @@ export function formatMinutes(totalMinutes: number): string {
   return minutes === 0 ? `${hours} h` : `${hours} h ${minutes} min`;
 }
 
+export const formatWalk = (seconds: number): string => `${formatMinutes(Math.ceil(seconds / 60))} walk`;
+
 export const formatSpan = (ms: number): string =>
   ms < MINUTE ? 'under 1 min' : formatMinutes(Math.floor(ms / MINUTE));
 export const formatAgo = (ms: number): string => (ms < MINUTE ? 'just now' : `${formatSpan(ms)} ago`);
-
-export function formatStopwatch(ms: number): string {
-  const seconds = Math.max(0, Math.ceil(ms / SECOND));
-  const tail = `${twoDigits(Math.floor(seconds / 60) % 60)}:${twoDigits(seconds % 60)}`;
-  return seconds >= 3600 ? `${Math.floor(seconds / 3600)}:${tail}` : tail;
-}
-
-// No cached Intl formatter: it would keep the time zone it was made in.
-export const formatTime = (ms: number): string =>
-  new Date(ms).toLocaleTimeString(undefined, { hour: 'numeric', minute: '2-digit' });
-
-export const formatDate = (ms: number): string =>
-  new Date(ms).toLocaleDateString(undefined, { day: 'numeric', month: 'short', year: 'numeric' });
-
-function calendarDay(ms: number): number {
-  const date = new Date(ms);
-  return Date.UTC(date.getFullYear(), date.getMonth(), date.getDate()) / DAY;
-}
-
-/** The time, with the day unless it is today. */
-export function formatDateTime(ms: number, now: number): string {
-  const days = calendarDay(ms) - calendarDay(now);
-  if (days === 0) return formatTime(ms);
-  return days === 1 ? `${formatTime(ms)} tomorrow` : `${formatDate(ms)}, ${formatTime(ms)}`;
-}

@@ -9,11 +9,11 @@ export type RootStackParamList = {
   History: undefined;
   Cars: undefined;
   CarSettings: { carId?: string };
-  Settings: undefined;
+  Settings: { showsHistory: true } | undefined;
 };
 
 /** A screen asked for from outside the navigator, such as by a notification. */
 export type Destination =
   | { name: 'SpotDetail' | 'Navigate'; params: { spotId: string } }
   | { name: 'PlaceOnMap'; params: { carId: string } }
-  | { name: 'Settings'; params: undefined };
+  | { name: 'Settings'; params: { showsHistory: true } };

@@ -26,14 +26,18 @@ export const readsAlike = (one: string, other: string): boolean => folded(one) =
 
 export const cleanNote = (typed: string): string => limited(typed, MAX_NOTE_LENGTH, 'note');
 
-const DIGIT_ZEROS = [0x660, 0x6f0, 0x966, 0xff10];
+const DIGIT = /\p{Nd}/u;
 
-/** A whole number from any of the common keypads. Blank is 0; anything else is null. */
+/** Unicode lays out every script's digits in runs from 0 to 9. */
+function digitValue(digit: string): number {
+  const code = digit.codePointAt(0) ?? 0;
+  let below = 0;
+  while (DIGIT.test(String.fromCodePoint(code - below - 1))) below++;
+  return below % 10;
+}
+
+/** A whole number in the digits of any script. Blank is 0; anything else is null. */
 export function parseCount(typed: string): number | null {
-  const digits = typed.trim().replace(/\D/g, (character) => {
-    const code = character.charCodeAt(0);
-    const zero = DIGIT_ZEROS.find((first) => code >= first && code <= first + 9);
-    return zero === undefined ? character : String(code - zero);
-  });
-  return /^\d*$/.test(digits) ? Number(digits) : null;
+  const digits = Array.from(typed.replace(INVISIBLE, ' ').trim());
+  return digits.every((digit) => DIGIT.test(digit)) ? Number(digits.map(digitValue).join('')) : null;
 }

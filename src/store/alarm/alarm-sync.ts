@@ -6,8 +6,9 @@ import { notifications } from '@/device/alarm/notifications';
 import { isForeground } from '@/device/system/lifecycle';
 import { reportAs, reportError } from '@/device/system/report-error';
 import { isFailure, isPermission, type AlarmProblem } from '@/lib/alarm/alarm-problems';
-import { planAlerts, type Alert, type AlertPlan } from '@/lib/alarm/alert-plan';
+import { byUrgency, planAlerts, type Alert, type AlertPlan } from '@/lib/alarm/alert-plan';
 import { failureNotification, type NotificationEvent } from '@/lib/alarm/notifications';
+import type { AppData } from '@/lib/records/records';
 import { coalesce, sleep } from '@/lib/util/async';
 import { change, loadData } from '@/store/persistence/change';
 import { currentData } from '@/store/persistence/state';
@@ -23,11 +24,20 @@ const SETTINGS_WAIT_S = 28;
 const SETTINGS_POLL_S = 2;
 
 interface AlarmState {
+  /** The most urgent of the alerts that are due. */
   ringing: Alert | null;
+  othersRinging: number;
+  /** Soonest first. */
+  coming: Alert[];
   problems: AlarmProblem[];
 }
 
-export const useAlarms = create<AlarmState>(() => ({ ringing: null, problems: [] }));
+export const useAlarms = create<AlarmState>(() => ({
+  ringing: null,
+  othersRinging: 0,
+  coming: [],
+  problems: [],
+}));
 
 interface AlarmSync {
   /** Makes the phone's alerts match the stored timers, then looks again once its late writes have landed. */
@@ -36,6 +46,8 @@ interface AlarmSync {
   rearmAlarms(): Promise<void>;
   /** Any event shows that its alert was posted. One that was tapped must not ring again either. */
   noteAlertEvent(event: NotificationEvent): void;
+  /** Acts on an answer that storage has refused, and stores it once it can. */
+  holdAnswer(answer: (data: AppData) => AppData): Promise<void>;
   /** iOS wakes no app when a permission is turned on, so this stays awake for a trip to Settings. */
   watchSettings(): Promise<void>;
 }
@@ -47,20 +59,24 @@ function createAlarmSync(): AlarmSync {
   const scheduler = createAlertScheduler();
   const postedIds = new Set<string>();
   const openedIds = new Set<string>();
+  let heldAnswers: ((data: AppData) => AppData)[] = [];
   let wake: ReturnType<typeof setTimeout> | undefined;
   let mustRearm = false;
   let warnedOfFailure = false;
 
-  const currentPlan = (): AlertPlan => planAlerts(currentData(), Date.now(), notifications.pendingLimit);
+  const withAnswers = (data: AppData): AppData => heldAnswers.reduce((next, answer) => answer(next), data);
+  const currentPlan = (): AlertPlan =>
+    planAlerts(withAnswers(currentData()), Date.now(), notifications.pendingLimit);
 
   /** The card follows the clock, whatever the phone does with its notifications. */
   function followClock(): void {
     const { due, upcoming, waiting } = currentPlan();
-    useAlarms.setState({ ringing: due.at(-1) ?? null });
+    const [ringing = null, ...others] = byUrgency(due);
+    const coming = [...upcoming, ...waiting].sort((a, b) => a.at - b.at);
+    useAlarms.setState({ ringing, othersRinging: others.length, coming });
     clearTimeout(wake);
-    const nextAt = Math.min(...[...upcoming, ...waiting].map(({ at }) => at));
-    if (nextAt < Infinity)
-      wake = setTimeout(() => void syncAlarms(), Math.min(nextAt - Date.now(), 60 * SECOND));
+    if (coming[0])
+      wake = setTimeout(() => void syncAlarms(), Math.min(coming[0].at - Date.now(), 60 * SECOND));
   }
 
   function planForPhone(): AlertPlan {
@@ -81,8 +97,9 @@ function createAlarmSync(): AlarmSync {
   async function pass(): Promise<void> {
     followClock();
     await loadData();
-    // Stores the `fired` state. The alerts do not depend on it, so a failed write must not hold them up.
-    await change((data) => data).catch(reportAs('store the state of a timer'));
+    // Also stores the `fired` state. The alerts depend on neither, so a failed write must not hold them up.
+    await change(withAnswers).catch(reportAs('store the state of a timer'));
+    heldAnswers = heldAnswers.filter((answer) => answer(currentData()) !== currentData());
     followClock();
     const problems = await recoverTimers()
       .then(async () => (await Promise.all([armAlerts(), armBackstop()])).flat())
@@ -126,6 +143,11 @@ function createAlarmSync(): AlarmSync {
     if (action === 'open') openedIds.add(id);
   }
 
+  function holdAnswer(answer: (data: AppData) => AppData): Promise<void> {
+    heldAnswers.push(answer);
+    return syncAlarms();
+  }
+
   async function watchSettings(): Promise<void> {
     const isWaiting = (): boolean =>
       !isForeground() && hasProblem(isPermission) && currentPlan().upcoming.length > 0;
@@ -137,7 +159,7 @@ function createAlarmSync(): AlarmSync {
     }
   }
 
-  return { syncAlarms, rearmAlarms, noteAlertEvent, watchSettings };
+  return { syncAlarms, rearmAlarms, noteAlertEvent, holdAnswer, watchSettings };
 }
 
-export const { syncAlarms, rearmAlarms, noteAlertEvent, watchSettings } = createAlarmSync();
+export const { syncAlarms, rearmAlarms, noteAlertEvent, holdAnswer, watchSettings } = createAlarmSync();

@@ -10,16 +10,17 @@ import {
 } from '@/lib/alarm/notifications';
 import { addTime } from '@/lib/alarm/timers';
 import { confirmMove } from '@/lib/detection/motion-rules';
-import { currentTimer } from '@/lib/records/lookup';
+import { carNameAt, currentTimer } from '@/lib/records/lookup';
 import { withSettings } from '@/lib/records/records';
 import { errorMessageOf } from '@/lib/util/errors';
 import { applyOutcome } from '@/store/detection/outcome';
 import { change } from '@/store/persistence/change';
+import { currentData } from '@/store/persistence/state';
 import { undoPickUp, undoSave } from '@/store/spots/spot-actions';
 import { useDestination } from '@/store/ui/destination';
 
 import { noteAlertEvent, syncAlarms } from './alarm-sync';
-import { answerAlert } from './timer-actions';
+import { answerAlert, silenceAlert } from './timer-actions';
 import { recoverTimers } from './timer-recovery';
 
 function open({ action, data: { spotId, carId } }: NotificationEvent): void {
@@ -35,7 +36,7 @@ async function openOnce(event: NotificationEvent): Promise<void> {
     if (data.settings.lastOpenedTap === tap && event.isOpeningTap) return data;
     open(event);
     return withSettings(data, { lastOpenedTap: tap });
-  });
+  }).catch(reportAs('store a tap on a notification'));
 }
 
 /** Added time makes a new timer, so a second report of the same press does nothing. */
@@ -54,7 +55,10 @@ async function perform(event: NotificationEvent): Promise<unknown> {
       return openOnce(event);
     case 'navigate':
       await openOnce(event);
-      return answerAlert(id, 'dismiss');
+      return silenceAlert(id, 'dismiss');
+    case 'dismiss':
+    case 'stop':
+      return silenceAlert(id, action);
     case 'undo-save':
       return undoSave(spotId);
     case 'undo-pickup':
@@ -66,7 +70,7 @@ async function perform(event: NotificationEvent): Promise<unknown> {
     case 'delivered':
     case 'timed-out':
       return;
-    default:
+    case 'snooze':
       return answerAlert(id, action);
   }
 }
@@ -85,9 +89,9 @@ export async function handleNotificationEvent(event: NotificationEvent): Promise
     reportError('act on a notification', error);
     // The button's notification is gone by now, so silence would look like success.
     if (!isReport && action !== 'open' && action !== 'navigate') {
-      await notifications.show(
-        failureNotification(`“${ACTION_LABELS[action]}” did not work`, errorMessageOf(error)),
-      );
+      const carName = carNameAt(currentData(), event.data.spotId);
+      const title = `“${ACTION_LABELS[action]}” did not work${carName ? ` for ${carName}` : ''}`;
+      await notifications.show(failureNotification(title, errorMessageOf(error)));
     }
   }
   await syncAlarms();

@@ -1,16 +1,18 @@
 import { SECOND } from '@/constants/time';
 import { alarmAccess } from '@/device/alarm/alarm-access';
-import { reportAs } from '@/device/system/report-error';
+import { newId } from '@/device/system/ids';
+import { reportAs, reportError } from '@/device/system/report-error';
 import type { AlarmProblem } from '@/lib/alarm/alarm-problems';
 import type { AlertAnswer } from '@/lib/alarm/alert-kinds';
 import * as alerts from '@/lib/alarm/alert-plan';
+import type { Expiry } from '@/lib/alarm/expiry';
 import * as timers from '@/lib/alarm/timers';
-import { toInstant } from '@/lib/records/records';
+import { toInstant, type Timer } from '@/lib/records/records';
 import { change, type Change } from '@/store/persistence/change';
 import { currentData } from '@/store/persistence/state';
 import { updateSettings } from '@/store/settings/settings-actions';
 
-import { rearmAlarms } from './alarm-sync';
+import { holdAnswer, rearmAlarms } from './alarm-sync';
 
 const TEST_DELAY_MS = 10 * SECOND;
 
@@ -21,10 +23,8 @@ async function askForNotificationsOnce(): Promise<void> {
   await updateSettings({ askedForNotifications: true });
 }
 
-export async function setTimer(spotId: string, expiry: timers.Expiry, leadMin?: number): Promise<Change> {
-  const result = await change((data, context) =>
-    timers.setTimer(data, spotId, expiry, leadMin ?? timers.preferredLead(data), context),
-  );
+export async function setTimer(spotId: string, expiry: Expiry, leadMin?: number): Promise<Change> {
+  const result = await change((data, context) => timers.setTimer(data, spotId, expiry, leadMin, context));
   // The timer is kept whatever the answer; the alarm check reports a refusal.
   askForNotificationsOnce().catch(reportAs('ask for notifications'));
   return result;
@@ -33,11 +33,24 @@ export async function setTimer(spotId: string, expiry: timers.Expiry, leadMin?: 
 export const addTime = (spotId: string, minutes: number): Promise<Change> =>
   change((data, context) => timers.addTime(data, spotId, minutes, context));
 
+export const restartTimer = (spotId: string): Promise<Change> =>
+  change((data, context) => timers.restartTimer(data, spotId, context));
+
 export const cancelTimer = (spotId: string): Promise<Change> =>
   change((data) => timers.cancelTimer(data, spotId));
 
+export const undoCancelTimer = (timer: Timer): Promise<Change> =>
+  change((data, context) => timers.undoCancelTimer(data, timer, context));
+
 export const answerAlert = (alertId: string, answer: AlertAnswer): Promise<Change> =>
   change((data, context) => alerts.answerAlert(data, alertId, answer, context));
+
+/** Never fails: a full disk must not keep an alarm ringing. */
+export const silenceAlert = (alertId: string, answer: 'dismiss' | 'stop'): Promise<unknown> =>
+  answerAlert(alertId, answer).catch((error: unknown) => {
+    reportError('store an answer to an alert', error);
+    return holdAnswer((data) => alerts.answerAlert(data, alertId, answer, { now: Date.now(), newId }));
+  });
 
 export async function testAlarm(): Promise<void> {
   await askForNotificationsOnce();

@@ -28,10 +28,10 @@ export interface PositionState {
   latestFix: Fix | null;
   /** Of any age. */
   lastKnownFix: Fix | null;
-  lastGoodFix: Fix | null;
   /** The last known position in coarse steps, so that maps need not follow every fix. */
   anchor: LatLng | null;
   heading: number | null;
+  isCompassCalibrated: boolean;
 }
 
 export const usePosition = create<PositionState>(() => ({
@@ -39,14 +39,14 @@ export const usePosition = create<PositionState>(() => ({
   fix: null,
   latestFix: null,
   lastKnownFix: null,
-  lastGoodFix: null,
   anchor: null,
   heading: null,
+  isCompassCalibrated: true,
 }));
 
 function receive(next: Fix): void {
   const now = Date.now();
-  usePosition.setState(({ fix, lastKnownFix, lastGoodFix, anchor }) => {
+  usePosition.setState(({ fix, lastKnownFix, anchor }) => {
     // A watch can open with a cached fix of any age.
     const isShown = isFresh(next, now, SHOWN_FIX_MS);
     const best = isShown ? betterFix(fix, next, now) : fix;
@@ -56,7 +56,6 @@ function receive(next: Fix): void {
       fix: best,
       latestFix: next,
       lastKnownFix: isTaken ? next : lastKnownFix,
-      lastGoodFix: isTaken && isAccurate(next) ? next : lastGoodFix,
       anchor: isTaken && !isNear ? { lat: next.lat, lng: next.lng } : anchor,
     };
   });
@@ -90,7 +89,9 @@ function createSensors(): Sensors {
       stopPosition = null;
     }
     if (possible && demand.heading > 0)
-      stopHeading ??= locator.watchHeading((heading) => usePosition.setState({ heading }));
+      stopHeading ??= locator.watchHeading((heading, isCompassCalibrated) =>
+        usePosition.setState({ heading, isCompassCalibrated }),
+      );
     else if (stopHeading) {
       stopHeading();
       stopHeading = null;

@@ -1,3 +1,5 @@
+import { deviceLocale } from '@/device/system/locale';
+import { readValue } from '@/device/system/storage';
 import { withSettings, type Settings } from '@/lib/records/records';
 import { StorageFull } from '@/lib/util/errors';
 import { change, type Change } from '@/store/persistence/change';
@@ -6,6 +8,11 @@ import { deleteHistory } from '@/store/spots/history-actions';
 
 export const updateSettings = (patch: Partial<Settings>): Promise<Change> =>
   change((data) => withSettings(data, patch));
+
+/** For a new driver. One who has only deleted every car keeps the units stored before. */
+export async function adoptRegionUnits(): Promise<void> {
+  if ((await readValue('settings')) === null) await updateSettings({ units: deviceLocale.units() });
+}
 
 export async function applyRetention(): Promise<void> {
   const { retentionDays } = currentData().settings;

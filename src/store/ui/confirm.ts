@@ -14,8 +14,10 @@ export const useConfirmDialog = create<{
   asked: null,
 }));
 
+export const declineQuestion = (): void => useConfirmDialog.getState().asked?.answer(false);
+
 export function confirm(question: ConfirmOptions): Promise<boolean> {
-  useConfirmDialog.getState().asked?.answer(false);
+  declineQuestion();
   return new Promise((resolve) => {
     const answer = (yes: boolean): void => {
       useConfirmDialog.setState({ asked: null });

@@ -1,6 +1,6 @@
 import type { LatLng } from '@/lib/geo/geo';
 import { activeSpot, findCar, findSpot, currentTimer } from '@/lib/records/lookup';
-import { toMs, type Spot } from '@/lib/records/records';
+import { toMs, type AppData, type Spot } from '@/lib/records/records';
 import { endedTimer, isSamePlace, type Parking } from '@/lib/spots/parking';
 import { timerDisplacedBy } from '@/lib/spots/undo';
 import { formatSpan } from '@/lib/util/format';
@@ -21,7 +21,7 @@ import {
 import { confirm } from './confirm';
 import { runWithErrorToast, showToast, type Toast } from './toast';
 
-const TIMER_ENDED = 'Its timer has ended.';
+const timerOf = (data: AppData, carId: string): string => `The timer for ${findCar(data, carId)?.name}`;
 
 const undoWith = (undo: () => Promise<unknown>): Toast['action'] => ({
   label: 'Undo',
@@ -29,7 +29,7 @@ const undoWith = (undo: () => Promise<unknown>): Toast['action'] => ({
 });
 
 function timerStatusText({ before, after }: Change, carId: string): string {
-  if (endedTimer(before, after, carId)) return TIMER_ENDED;
+  if (endedTimer(before, after, carId)) return 'Its timer has ended.';
   return currentTimer(after, activeSpot(after, carId)?.id) ? 'The timer keeps running.' : '';
 }
 
@@ -40,7 +40,7 @@ export function toastSpotEnded(
   { before, after }: Change,
   action?: Toast['action'],
 ): void {
-  const detail = endedTimer(before, after, carId) ? TIMER_ENDED : undefined;
+  const detail = endedTimer(before, after, carId) ? `${timerOf(before, carId)} has ended.` : undefined;
   showToast({ tone: 'success', title, detail, action });
 }
 
@@ -72,13 +72,13 @@ export function undoSaveWithToast(spot: Spot): Promise<boolean> {
   });
 }
 
-export function pickUpWithToast(spot: Spot, onDone: () => void): Promise<boolean> {
+export function pickUpWithToast(spot: Spot, onDone?: () => void): Promise<boolean> {
   return runWithErrorToast(async () => {
     const change = await pickUpSpot(spot.id);
     if (change.after.spots === change.before.spots) return;
     const undo = undoWith(() => undoPickUp(spot.id));
     toastSpotEnded('Marked as picked up', spot.carId, change, undo);
-    onDone();
+    onDone?.();
   });
 }
 
@@ -88,7 +88,7 @@ async function mayEndTimerFor(spot: Spot): Promise<boolean> {
   if (!timer) return true;
   return confirm({
     title: 'End the running timer?',
-    body: `This car is saved at another spot, whose timer has ${formatSpan(toMs(timer.expiresAt) - now)} left. That spot stays in History.`,
+    body: `${findCar(currentData(), spot.carId)?.name} is saved at another spot, whose timer has ${formatSpan(toMs(timer.expiresAt) - now)} left. That spot stays in History.`,
     yes: 'Still parked here',
   });
 }
@@ -101,7 +101,7 @@ export async function resumeWithToast(spot: Spot): Promise<boolean> {
     showToast({
       tone: 'success',
       title: 'This spot is active again',
-      detail: currentTimer(after, spot.id) ? 'Its timer is running.' : undefined,
+      detail: currentTimer(after, spot.id) ? `${timerOf(after, spot.carId)} is running.` : undefined,
       action: undoWith(() => undoResume(spot.id, before)),
     });
   });

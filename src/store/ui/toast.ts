@@ -13,14 +13,18 @@ export interface Toast {
   action?: { label: string; run: () => unknown };
 }
 
-export const useToast = create<{ toast: Toast | null; serial: number }>(() => ({ toast: null, serial: 0 }));
+export const useToast = create<{ toast: Toast | null; serial: number; shownAt: number }>(() => ({
+  toast: null,
+  serial: 0,
+  shownAt: 0,
+}));
 
 export const showToast = (toast: Toast): void =>
-  useToast.setState(({ serial }) => ({ toast, serial: serial + 1 }));
+  useToast.setState(({ serial }) => ({ toast, serial: serial + 1, shownAt: Date.now() }));
 export const hideToast = (): void => useToast.setState({ toast: null });
 
 const openStorageSettings = (): void =>
-  useDestination.setState({ destination: { name: 'Settings', params: undefined } });
+  useDestination.setState({ destination: { name: 'Settings', params: { showsHistory: true } } });
 
 interface ActionRunner {
   /** Takes away a failure and its "Try again", once the driver has moved on from what failed. */

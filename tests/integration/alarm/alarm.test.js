@@ -154,7 +154,7 @@ describe.each(SYSTEMS)('on simulated %s', (os) => {
     const { phone, clock, setTimer, settle, until, heard } = await parked(os);
     await setTimer();
     const at = new Date(clock.now).toISOString();
-    phone.app.usePosition.setState({ lastGoodFix: { ...fromHome(900), accuracyM: 5, at } });
+    phone.app.usePosition.setState({ fix: { ...fromHome(900), accuracyM: 5, at } });
     await settle();
     phone.kill();
     await until(31);

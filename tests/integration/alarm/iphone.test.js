@@ -7,7 +7,7 @@ test('AlarmKit rings "Leave now", the warning and the expiry through the silent 
   const { phone, setTimer, settle, until, heard } = await parked('ios', { isSilenced: true });
   await setTimer();
   const at = new Date(phone.now).toISOString();
-  phone.app.usePosition.setState({ lastGoodFix: { ...fromHome(900), accuracyM: 5, at } });
+  phone.app.usePosition.setState({ fix: { ...fromHome(900), accuracyM: 5, at } });
   await settle();
   expect(phone.alarmCheck).toEqual([]);
   phone.kill();

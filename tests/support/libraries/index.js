@@ -19,6 +19,10 @@ const LIBRARIES = {
   }),
   'expo-file-system': fileSystem,
   'expo-image-manipulator': imageManipulator,
+  'expo-localization': (phone) => ({
+    getCalendars: () => [{ uses24hourClock: phone.uses24Hours }],
+    getLocales: () => [{ measurementSystem: phone.measurementSystem }],
+  }),
   'expo-location': location,
   'expo-network': (_, { bridge }) => ({
     addNetworkStateListener: (run) => bridge.addListener('network', run),

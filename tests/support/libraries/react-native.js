@@ -26,6 +26,10 @@ const reactNative = (phone, process) => ({
   },
   Linking: {
     openSettings: async () => void phone.opened.push('app settings'),
+    async openURL(url) {
+      if (!phone.hasMapsApp) throw new Error(`Could not open URL '${url}'`);
+      phone.opened.push(url);
+    },
     sendIntent: async (intent) => void phone.opened.push(intent),
   },
   Share: { share: async ({ message }) => void phone.shared.push(message) },

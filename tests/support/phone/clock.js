@@ -67,8 +67,11 @@ function phoneDate(phone) {
     getMinutes() {
       return local(this).getUTCMinutes();
     }
-    toLocaleTimeString() {
-      return local(this).toISOString().slice(11, 16);
+    toDateString() {
+      return local(this).toISOString().slice(0, 10);
+    }
+    toLocaleDateString(_locale, options) {
+      return local(this).toLocaleDateString('en-GB', { ...options, timeZone: 'UTC' });
     }
   };
 }

@@ -83,6 +83,15 @@ const withDriver = (Phone) =>
       return this.readingAt({ ...fromHome(north), accuracy: 8, ...details });
     }
 
+    /** The open app gets a position. */
+    async beSeenAt(north, details) {
+      const release = this.app.retainSensor('position');
+      await this.wait(0);
+      this.process.bridge.emit('position', this.reading(north, details));
+      await this.wait(0);
+      release();
+    }
+
     holdFix(fix) {
       this.lastKnownFix = () => fix;
     }

@@ -4,6 +4,9 @@ class PhoneState {
   idCount = 0;
   log = [];
   hasMapsKey = false;
+  hasMapsApp = true;
+  uses24Hours = true;
+  measurementSystem = 'metric';
   permissions = {
     location: 'granted',
     background: true,
@@ -68,7 +71,7 @@ class PhoneState {
   callsUntilKill = Infinity;
 
   timeDialog = null;
-  /** The system's settings pages that the app has opened. */
+  /** The system's settings pages and the links that the app has opened. */
   opened = [];
   shared = [];
 

@@ -45,6 +45,14 @@ function moveTo(position) {
 
 const setAppState = (state) => perform(() => (state === 'active' ? phone.open() : phone.leave()));
 
+/** Puts the phone away for some minutes, without running each second of them. */
+async function skip(minutes) {
+  await setAppState('background');
+  jest.setSystemTime(Date.now() + minutes * 60_000);
+  await setAppState('active');
+  await wait(1_000);
+}
+
 module.exports = {
   button,
   heading,
@@ -57,6 +65,7 @@ module.exports = {
   radio,
   screen,
   setAppState,
+  skip,
   tap,
   type,
   wait,

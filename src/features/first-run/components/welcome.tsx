@@ -6,9 +6,13 @@ import { AppText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
 import { Icon, type IconName } from '@/components/ui/icon';
+import { reportAs } from '@/device/system/report-error';
 import { usePalette } from '@/hooks/ui/use-palette';
 import { askForLocation } from '@/store/position/position';
+import { adoptRegionUnits } from '@/store/settings/settings-actions';
 import { runWithErrorToast } from '@/store/ui/toast';
+
+import { AppMark } from './app-mark';
 
 const PERMISSIONS: { icon: IconName; name: string; why: string }[] = [
   {
@@ -33,18 +37,20 @@ export function Welcome({ onDone }: { onDone: () => void }): ReactElement {
   const ask = (): void => {
     // The form does not wait for the answer, so a refusal cannot block it.
     void runWithErrorToast(askForLocation);
+    adoptRegionUnits().catch(reportAs('store the region’s units'));
     onDone();
   };
   return (
     <Page
       root
+      layout="fill"
       overline="Welcome"
       title="Parked Car Locator"
       footer={<Button kind="primary" label="Continue" onPress={ask} />}
     >
-      <AppText color="secondary">
+      <AppMark>
         One tap saves the spot, an alarm warns before the meter runs out, and an arrow leads you back.
-      </AppText>
+      </AppMark>
       <Card>
         {PERMISSIONS.map(({ icon, name, why }) => (
           <Row key={name} gap="lg">
@@ -58,7 +64,7 @@ export function Welcome({ onDone }: { onDone: () => void }): ReactElement {
           </Row>
         ))}
       </Card>
-      <AppText kind="caption" color="quiet">
+      <AppText kind="caption" color="quiet" centered>
         There is no account. Your spots, notes and photos are stored only on this device.
       </AppText>
     </Page>

@@ -7,6 +7,7 @@ import { Button } from '@/components/ui/button';
 import { CarFields, useCarDraft } from '@/features/cars';
 import { useSubmit } from '@/hooks/ui/use-submit';
 
+import { AppMark } from '../components/app-mark';
 import { Welcome } from '../components/welcome';
 
 export function FirstRunPage(): ReactElement {
@@ -17,6 +18,7 @@ export function FirstRunPage(): ReactElement {
   return (
     <Page
       root
+      layout="fill"
       overline="Last step"
       title="Create your first car"
       footer={<Button kind="primary" label="Create car" onPress={save} />}
@@ -25,6 +27,7 @@ export function FirstRunPage(): ReactElement {
         <DamageBanner />
         <CarFields form={form} onSubmit={save} />
       </Column>
+      <AppMark>The car’s pin takes its colour. You can add more cars from the menu.</AppMark>
     </Page>
   );
 }

@@ -1,23 +1,34 @@
 import { useEffect, useRef, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
 import Svg, { Path } from 'react-native-svg';
 
 import { AppText } from '@/components/ui/app-text';
+import type { Tone } from '@/constants/colors';
 import { useShownPosition } from '@/hooks/position/use-shown-position';
 import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
 import { bearingDeg, wrap180, type LatLng } from '@/lib/geo/geo';
+import { clamp } from '@/lib/util/clamp';
 
-const DIAL_PX = 128;
-const ARROW_PX = 72;
+/** What the header, the distance, a ringing alarm and the footer need of the screen's height. */
+const RESERVED_PX = 440;
+const ARROW_SHARE = 0.72;
 
-/** Points at the target from where the phone faces. With no compass, north is up and marked. */
-export function CompassArrow({ target }: { target: LatLng }): ReactElement {
+interface CompassArrowProps {
+  target: LatLng;
+  /** The direction of walking, if known. */
+  course: number | null;
+  tone: Tone;
+}
+
+/** Points at the target from where the phone faces, or else the driver walks. With neither, north is up and marked. */
+export function CompassArrow({ target, course, tone }: CompassArrowProps): ReactElement {
   const styles = useStyles();
-  const palette = usePalette();
-  const hasCompass = useShownPosition(({ heading }) => heading !== null);
+  const color = usePalette()[tone];
+  const size = clamp(useWindowDimensions().height - RESERVED_PX, 120, 216);
+  const isNorthUp = useShownPosition(({ heading }) => (heading ?? course) === null);
   const angle = useShownPosition(({ fix, heading }) =>
-    fix ? Math.round(bearingDeg(fix, target) - (heading ?? 0)) : 0,
+    fix ? Math.round(bearingDeg(fix, target) - (heading ?? course ?? 0)) : 0,
   );
   const goal = useRef(wrap180(angle));
   const turn = useSharedValue(wrap180(angle));
@@ -30,19 +41,24 @@ export function CompassArrow({ target }: { target: LatLng }): ReactElement {
   }, [angle, turn]);
 
   return (
-    <View accessible role="img" aria-label="Arrow towards the car" style={styles.dial}>
-      {!hasCompass && (
+    <View
+      accessible
+      role="img"
+      aria-label="Arrow towards the car"
+      style={[styles.dial, { width: size, height: size, borderRadius: size / 2 }]}
+    >
+      {isNorthUp && (
         <AppText kind="overline" color="quiet" maxFontSizeMultiplier={1} style={styles.north}>
           N
         </AppText>
       )}
       <Animated.View testID="compass-arrow" style={turning}>
-        <Svg width={ARROW_PX} height={ARROW_PX} viewBox="0 0 72 72">
+        <Svg width={size * ARROW_SHARE} height={size * ARROW_SHARE} viewBox="0 0 72 72">
           <Path
-            d="M36 6l22 54-22-12-22 12z"
-            fill={palette.accent}
-            stroke={palette.accent}
-            strokeWidth={4}
+            d="M36 4l21 29H43v35H29V33H15z"
+            fill={color}
+            stroke={color}
+            strokeWidth={3}
             strokeLinejoin="round"
           />
         </Svg>
@@ -54,15 +70,12 @@ export function CompassArrow({ target }: { target: LatLng }): ReactElement {
 const useStyles = themedStyles((palette) =>
   StyleSheet.create({
     dial: {
-      width: DIAL_PX,
-      height: DIAL_PX,
-      borderRadius: DIAL_PX / 2,
       borderWidth: 1,
       borderColor: palette.borderStrong,
       backgroundColor: palette.inset,
       alignItems: 'center',
       justifyContent: 'center',
     },
-    north: { position: 'absolute', top: 6 },
+    north: { position: 'absolute', top: 4 },
   }),
 );

@@ -6,7 +6,7 @@ import { spotMarker } from '@/components/map/spot-marker';
 import { useMapView } from '@/hooks/position/use-map-view';
 import { usePalette } from '@/hooks/ui/use-palette';
 import { toMs, type Spot } from '@/lib/records/records';
-import { formatDate } from '@/lib/util/format';
+import { formatDate } from '@/lib/util/format-time';
 import { useData } from '@/store/persistence/state';
 
 import { groupSpots, viewOf, type Cluster } from '../lib/clusters';

@@ -10,7 +10,8 @@ import { RADIUS, SPACE } from '@/constants/metrics';
 import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
 import { findCar } from '@/lib/records/lookup';
 import { toMs, type Spot } from '@/lib/records/records';
-import { formatDate, formatPlace, formatSpan, formatTime } from '@/lib/util/format';
+import { formatPlace, formatSpan } from '@/lib/util/format';
+import { formatDate, formatTime } from '@/lib/util/format-time';
 import { useData } from '@/store/persistence/state';
 
 export interface HistoryRowProps {

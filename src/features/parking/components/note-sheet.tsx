@@ -12,8 +12,10 @@ import { editNote } from '@/store/spots/spot-actions';
 import { confirmDiscard } from '@/store/ui/confirm';
 import { runWithErrorToast } from '@/store/ui/toast';
 
+import { NOTE_FIELD } from './quick-note';
+
 export function NoteSheet({ spot, onClose }: { spot: Spot; onClose: () => void }): ReactElement {
-  const [typed, setTyped] = useState(spot.note);
+  const [typed = spot.note, setTyped] = useState<string>();
   const { errorMessage } = tryRule(() => cleanNote(typed));
   const close = async (): Promise<void> => {
     if (typed === spot.note || (await confirmDiscard())) onClose();
@@ -26,10 +28,8 @@ export function NoteSheet({ spot, onClose }: { spot: Spot; onClose: () => void }
       footer={<Button kind="primary" label="Save note" disabled={!!errorMessage} onPress={save} />}
     >
       <Field
+        {...NOTE_FIELD}
         multiline
-        autoFocus
-        label="Note"
-        placeholder="Floor, sector, bay number"
         value={typed}
         error={errorMessage}
         hint={`${textLength(typed)} of ${MAX_NOTE_LENGTH}`}

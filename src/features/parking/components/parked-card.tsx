@@ -1,89 +1,76 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { Row, TextColumn } from '@/components/layout/stack';
-import { AppText } from '@/components/ui/app-text';
-import { Dot } from '@/components/ui/badges';
+import { Row } from '@/components/layout/stack';
 import { Card } from '@/components/ui/card';
-import { Icon } from '@/components/ui/icon';
 import { Pill } from '@/components/ui/pill';
-import { SpringPressable } from '@/components/ui/spring-pressable';
-import { SPACE, TOUCH } from '@/constants/metrics';
-import { SECOND } from '@/constants/time';
-import { AddTimePills, AlarmProblems, TimerClock, TimerPresets, TimerSheet } from '@/features/timer';
-import { useDistanceTo } from '@/hooks/position/use-distance-to';
-import { usePalette } from '@/hooks/ui/use-palette';
+import { SPACE } from '@/constants/metrics';
+import { BrowserCaveat, countdown, TimerPills, TimerSheet, TimerStatus } from '@/features/timer';
+import { useWhereabouts } from '@/hooks/position/use-whereabouts';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
-import { useNow } from '@/hooks/use-now';
+import { useClockValue } from '@/hooks/use-clock-value';
+import { isAtCar } from '@/lib/geo/whereabouts';
 import { currentTimer } from '@/lib/records/lookup';
-import { toMs, type Spot } from '@/lib/records/records';
-import { formatAgo } from '@/lib/util/format';
+import type { Car, Spot } from '@/lib/records/records';
 import { useData } from '@/store/persistence/state';
 
+import { ParkedSummary } from './parked-summary';
+import { QuickNote } from './quick-note';
 import { UndoSave } from './undo-save';
+import { WayBack } from './way-back';
+import { useQuickNote } from '../hooks/use-quick-note';
+import { cardOffers, stayAge } from '../lib/card-offers';
 
-function Age({ spot }: { spot: Spot }): ReactElement {
-  return (
-    <AppText
-      kind="strong"
-      color="success"
-    >{`Parked ${formatAgo(useNow(15 * SECOND) - toMs(spot.savedAt))}`}</AppText>
-  );
-}
-
-function Distance({ spot }: { spot: Spot }): ReactElement {
-  const { distance } = useDistanceTo(spot);
-  return (
-    <AppText kind="caption" color="secondary">
-      {distance ? `${distance} away` : 'Distance unknown'}
-    </AppText>
-  );
-}
-
-export function ParkedCard({ spot }: { spot: Spot }): ReactElement {
+/** It stands on the bottom bar, so a row that comes or goes by itself moves only the rows above it. */
+export function ParkedCard({ car, spot }: { car: Car; spot: Spot }): ReactElement {
   const navigation = useAppNavigation();
-  const palette = usePalette();
   const timer = useData((data) => currentTimer(data, spot.id));
+  const tone = useClockValue((now) => (timer ? countdown(timer, now).tone : 'success'));
+  const age = useClockValue((now) => stayAge(spot, now));
+  const whereabouts = useWhereabouts(spot);
   const [isSheetOpen, setIsSheetOpen] = useState(false);
-  const openSheet = (): void => setIsSheetOpen(true);
-  return (
-    <Card tone="success" testID="parked-strip" style={styles.strip}>
-      <SpringPressable
-        accessibilityHint="Opens the spot"
-        onPress={() => navigation.navigate('SpotDetail', { spotId: spot.id })}
-        style={[styles.summary, timer && styles.wrapping]}
-      >
-        <TextColumn width={120}>
-          <Row>
-            <Dot color={palette.success} size={8} />
-            <Age spot={spot} />
-          </Row>
-          <Distance spot={spot} />
-        </TextColumn>
-        {timer ? (
-          <TimerClock key={timer.id} timer={timer} />
-        ) : (
-          <Icon name="chevron-forward" color={palette.quiet} />
-        )}
-      </SpringPressable>
-      {timer ? (
-        <>
-          <AlarmProblems />
-          <AddTimePills spotId={spot.id}>
-            <Pill label="Change timer" onPress={openSheet} />
-          </AddTimePills>
-        </>
-      ) : (
-        <TimerPresets spotId={spot.id} onOpenSheet={openSheet} />
+  const [isNoteOpen, setIsNoteOpen] = useQuickNote(spot);
+  const offers = cardOffers({ spot, timer, isExpired: tone === 'danger', age, whereabouts });
+  const isWriting = isNoteOpen && offers.details !== null;
+
+  const lacksNote = spot.note === '' && !isWriting;
+  const detailPills = (lacksNote || !spot.photoPath) && (
+    <>
+      {lacksNote && <Pill grow label="Add note" onPress={() => setIsNoteOpen(true)} />}
+      {!spot.photoPath && (
+        <Pill grow label="Add photo" onPress={() => navigation.navigate('Camera', { spotId: spot.id })} />
       )}
+    </>
+  );
+  return (
+    <Card tone={tone} testID="parked-strip" style={styles.card}>
+      <ParkedSummary
+        car={car}
+        spot={spot}
+        hasHeadline={!isWriting}
+        hasDistance={offers.pickUp || !offers.navigate}
+      />
+      {isWriting && <QuickNote spot={spot} onDone={() => setIsNoteOpen(false)} />}
+      {offers.details === 'first' && detailPills && <Row wrap>{detailPills}</Row>}
+      {timer && <TimerStatus spot={spot} timer={timer} />}
+      {timer && <BrowserCaveat />}
       <UndoSave spot={spot} />
-      {isSheetOpen && <TimerSheet spotId={spot.id} onClose={() => setIsSheetOpen(false)} />}
+      {offers.navigate && <WayBack spot={spot} hasPickUp={offers.pickUp} isAtCar={isAtCar(whereabouts)} />}
+      <Row wrap>
+        <TimerPills
+          spotId={spot.id}
+          timer={timer}
+          hasPresets={offers.presets}
+          hasRestart={offers.restart}
+          onOpenSheet={() => setIsSheetOpen(true)}
+        />
+        {offers.details === 'last' && detailPills}
+      </Row>
+      {isSheetOpen && <TimerSheet spot={spot} onClose={() => setIsSheetOpen(false)} />}
     </Card>
   );
 }
 
 const styles = StyleSheet.create({
-  strip: { gap: SPACE.sm, padding: SPACE.md, paddingTop: SPACE.sm },
-  wrapping: { flexWrap: 'wrap' },
-  summary: { flexDirection: 'row', alignItems: 'center', gap: SPACE.sm, minHeight: TOUCH },
+  card: { gap: SPACE.sm, padding: SPACE.md },
 });

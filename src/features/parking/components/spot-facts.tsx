@@ -2,20 +2,11 @@ import type { ReactElement } from 'react';
 
 import { Cell, Grid } from '@/components/ui/tiles';
 import { MINUTE } from '@/constants/time';
-import { useDistanceTo } from '@/hooks/position/use-distance-to';
-import { useSensor } from '@/hooks/position/use-sensor';
 import { useNow } from '@/hooks/use-now';
 import { toMs, type Spot } from '@/lib/records/records';
-import { formatDistance, formatDateTime, SOURCE_LABELS } from '@/lib/util/format';
+import { formatCoordinates, formatDistance, SOURCE_LABELS } from '@/lib/util/format';
+import { formatDateTime } from '@/lib/util/format-time';
 import { useData } from '@/store/persistence/state';
-
-function DistanceCell({ spot }: { spot: Spot }): ReactElement {
-  useSensor('position');
-  const { distance, direction } = useDistanceTo(spot);
-  return (
-    <Cell label="Distance" value={[distance ?? 'Position unknown', direction].filter(Boolean).join(' ')} />
-  );
-}
 
 export function SpotFacts({ spot }: { spot: Spot }): ReactElement {
   const units = useData((data) => data.settings.units);
@@ -23,15 +14,21 @@ export function SpotFacts({ spot }: { spot: Spot }): ReactElement {
   const unmeasured = spot.source === 'manual' ? 'Placed by hand' : 'Not measured';
   return (
     <Grid>
-      {spot.note !== '' && <Cell wide label="Note" value={spot.note} />}
-      <DistanceCell spot={spot} />
-      <Cell label="Saved" value={formatDateTime(toMs(spot.savedAt), now)} />
-      <Cell label="Source" value={SOURCE_LABELS[spot.source]} />
+      <Cell icon="time-outline" label="Saved" value={formatDateTime(toMs(spot.savedAt), now)} />
+      {spot.pickedUpAt && (
+        <Cell
+          icon="checkmark-circle-outline"
+          label="Picked up"
+          value={formatDateTime(toMs(spot.pickedUpAt), now)}
+        />
+      )}
+      <Cell icon="location-outline" label="Coordinates" value={formatCoordinates(spot)} />
+      <Cell icon="hand-left-outline" label="Source" value={SOURCE_LABELS[spot.source]} />
       <Cell
+        icon="locate-outline"
         label="Accuracy"
         value={spot.accuracyM === null ? unmeasured : `±${formatDistance(spot.accuracyM, units)}`}
       />
-      {spot.pickedUpAt && <Cell label="Picked up" value={formatDateTime(toMs(spot.pickedUpAt), now)} />}
     </Grid>
   );
 }

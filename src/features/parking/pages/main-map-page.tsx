@@ -1,48 +1,51 @@
 import type { ReactElement } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { DamageBanner } from '@/components/feedback/damage-banner';
 import { EmptyState } from '@/components/feedback/empty-state';
 import { LocationBanner } from '@/components/feedback/location-banner';
+import { PageMessageArea } from '@/components/feedback/message-area';
 import { Screen } from '@/components/layout/page';
+import { Column } from '@/components/layout/stack';
 import { SPACE } from '@/constants/metrics';
 import { DetectionBanner } from '@/features/detection';
 import { AlarmProblems } from '@/features/timer';
 import { runningTimers } from '@/lib/alarm/alert-plan';
-import { activeSpot, currentTimer, selectedCar } from '@/lib/records/lookup';
+import { activeSpot, selectedCar } from '@/lib/records/lookup';
 import { useData } from '@/store/persistence/state';
 
 import { BottomBar } from '../components/bottom-bar';
 import { CarChips } from '../components/car-chips';
+import { MapAboveCards } from '../components/map-above-cards';
 import { ParkedCard } from '../components/parked-card';
 import { ParkedCarsMap } from '../components/parked-cars-map';
 
 export function MainMapPage(): ReactElement | null {
-  const carId = useData((data) => selectedCar(data)?.id);
-  const spot = useData((data) => activeSpot(data, carId));
-  const onlyOthersAreTimed = useData(
-    (data) => !currentTimer(data, spot?.id) && runningTimers(data).length > 0,
-  );
-  if (!carId) return null;
+  const car = useData(selectedCar);
+  const spot = useData((data) => activeSpot(data, car?.id));
+  const hasAnyTimer = useData((data) => runningTimers(data).length > 0);
+  if (!car) return null;
   return (
     <Screen>
       <View role="heading" aria-level={1} aria-label="Main map" style={styles.unseenTitle} />
       <View style={styles.chips}>
-        <CarChips selectedId={carId} />
+        <CarChips selectedId={car.id} />
       </View>
-      <ScrollView contentContainerStyle={styles.body}>
-        <LocationBanner />
-        <DamageBanner />
-        <DetectionBanner />
-        {onlyOthersAreTimed && <AlarmProblems />}
-        {/* Above the map, so that a small screen never scrolls an alarm problem out of sight. */}
-        {spot && <ParkedCard key={spot.id} spot={spot} />}
-        <ParkedCarsMap selectedId={carId} />
-        {!spot && (
-          <EmptyState icon="car-outline" title="No active spot" hint="Tap the car button when you park" />
-        )}
-      </ScrollView>
-      <BottomBar carId={carId} />
+      <MapAboveCards map={<ParkedCarsMap selectedId={car.id} />}>
+        <PageMessageArea fullHeight />
+        <Column gap="sm" style={styles.cards}>
+          {hasAnyTimer && <AlarmProblems />}
+          <LocationBanner />
+          <DamageBanner />
+          <DetectionBanner />
+          {spot ? (
+            <ParkedCard key={spot.id} car={car} spot={spot} />
+          ) : (
+            <EmptyState icon="car-outline" title="No active spot" hint="Tap the car button when you park" />
+          )}
+        </Column>
+      </MapAboveCards>
+      <BottomBar carId={car.id} />
     </Screen>
   );
 }
@@ -50,5 +53,5 @@ export function MainMapPage(): ReactElement | null {
 const styles = StyleSheet.create({
   unseenTitle: { height: 1 },
   chips: { paddingHorizontal: SPACE.lg, paddingVertical: SPACE.sm },
-  body: { flexGrow: 1, gap: SPACE.sm, paddingHorizontal: SPACE.lg, paddingBottom: SPACE.sm },
+  cards: { paddingHorizontal: SPACE.lg, paddingVertical: SPACE.xs },
 });

@@ -3,6 +3,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 
+import { PageMessageArea } from '@/components/feedback/message-area';
 import { Row } from '@/components/layout/stack';
 import { AppText } from '@/components/ui/app-text';
 import { RoundButton } from '@/components/ui/round-button';
@@ -29,6 +30,7 @@ export function FullBleed({ title, controls, children }: FullBleedProps): ReactE
             {title}
           </AppText>
         </Row>
+        <PageMessageArea />
         <Row wrap gap="md" style={styles.controls}>
           {controls}
         </Row>
@@ -39,8 +41,8 @@ export function FullBleed({ title, controls, children }: FullBleedProps): ReactE
 
 const styles = StyleSheet.create({
   ground: { flex: 1, backgroundColor: VIEWFINDER.ground },
-  overlay: { position: 'absolute', inset: 0, justifyContent: 'space-between', pointerEvents: 'box-none' },
-  head: { padding: SPACE.lg },
+  overlay: { position: 'absolute', inset: 0, pointerEvents: 'box-none' },
+  head: { padding: SPACE.lg, marginBottom: 'auto' },
   title: {
     padding: SPACE.md,
     borderRadius: RADIUS.pill,

@@ -2,7 +2,7 @@ import { Image } from 'expo-image';
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { EmptyState } from '@/components/feedback/empty-state';
+import { AppText } from '@/components/ui/app-text';
 import { SpringPressable } from '@/components/ui/spring-pressable';
 import { RADIUS } from '@/constants/metrics';
 import { usePalette } from '@/hooks/ui/use-palette';
@@ -14,23 +14,22 @@ import { usePhotoUri } from '../hooks/use-photo-uri';
 // No disk cache, where a copy would outlive a deleted photo.
 export const PHOTO = { accessibilityLabel: 'Photo of the parking spot', cachePolicy: 'none' } as const;
 
-export function SpotPhoto({ spot }: { spot: Spot }): ReactElement {
+/** A square of the photo, for a wrapping row. It opens the whole one. */
+export function SpotPhoto({ spot, size }: { spot: Spot; size: number }): ReactElement {
   const navigation = useAppNavigation();
   const palette = usePalette();
   const uri = usePhotoUri(spot.photoPath);
   if (uri === null)
     return (
-      <EmptyState
-        icon="image-outline"
-        title="The photo is missing"
-        hint="Its file is no longer on this device. You can take another."
-      />
+      <AppText kind="caption" color="warning">
+        The photo is missing
+      </AppText>
     );
   return (
     <SpringPressable
       aria-label="View photo"
       onPress={() => navigation.navigate('Photo', { spotId: spot.id })}
-      style={[styles.frame, { backgroundColor: palette.inset }]}
+      style={[styles.frame, { width: size, height: size, backgroundColor: palette.inset }]}
     >
       {uri && <Image {...PHOTO} testID="spot-photo" source={{ uri }} style={StyleSheet.absoluteFill} />}
     </SpringPressable>
@@ -38,5 +37,5 @@ export function SpotPhoto({ spot }: { spot: Spot }): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  frame: { height: 200, borderRadius: RADIUS.lg, overflow: 'hidden' },
+  frame: { borderRadius: RADIUS.md, overflow: 'hidden' },
 });

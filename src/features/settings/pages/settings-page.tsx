@@ -1,3 +1,4 @@
+import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 
 import { Page } from '@/components/layout/page';
@@ -8,6 +9,7 @@ import { RadioGroup, type RadioOption } from '@/components/ui/list-row';
 import { appVersion } from '@/device/system/app-info';
 import { AlarmCheck } from '@/features/timer';
 import type { Settings } from '@/lib/records/records';
+import type { RootStackParamList } from '@/lib/util/screen-params';
 import { useData } from '@/store/persistence/state';
 import { updateSettings } from '@/store/settings/settings-actions';
 import { runWithErrorToast } from '@/store/ui/toast';
@@ -40,10 +42,16 @@ function Setting<Name extends 'mapType' | 'units' | 'theme'>({
   );
 }
 
-export function SettingsPage(): ReactElement {
+export function SettingsPage({
+  route,
+}: NativeStackScreenProps<RootStackParamList, 'Settings'>): ReactElement {
   return (
-    <Page overline="Preferences" title="Settings">
-      <RetentionSection />
+    <Page overline="Preferences" title="Settings" startsAtEnd={route.params?.showsHistory}>
+      <Section title="Alarm check" hint="Whether a parking alarm can ring on time.">
+        <Card>
+          <AlarmCheck />
+        </Card>
+      </Section>
       <Setting
         name="mapType"
         title="Map type"
@@ -72,11 +80,7 @@ export function SettingsPage(): ReactElement {
           { value: 'light', title: 'Light' },
         ]}
       />
-      <Section title="Alarm check" hint="Whether a parking alarm can ring on time.">
-        <Card>
-          <AlarmCheck />
-        </Card>
-      </Section>
+      <RetentionSection />
       <AppText kind="caption" color="quiet" centered>{`Parked Car Locator ${appVersion()}`}</AppText>
     </Page>
   );

@@ -1,67 +1,101 @@
-import { useEffect, type ReactElement } from 'react';
-import { AccessibilityInfo, Platform, ScrollView, StyleSheet } from 'react-native';
+import { NavigationRouteContext } from '@react-navigation/native';
+import { use, useEffect, type ReactElement } from 'react';
+import { AccessibilityInfo, StyleSheet } from 'react-native';
 
 import { Column, Row } from '@/components/layout/stack';
 import { AppText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
 import { RoundButton } from '@/components/ui/round-button';
-import { ALERT_STYLES, type AlertAction } from '@/lib/alarm/alert-kinds';
+import { SPACE } from '@/constants/metrics';
+import { SECOND } from '@/constants/time';
+import { useWhereabouts } from '@/hooks/position/use-whereabouts';
+import { useNow } from '@/hooks/use-now';
+import { useSpot } from '@/hooks/use-spot';
+import { ALERT_STYLES } from '@/lib/alarm/alert-kinds';
 import type { Alert } from '@/lib/alarm/alert-plan';
-import { ACTION_LABELS, alertNotification } from '@/lib/alarm/notifications';
+import { ACTION_LABELS, alertNotification, CATEGORIES, type ActionId } from '@/lib/alarm/notifications';
+import { isAtCar } from '@/lib/geo/whereabouts';
+import { plural } from '@/lib/util/format';
+import { formatDateTime } from '@/lib/util/format-time';
 import { useAlarms } from '@/store/alarm/alarm-sync';
 import { handleNotificationEvent } from '@/store/alarm/notification-events';
 import { answerAlert } from '@/store/alarm/timer-actions';
+import { pickUpWithToast } from '@/store/ui/parking-feedback';
 import { runWithErrorToast } from '@/store/ui/toast';
 
 import { changeTimerWithToast } from '../lib/timer-feedback';
 
+function answer({ id, timer }: Alert, action: ActionId): Promise<unknown> {
+  if (action === 'snooze') return runWithErrorToast(() => answerAlert(id, action));
+  if (action === 'add-time' && timer)
+    return changeTimerWithToast(timer.spotId, () => answerAlert(id, action), 'added');
+  return handleNotificationEvent({ id, action, data: { spotId: timer?.spotId } });
+}
+
+/** Navigate, or at the car a pick-up. That spot's Navigate screen needs neither. */
+function WayBack({ alert }: { alert: Alert }): ReactElement | null {
+  const { spot } = useSpot(alert.timer?.spotId);
+  const whereabouts = useWhereabouts(spot);
+  const route: { name: string; params?: { spotId?: string } } | undefined = use(NavigationRouteContext);
+  if (!spot || (route?.name === 'Navigate' && route.params?.spotId === spot.id)) return null;
+  return isAtCar(whereabouts) ? (
+    <Button
+      key="pick-up"
+      grow
+      kind="primary"
+      label="Mark as picked up"
+      onPress={() => pickUpWithToast(spot)}
+    />
+  ) : (
+    <Button key="navigate" grow kind="primary" label="Navigate" onPress={() => answer(alert, 'navigate')} />
+  );
+}
+
 function RingingAlarm({ alert }: { alert: Alert }): ReactElement {
-  const { id, title, body, data } = alertNotification(alert);
-  const { actions, tone } = ALERT_STYLES[alert.kind];
+  const now = useNow(SECOND);
+  const { title, body, category } = alertNotification(alert, now);
+  const { actions } = CATEGORIES[category];
+  const { tone } = ALERT_STYLES[alert.kind];
+  const others = useAlarms((state) => state.othersRinging);
+  const nextAt = useAlarms(({ coming }) => coming.find(({ timer }) => timer?.id === alert.timer?.id)?.at);
 
-  useEffect(() => {
-    // In a browser the alert role announces it.
-    if (Platform.OS !== 'web') AccessibilityInfo.announceForAccessibility(`${title}. ${body}`);
-  }, [body, title]);
-
-  const act = (action: AlertAction): Promise<unknown> => {
-    if (action === 'navigate') return handleNotificationEvent({ id, action, data });
-    const answer = (): ReturnType<typeof answerAlert> => answerAlert(id, action);
-    return action === 'add-time' && alert.timer
-      ? changeTimerWithToast(alert.timer.spotId, answer, 'added')
-      : runWithErrorToast(answer);
-  };
+  // In a browser this does nothing, and the alert role announces it.
+  const spoken = alert.timer ? `${title}. ${alert.carName}` : title;
+  useEffect(() => AccessibilityInfo.announceForAccessibility(spoken), [spoken]);
 
   return (
-    <ScrollView style={styles.scroller}>
-      <Card tone={tone} role="alert" testID="alarm">
-        <Row style={styles.head}>
-          <Column grow gap="xs">
-            <AppText kind="heading" color={tone}>
-              {title}
-            </AppText>
-            <AppText kind="caption" color="secondary">
-              {body}
-            </AppText>
-          </Column>
-          {!actions.includes('dismiss') && (
-            <RoundButton label="Dismiss" icon="close" onPress={() => act('dismiss')} />
-          )}
-        </Row>
-        <Row wrap>
-          {actions.map((action) => (
-            <Button
-              key={action}
-              grow
-              kind={action === 'navigate' ? 'primary' : 'secondary'}
-              label={ACTION_LABELS[action]}
-              onPress={() => act(action)}
-            />
-          ))}
-        </Row>
-      </Card>
-    </ScrollView>
+    <Card tone={tone} role="alert" testID="alarm" style={styles.card}>
+      <Row style={styles.head}>
+        <Column grow gap="xs">
+          <AppText kind="strong" color={tone}>
+            {title}
+          </AppText>
+          <AppText kind="caption" color="secondary">
+            {body}
+          </AppText>
+          {others > 0 && <AppText kind="label">{`${plural(others, 'more alarm')} waiting`}</AppText>}
+        </Column>
+        {!actions.includes('dismiss') && (
+          <RoundButton label="Dismiss" icon="close" onPress={() => answer(alert, 'dismiss')} />
+        )}
+      </Row>
+      {nextAt !== undefined && (
+        <AppText kind="caption" color="secondary">
+          {`Close this and it rings again at ${formatDateTime(nextAt, now)}.`}
+          {actions.includes('stop') && ' Stop ends its reminders.'}
+        </AppText>
+      )}
+      <Row wrap>
+        {actions.map((action) =>
+          action === 'navigate' ? (
+            <WayBack key={action} alert={alert} />
+          ) : (
+            <Button key={action} grow label={ACTION_LABELS[action]} onPress={() => answer(alert, action)} />
+          ),
+        )}
+      </Row>
+    </Card>
   );
 }
 
@@ -71,6 +105,6 @@ export function AlarmCard(): ReactElement | null {
 }
 
 const styles = StyleSheet.create({
-  scroller: { flexGrow: 0 },
+  card: { gap: SPACE.sm, marginVertical: SPACE.xs, padding: SPACE.md },
   head: { alignItems: 'flex-start' },
 });

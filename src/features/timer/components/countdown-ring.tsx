@@ -18,7 +18,7 @@ const LENGTH = 2 * Math.PI * RING.r;
 
 export function CountdownRing({ timer }: { timer: Timer }): ReactElement {
   const palette = usePalette();
-  const { tone, figure, caption, share } = countdown(timer, useNow(SECOND));
+  const { tone, figure, word, share } = countdown(timer, useNow(SECOND));
   return (
     <View accessible role="timer" style={styles.ring}>
       <View aria-hidden style={styles.drawing}>
@@ -36,7 +36,7 @@ export function CountdownRing({ timer }: { timer: Timer }): ReactElement {
         {figure}
       </AppText>
       <AppText kind="label" color={tone} maxFontSizeMultiplier={1.4} centered>
-        {caption}
+        {word}
       </AppText>
     </View>
   );

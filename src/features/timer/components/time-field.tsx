@@ -4,8 +4,9 @@ import { Platform } from 'react-native';
 
 import { Button } from '@/components/ui/button';
 import { HOUR } from '@/constants/time';
+import { deviceLocale } from '@/device/system/locale';
 import { usePalette } from '@/hooks/ui/use-palette';
-import { formatTime } from '@/lib/util/format';
+import { formatTime } from '@/lib/util/format-time';
 
 export interface TimeFieldProps {
   value: number | null;
@@ -44,7 +45,7 @@ export function TimeField({ value, onPick }: TimeFieldProps): ReactElement {
     <Button
       icon="time-outline"
       label={value === null ? 'Pick end time' : formatTime(value)}
-      onPress={() => DateTimePickerAndroid.open(picker)}
+      onPress={() => DateTimePickerAndroid.open({ ...picker, is24Hour: deviceLocale.uses24Hours() })}
     />
   );
 }

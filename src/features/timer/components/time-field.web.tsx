@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 
 import { RADIUS, SPACE, textStyle, TOUCH } from '@/constants/metrics';
 import { usePalette } from '@/hooks/ui/use-palette';
-import { twoDigits } from '@/lib/util/format';
+import { twoDigits } from '@/lib/util/format-time';
 
 import type { TimeFieldProps } from './time-field';
 

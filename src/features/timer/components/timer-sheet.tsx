@@ -1,97 +1,83 @@
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 
 import { Labelled } from '@/components/layout/section';
 import { Sheet } from '@/components/layout/sheet';
+import { Column, Row } from '@/components/layout/stack';
 import { AppText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
-import { ErrorText } from '@/components/ui/field';
-import { Pill, PillScroller } from '@/components/ui/pill';
+import { SegmentedControl } from '@/components/ui/segmented-control';
 import { LEADS_MIN } from '@/constants/limits';
-import { SECOND } from '@/constants/time';
-import { useSubmit } from '@/hooks/ui/use-submit';
-import { useNow } from '@/hooks/use-now';
 import { NOT_PAYMENT } from '@/lib/alarm/alert-kinds';
-import { leadFits, preferredLead, timerTerms } from '@/lib/alarm/timers';
-import { currentTimer } from '@/lib/records/lookup';
-import { tryRule } from '@/lib/util/errors';
-import { cancelTimer, setTimer } from '@/store/alarm/timer-actions';
-import { currentData, useData } from '@/store/persistence/state';
-import { runWithErrorToast, showToast } from '@/store/ui/toast';
+import { hasTimeLeft } from '@/lib/records/lookup';
+import type { Spot } from '@/lib/records/records';
 
-import { AddTimePills } from './add-time-pills';
-import { AlarmCheck } from './alarm-check';
+import { AlarmNotes, AlarmProblems, TestAlarmButton } from './alarm-check';
 import { ExpiryFields } from './expiry-fields';
+import { AddTimePills } from './timer-pills';
 import { TimerSummary } from './timer-summary';
-import { changeTimerWithToast } from '../lib/timer-feedback';
-import { expiryOf, openingInput, type TimerInput } from '../lib/timer-input';
+import { useTimerForm } from '../hooks/use-timer-form';
+import { cancelTimerWithToast, LEAVE_NOW_HINT } from '../lib/timer-feedback';
 
-export function TimerSheet({ spotId, onClose }: { spotId: string; onClose: () => void }): ReactElement {
-  const timer = useData((data) => currentTimer(data, spotId));
-  const now = useNow(5 * SECOND);
-  const [edits, setEdits] = useState<Partial<TimerInput>>({});
-  const [wantedLead, setWantedLead] = useState(() => preferredLead(currentData()));
+const LEADS = LEADS_MIN.map((value) => ({ value, label: `${value} min`, name: `${value} min before` }));
 
-  const input = { ...openingInput(timer, now), ...edits };
-  const { value: terms, errorMessage } = tryRule(() => timerTerms(expiryOf(input), wantedLead, now));
-
-  const start = useSubmit(async () => {
-    const isSet = await changeTimerWithToast(
-      spotId,
-      () => setTimer(spotId, expiryOf(input), wantedLead),
-      'set',
-    );
-    if (isSet) onClose();
-    return isSet;
-  });
-  const cancel = async (): Promise<void> => {
-    await cancelTimer(spotId);
-    showToast({ tone: 'success', title: 'Timer cancelled' });
-    onClose();
-  };
-
+export function TimerSheet({ spot, onClose }: { spot: Spot; onClose: () => void }): ReactElement {
+  const form = useTimerForm(spot.id, onClose);
+  const { timer, now, preview } = form;
   return (
     <Sheet
       title={timer ? 'Change timer' : 'Parking timer'}
-      onClose={onClose}
+      onClose={form.close}
       footer={
-        <>
-          {terms ? <TimerSummary terms={terms} now={now} /> : <ErrorText>{errorMessage}</ErrorText>}
-          <Button
-            kind="primary"
-            label={timer ? 'Update timer' : 'Start timer'}
-            disabled={!terms}
-            onPress={start}
-          />
-        </>
+        <Button
+          kind="primary"
+          label={timer ? 'Update timer' : 'Start timer'}
+          disabled={!preview}
+          onPress={form.submit}
+        />
       }
     >
-      <ExpiryFields key={timer?.id} input={input} onChange={(patch) => setEdits({ ...input, ...patch })} />
+      <Column gap="sm">
+        <TimerSummary
+          preview={preview}
+          errorMessage={form.errorMessage}
+          now={now}
+          onTomorrow={form.moveToTomorrow}
+        />
+        <AlarmProblems />
+        {hasTimeLeft(timer, now) && (
+          <>
+            <Row wrap>
+              <AddTimePills onAdd={form.addMinutes} />
+            </Row>
+            <AppText kind="caption" color="quiet">
+              {NOT_PAYMENT}
+            </AppText>
+          </>
+        )}
+        <ExpiryFields spot={spot} timer={timer} draft={form.draft} now={now} onChange={form.edit} />
+      </Column>
       <Labelled label="Warn me before">
-        <PillScroller>
-          {LEADS_MIN.map((lead) => (
-            <Pill
-              key={lead}
-              label={`${lead} min`}
-              name={`${lead} min before`}
-              selected={lead === (terms?.leadMin ?? wantedLead)}
-              disabled={!!terms && !leadFits(lead, terms.expiresAt - now)}
-              onPress={() => setWantedLead(lead)}
+        <SegmentedControl
+          look="boxes"
+          choices={LEADS}
+          chosen={form.leadMin}
+          onChoose={(leadMin) => form.edit({ leadMin })}
+        />
+        <AppText kind="caption" color="quiet">
+          {LEAVE_NOW_HINT}
+        </AppText>
+        <AlarmNotes />
+        <Row wrap>
+          <TestAlarmButton />
+          {timer && (
+            <Button
+              grow
+              kind="quietDanger"
+              label="Cancel timer"
+              onPress={() => cancelTimerWithToast(spot.id, onClose)}
             />
-          ))}
-        </PillScroller>
-      </Labelled>
-      {timer && (
-        <Labelled label="Running timer">
-          <AddTimePills spotId={spotId}>
-            <Pill label="Cancel timer" onPress={() => runWithErrorToast(cancel)} />
-          </AddTimePills>
-          <AppText kind="caption" color="secondary">
-            {NOT_PAYMENT}
-          </AppText>
-        </Labelled>
-      )}
-      <Labelled label="Alarm check">
-        <AlarmCheck />
+          )}
+        </Row>
       </Labelled>
     </Sheet>
   );

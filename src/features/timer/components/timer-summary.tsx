@@ -1,27 +1,46 @@
 import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
 
-import { Column } from '@/components/layout/stack';
+import { Row, TextColumn } from '@/components/layout/stack';
 import { AppText } from '@/components/ui/app-text';
-import { MINUTE } from '@/constants/time';
-import type { TimerTerms } from '@/lib/alarm/timers';
-import { formatMinutes, formatDateTime } from '@/lib/util/format';
+import { ErrorText } from '@/components/ui/field';
+import { Pill } from '@/components/ui/pill';
+import type { Timer } from '@/lib/records/records';
 
-export function TimerSummary({
-  terms: { expiresAt, leadMin },
-  now,
-}: {
-  terms: TimerTerms;
+import { endText } from '../lib/countdown';
+import { summaryText } from '../lib/timer-draft';
+
+interface TimerSummaryProps {
+  preview: Timer | null | undefined;
+  errorMessage: string | null;
   now: number;
-}): ReactElement {
-  const duration = formatMinutes(Math.round((expiresAt - now) / MINUTE));
+  /** Given while the time picked has passed. */
+  onTomorrow?: () => void;
+}
+
+export function TimerSummary({ preview, errorMessage, now, onTomorrow }: TimerSummaryProps): ReactElement {
   return (
-    <Column gap="xs">
-      <AppText kind="strong">{`${duration}, ends at ${formatDateTime(expiresAt, now)}`}</AppText>
-      <AppText kind="caption" color="secondary">
-        {leadMin === 0
-          ? 'No warning before it ends'
-          : `Warning at ${formatDateTime(expiresAt - leadMin * MINUTE, now)}`}
-      </AppText>
-    </Column>
+    <Row wrap testID="timer-summary" style={styles.summary}>
+      <TextColumn width={110}>
+        {preview ? (
+          <>
+            <AppText kind="figure" maxFontSizeMultiplier={1.4}>
+              {endText(preview, now)}
+            </AppText>
+            <AppText color="secondary">{summaryText(preview, now)}</AppText>
+          </>
+        ) : errorMessage ? (
+          <ErrorText>{errorMessage}</ErrorText>
+        ) : (
+          <AppText color="secondary">Pick the end time printed on the ticket.</AppText>
+        )}
+      </TextColumn>
+      {onTomorrow && <Pill label="I meant tomorrow" onPress={onTomorrow} />}
+    </Row>
   );
 }
+
+const styles = StyleSheet.create({
+  // As tall with an error as with a time, so that the fields stay where they are.
+  summary: { minHeight: 68 },
+});

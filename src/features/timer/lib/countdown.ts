@@ -1,15 +1,20 @@
 import type { Tone } from '@/constants/colors';
 import { MINUTE } from '@/constants/time';
+import { leadInUse } from '@/lib/alarm/lead';
+import { leaveAlertAt } from '@/lib/alarm/leave-time';
+import { hasTimeLeft } from '@/lib/records/lookup';
 import { toMs, type Timer } from '@/lib/records/records';
 import { clamp } from '@/lib/util/clamp';
-import { formatSpan, formatStopwatch } from '@/lib/util/format';
+import { formatMinutes, formatSpan } from '@/lib/util/format';
+import { formatDateTime } from '@/lib/util/format-time';
 
 const SHORTEST_WARNING_MIN = 2;
 
 export interface Countdown {
   tone: Tone;
+  /** With its units, since "12:30" would read as a time of day. */
   figure: string;
-  caption: string;
+  word: 'left' | 'over' | '';
   /** The share of the paid time that is left. */
   share: number;
 }
@@ -17,19 +22,22 @@ export interface Countdown {
 export function countdown(timer: Timer, now: number): Countdown {
   const expiry = toMs(timer.expiresAt);
   const leftMs = expiry - now;
-  if (leftMs <= 0) {
-    return {
-      tone: 'danger',
-      figure: leftMs > -MINUTE ? 'Time up' : `${formatSpan(-leftMs)} over`,
-      caption: 'Expired',
-      share: 1,
-    };
-  }
-  const isSoon = leftMs <= Math.max(timer.leadMin, SHORTEST_WARNING_MIN) * MINUTE;
+  if (leftMs <= -MINUTE) return { tone: 'danger', figure: formatSpan(-leftMs), word: 'over', share: 1 };
+  if (leftMs <= 0) return { tone: 'danger', figure: 'Time up', word: '', share: 1 };
+  const mustLeave = !!timer.walkS && (leaveAlertAt(timer) ?? Infinity) <= now;
+  const isSoon = mustLeave || leftMs <= Math.max(leadInUse(timer), SHORTEST_WARNING_MIN) * MINUTE;
   return {
     tone: isSoon ? 'warning' : 'success',
-    figure: formatStopwatch(leftMs),
-    caption: isSoon ? 'Ending soon' : 'Time left',
+    figure: formatMinutes(Math.ceil(leftMs / MINUTE)),
+    word: 'left',
     share: timer.startedAt ? clamp(leftMs / (expiry - toMs(timer.startedAt)), 0, 1) : 1,
   };
 }
+
+export function timeLeftText(timer: Timer, now: number): string {
+  const { figure, word } = countdown(timer, now);
+  return `${figure} ${word}`.trim();
+}
+
+export const endText = (timer: Timer, now: number): string =>
+  `${hasTimeLeft(timer, now) ? 'Ends' : 'Ended'} ${formatDateTime(toMs(timer.expiresAt), now)}`;

@@ -1,0 +1,86 @@
+import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+
+import { SignalWarning } from '@/components/feedback/signal-warning';
+import { Row, TextColumn } from '@/components/layout/stack';
+import { AppText } from '@/components/ui/app-text';
+import { Card } from '@/components/ui/card';
+import { SPACE } from '@/constants/metrics';
+import { useDistanceTo } from '@/hooks/position/use-distance-to';
+import { useFixReducer } from '@/hooks/position/use-fix-reducer';
+import { useShownPosition } from '@/hooks/position/use-shown-position';
+import { isAccurate } from '@/lib/geo/fix';
+import type { Spot } from '@/lib/records/records';
+import { formatDistance } from '@/lib/util/format';
+import { useData } from '@/store/persistence/state';
+
+import { CompassArrow } from './compass-arrow';
+import type { Arrival } from '../lib/arrival';
+import { nextCourse, NO_COURSE } from '../lib/course';
+
+const STATES = {
+  'not-yet': { text: 'Compass mode', kind: 'overline', color: 'quiet' },
+  maybe: { text: 'You may be close', kind: 'strong', color: 'warning' },
+  arrived: { text: "You've arrived", kind: 'heading', color: 'success' },
+} as const;
+
+function CompassNote({ isWalking }: { isWalking: boolean }): ReactElement | null {
+  const hasCompass = useShownPosition(({ heading }) => heading !== null);
+  const isCalibrated = useShownPosition((state) => state.isCompassCalibrated);
+  if (hasCompass ? isCalibrated : !isWalking) return null;
+  return (
+    <AppText kind="caption" color={hasCompass ? 'warning' : 'secondary'} centered>
+      {hasCompass
+        ? 'The compass is not calibrated. Wave the phone in a figure of eight, away from metal.'
+        : 'No compass, so up is the way you are walking.'}
+    </AppText>
+  );
+}
+
+export function CompassCard({ spot, arrival }: { spot: Spot; arrival: Arrival }): ReactElement {
+  const units = useData((data) => data.settings.units);
+  const { distance, direction, walk } = useDistanceTo(spot);
+  const course = useFixReducer(nextCourse, NO_COURSE).degrees;
+  const { text, ...look } = STATES[arrival];
+  const hasArrived = arrival === 'arrived';
+  return (
+    <Card tone={hasArrived ? 'success' : undefined} style={styles.card}>
+      <Row wrap style={styles.centred}>
+        {distance && <CompassArrow target={spot} course={course} tone={hasArrived ? 'success' : 'accent'} />}
+        <TextColumn width={120} style={styles.text}>
+          <AppText {...look} centered aria-live="polite">
+            {text}
+          </AppText>
+          {distance ? (
+            <AppText kind="figure" testID="distance" centered>
+              {distance}
+            </AppText>
+          ) : (
+            <AppText color="secondary" centered>
+              Waiting for your position
+            </AppText>
+          )}
+          {direction && <AppText color="secondary" centered>{`Head ${direction}`}</AppText>}
+          {walk && arrival === 'not-yet' && (
+            <AppText kind="caption" color="secondary" centered>
+              {walk}
+            </AppText>
+          )}
+        </TextColumn>
+      </Row>
+      <SignalWarning centered />
+      <CompassNote isWalking={course !== null} />
+      {hasArrived && spot.accuracyM !== null && !isAccurate(spot) && (
+        <AppText kind="caption" color="warning" centered>
+          {`The pin was saved with a weak signal, so the car can be ${formatDistance(spot.accuracyM, units)} from it.`}
+        </AppText>
+      )}
+    </Card>
+  );
+}
+
+const styles = StyleSheet.create({
+  card: { gap: SPACE.xs, padding: SPACE.md },
+  centred: { justifyContent: 'center' },
+  text: { gap: 2 },
+});

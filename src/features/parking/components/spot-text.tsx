@@ -1,0 +1,42 @@
+import type { ReactElement } from 'react';
+
+import { SignalWarning } from '@/components/feedback/signal-warning';
+import { AppText } from '@/components/ui/app-text';
+import { useDistanceTo } from '@/hooks/position/use-distance-to';
+import { useClockValue } from '@/hooks/use-clock-value';
+import { toMs, type Spot } from '@/lib/records/records';
+import { formatAgo } from '@/lib/util/format';
+
+const SHORT_NOTE = 60;
+
+export const useParkedAgo = (spot: Spot): string =>
+  useClockValue((now) => `Parked ${formatAgo(now - toMs(spot.savedAt))}`);
+
+/** What finds the car best: the note, else the address. */
+export function Headline({ spot, lines }: { spot: Spot; lines?: number }): ReactElement {
+  const parkedAgo = useParkedAgo(spot);
+  const text = spot.note || spot.address || parkedAgo;
+  return (
+    <AppText kind={text.length > SHORT_NOTE ? 'strong' : 'heading'} numberOfLines={lines} selectable={!lines}>
+      {text}
+    </AppText>
+  );
+}
+
+/** Distance, direction and the walk: in one quiet line, or else with the distance standing out. */
+export function Distance({ spot, isQuiet }: { spot: Spot; isQuiet?: boolean }): ReactElement {
+  const { distance, direction, walk } = useDistanceTo(spot);
+  return (
+    <>
+      <AppText kind={isQuiet || !distance ? 'caption' : 'strong'} color={isQuiet ? 'secondary' : 'text'}>
+        {direction ? `${distance} ${direction}` : distance ? 'Right here' : 'Distance unknown'}
+      </AppText>
+      {!isQuiet && walk && (
+        <AppText kind="caption" color="secondary">
+          {walk}
+        </AppText>
+      )}
+      <SignalWarning />
+    </>
+  );
+}

@@ -1,0 +1,22 @@
+import { CURRENT_FIX_MS } from '@/constants/limits';
+import { useClockValue } from '@/hooks/use-clock-value';
+import { isAccurate, isFresh } from '@/lib/geo/fix';
+import type { LatLng } from '@/lib/geo/geo';
+import { nextWhereabouts, type Whereabouts } from '@/lib/geo/whereabouts';
+import { usePosition } from '@/store/position/position';
+
+import { useFixReducer } from './use-fix-reducer';
+
+/** Whether the driver is at the car. Unknown without a recent, accurate fix. */
+export function useWhereabouts(car: LatLng | undefined): Whereabouts {
+  const seen = useFixReducer<Whereabouts>(
+    (was, fix) => (car ? nextWhereabouts(was, fix, car) : was),
+    'unknown',
+  );
+  return useClockValue((now) => {
+    const { fix } = usePosition.getState();
+    const isKnown = car && fix && isAccurate(fix) && isFresh(fix, now, CURRENT_FIX_MS);
+    // Once more, since the pin may have moved with no new fix.
+    return isKnown ? nextWhereabouts(seen, fix, car) : 'unknown';
+  });
+}
