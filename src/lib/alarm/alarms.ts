@@ -1,10 +1,15 @@
 import { decodeList } from '@/lib/records/decode';
-import { currentTimer, findSpot } from '@/lib/records/lookup';
+import { carNameAt, currentTimer, findSpot } from '@/lib/records/lookup';
 import { timerSchema, type AppData, type Timer } from '@/lib/records/records';
 
 import { ALERT_STYLES, NOT_PAYMENT } from './alert-kinds';
 import { ALERT_PREFIX, type Alert } from './alert-plan';
-import { alertNotification, type AppNotification, type NotificationEvent } from './notifications';
+import {
+  alertNotification,
+  failureNotification,
+  type AppNotification,
+  type NotificationEvent,
+} from './notifications';
 
 /** An alert as the phone is given it. */
 export interface Alarm extends AppNotification {
@@ -59,4 +64,25 @@ export function restoreTimers(data: AppData, armed: ArmedAlert[]): AppData {
         : restored,
     data,
   );
+}
+
+/** Tells what became of the timers that storage had lost. A loss matters more than a repair. */
+export function recoveryNotification(
+  before: AppData,
+  after: AppData,
+  armed: ArmedAlert[],
+): AppNotification | null {
+  const lost = orphanedAlerts(after, armed);
+  const [alerts, title, advice] =
+    lost.length > 0
+      ? [lost, 'Parking timer lost', 'Open the app to set it again.']
+      : [
+          orphanedAlerts(before, armed),
+          'Parking timer restored',
+          'The alarm is still set; open the app to check it.',
+        ];
+  if (alerts.length === 0) return null;
+  // A spot that was lost too no longer says whose it was.
+  const cars = new Set(alerts.flatMap(({ data }) => carNameAt(after, data.spotId) ?? []));
+  return failureNotification([title, ...cars].join(' · '), `Its saved data was damaged. ${advice}`);
 }

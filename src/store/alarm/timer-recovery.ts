@@ -1,27 +1,15 @@
 import { notifications } from '@/device/alarm/notifications';
 import { reportAs } from '@/device/system/report-error';
-import { orphanedAlerts, restoreTimers } from '@/lib/alarm/alarms';
-import { failureNotification } from '@/lib/alarm/notifications';
+import { recoveryNotification, restoreTimers } from '@/lib/alarm/alarms';
 import { coalesce } from '@/lib/util/async';
 import { change, loadData } from '@/store/persistence/change';
 import { useStore } from '@/store/persistence/state';
 
-const RESTORED = failureNotification(
-  'Parking timer restored',
-  'Its saved data was damaged. The alarm is still set; open the app to check it.',
-);
-const LOST = failureNotification(
-  'Parking timer lost',
-  'Its saved data was damaged. Open the app to set it again.',
-);
-
 async function recover(): Promise<void> {
   const armed = await notifications.armedAlerts();
   const { before, after } = await change((data) => restoreTimers(data, armed));
-  if (orphanedAlerts(before, armed).length === 0) return;
-  await notifications
-    .show(orphanedAlerts(after, armed).length > 0 ? LOST : RESTORED)
-    .catch(reportAs('tell of a damaged timer'));
+  const notification = recoveryNotification(before, after, armed);
+  if (notification) await notifications.show(notification).catch(reportAs('tell of a damaged timer'));
 }
 
 function createTimerRecovery(): () => Promise<void> {

@@ -70,7 +70,7 @@ describe.each(SYSTEMS)('on simulated %s', (os) => {
     await phone.finish(phone.restart().syncAlarms());
     await settle();
     expect(phone.stored('timers')).toEqual([timer]);
-    expect(phone.notices).toMatchObject([{ title: 'Parking timer restored' }]);
+    expect(phone.notices).toMatchObject([{ title: 'Parking timer restored · Blue van' }]);
     phone.kill();
     await until(120);
     expect(heard()).toEqual(ALL);
