@@ -1,4 +1,4 @@
-const { button, launch, perform, screen, tap, type, wait } = require('../support/screens/app');
+const { button, launch, perform, press, screen, tap, type, wait } = require('../support/screens/app');
 const { phone } = require('../support/screens/phone');
 const { car, minutesAgo, seed, spot, stored, timer, van } = require('../support/screens/saved-data');
 
@@ -35,7 +35,8 @@ test('a timer keeps its own lead, and a lead of 0 goes to no other timer', async
   seed({ cars: [car(), van()], spots: [spot(), spot({ id: 'other', carId: 'van' })] });
   await launch();
   await tapEach('Set timer', '15 min before', 'Start timer');
-  await tapEach('Red van', 'Set timer', '0 min before');
+  await press(screen.getByLabelText('Red van'));
+  await tapEach('Set timer', '0 min before');
   expect(summary()).toHaveTextContent(/No warning before it ends/);
   await tap('Start timer');
   expect(clock()).toHaveTextContent(/Alarm at 13:00/);

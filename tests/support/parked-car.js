@@ -2,6 +2,7 @@ const { activeSpot, currentTimer } = require('@/lib/records/lookup');
 const { park, patchSpot } = require('@/lib/spots/parking');
 const { EMPTY_DATA } = require('@/lib/records/records');
 const { settleTimers } = require('@/lib/records/repair');
+const { measureWalks } = require('@/lib/alarm/leave-time');
 const { setTimer } = require('@/lib/alarm/timers');
 
 const { fromHome } = require('./places');
@@ -24,9 +25,17 @@ class ParkedCar {
     return activeSpot(this.data, car().id);
   }
 
+  get timer() {
+    return currentTimer(this.data, this.spot?.id);
+  }
+
   /** When the active spot's timer ends, as hh:mm in UTC. */
   get endsAt() {
-    return currentTimer(this.data, this.spot?.id)?.expiresAt.slice(11, 16);
+    return this.timer?.expiresAt.slice(11, 16);
+  }
+
+  fixAt(northM, accuracyM = 8) {
+    return { ...fromHome(northM), accuracyM, speedMps: null, at: new Date(this.now).toISOString() };
   }
 
   apply(rule) {
@@ -49,9 +58,15 @@ class ParkedCar {
     return this.apply((data) => patchSpot(data, this.spot.id, patch));
   }
 
-  startTimer(minutes) {
-    return this.apply((data, context) => setTimer(data, this.spot.id, { minutes }, 10, context));
+  startTimer(minutes, leadMin = 10) {
+    return this.apply((data, context) => setTimer(data, this.spot.id, { minutes }, leadMin, context));
+  }
+
+  beSeenAt(northM, accuracyM) {
+    return this.apply((data, { now }) => measureWalks(data, this.fixAt(northM, accuracyM), now));
   }
 }
 
-module.exports = { ParkedCar };
+const minuteOf = (ms) => (ms === null ? null : Math.floor((ms - START) / MINUTE));
+
+module.exports = { ParkedCar, minuteOf };

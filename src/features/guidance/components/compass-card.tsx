@@ -24,15 +24,22 @@ const STATES = {
   arrived: { text: "You've arrived", kind: 'heading', color: 'success' },
 } as const;
 
+const NOTES = {
+  uncalibrated: {
+    text: 'The compass is not calibrated. Wave the phone in a figure of eight, away from metal.',
+    color: 'warning',
+  },
+  missing: { text: 'No compass, so up is the way you are walking.', color: 'secondary' },
+} as const;
+
 function CompassNote({ isWalking }: { isWalking: boolean }): ReactElement | null {
-  const hasCompass = useShownPosition(({ heading }) => heading !== null);
-  const isCalibrated = useShownPosition((state) => state.isCompassCalibrated);
-  if (hasCompass ? isCalibrated : !isWalking) return null;
+  const note = useShownPosition(({ heading, isCompassCalibrated }) =>
+    heading === null ? isWalking && NOTES.missing : !isCompassCalibrated && NOTES.uncalibrated,
+  );
+  if (!note) return null;
   return (
-    <AppText kind="caption" color={hasCompass ? 'warning' : 'secondary'} centered>
-      {hasCompass
-        ? 'The compass is not calibrated. Wave the phone in a figure of eight, away from metal.'
-        : 'No compass, so up is the way you are walking.'}
+    <AppText kind="caption" color={note.color} centered>
+      {note.text}
     </AppText>
   );
 }
