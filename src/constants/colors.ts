@@ -64,6 +64,9 @@ export const LIGHT: Palette = {
   terrain: '#d5e3d2',
 };
 
+/** Over a filled button that is pressed or hovered. A lighter one would cost its label the contrast. */
+export const FILL_SHADE = '#00000033';
+
 /** Drawn over photos, so the same in both themes. */
 export const VIEWFINDER = { ground: '#000000', control: '#00000073', mark: '#ffffff' } as const;
 

@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { Button as PaperButton } from 'react-native-paper';
 
+import { FILL_SHADE } from '@/constants/colors';
 import { RADIUS, SPACE, textStyle, TOUCH } from '@/constants/metrics';
 import { usePalette } from '@/hooks/ui/use-palette';
 
@@ -51,6 +52,7 @@ export function Button({
       onPress={singleTap(onPress)}
       textColor={textColor}
       buttonColor={MODES[kind] === 'outlined' ? palette.raised : undefined}
+      rippleColor={kind === 'primary' ? FILL_SHADE : undefined}
       style={[styles.button, grow && styles.grow]}
       contentStyle={styles.content}
       labelStyle={[styles.label, !icon && styles.plainLabel, MODES[kind] === 'text' && textStyle('label')]}
