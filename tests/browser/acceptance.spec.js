@@ -114,13 +114,14 @@ test('check 8: a 6 min timer with a 5 min lead rings after 1 min', async ({ driv
   await driver.field('Hours').fill('0');
   await driver.field('Minutes').fill('6');
   await driver.tap(/^5 min before/, 'Start timer');
-  await expect(driver.testId('timer-clock')).toContainText('06:00');
+  await expect(driver.testId('timer-clock')).toContainText('6 min left');
   await advanceTo(55);
-  await expect(driver.testId('timer-clock')).toContainText('05:05');
+  await expect(driver.testId('timer-clock')).toContainText(/6 min left.*Warning at/);
   await expect(driver.testId('alarm')).toHaveCount(0);
   await advanceTo(61);
   await expect(driver.testId('alarm')).toContainText('Parking ends at');
   await expect(driver.testId('alarm')).toHaveRole('alert');
+  await expect(driver.testId('timer-clock')).toContainText('5 min left');
 });
 
 test('check 9: offline, Navigate shows compass mode and then the arrival', async ({ driver, context }) => {

@@ -2,7 +2,7 @@ const { AxeBuilder } = require('@axe-core/playwright');
 
 const { expect, test } = require('./driver');
 const { layoutFaults } = require('./layout-faults');
-const { HERE, north, pastSpot, spot } = require('./records');
+const { CAR, HERE, north, pastSpot, spot, timer } = require('./records');
 
 /** Audits the screen that shows the landmark. */
 async function audit(landmark) {
@@ -55,6 +55,8 @@ for (const [colorScheme, textScale] of [
         await audit(driver.button('Confirm'));
         await driver.tap('Confirm');
         await audit(driver.heading('Spot detail'));
+        await driver.tap('Back', 'Add note');
+        await audit(driver.field('Note'));
       });
 
       test('the timer and its alarm are accessible', async ({ driver, page }) => {
@@ -63,7 +65,10 @@ for (const [colorScheme, textScale] of [
         await audit(driver.testId('parked-strip'));
         await driver.tap('Set timer');
         await audit(driver.heading('Parking timer'));
-        await driver.tap('Start timer');
+        await driver.tap('Time on ticket');
+        await page.getByLabel('End time').fill(new Date(Date.now() - 300_000).toISOString().slice(11, 16));
+        await audit(driver.button('I meant tomorrow'));
+        await driver.tap('Duration', 'Start timer');
         await audit(driver.testId('timer-clock'));
         await driver.tap('Change timer');
         await audit(driver.heading('Change timer'));
@@ -72,6 +77,19 @@ for (const [colorScheme, textScale] of [
         await audit(page.getByRole('timer'));
         await page.clock.fastForward('01:01:00');
         await audit(driver.testId('alarm'));
+      });
+
+      test('two alarms, and the way back under one, are accessible', async ({ driver }) => {
+        await driver.open({
+          cars: [CAR, { ...CAR, id: 'car-2', name: 'Red van', color: '#ef3b3b' }],
+          spots: [spot({ ...north(300), note: 'Level 3, bay 41' }), spot({ id: 'spot-2', carId: 'car-2' })],
+          timers: [timer('spot-1', 9), timer('spot-2', -7)],
+        });
+        await audit(driver.text(/1 more alarm waiting/));
+        await driver.tap('Stop');
+        await audit(driver.button('Snooze'));
+        await driver.tap('Navigate');
+        await audit(driver.text('Compass mode'));
       });
 
       test('the note, photo and Navigate are accessible', async ({ driver }) => {

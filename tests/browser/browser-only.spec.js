@@ -15,7 +15,7 @@ test('two tabs show and keep each other’s changes', async ({ driver, context }
   const other = await context.newPage();
   await other.goto('/');
   await other.getByRole('button', { name: '2 h' }).click();
-  await expect(driver.testId('timer-clock')).toContainText(/1:59|2:00/);
+  await expect(driver.testId('timer-clock')).toContainText('2 h left');
   await driver.tap('Add 1 h to the timer');
-  await expect(other.getByTestId('timer-clock')).toContainText(/2:59|3:00/);
+  await expect(other.getByTestId('timer-clock')).toContainText('3 h left');
 });

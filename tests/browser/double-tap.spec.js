@@ -1,19 +1,11 @@
 const { Sweep } = require('./double-tap/sweep');
 const { expect, test } = require('./driver');
-const { CAR, north, pastSpot, spot } = require('./records');
+const { CAR, north, pastSpot, spot, timer } = require('./records');
 
 test.use({ hasTouch: true, contextOptions: { reducedMotion: 'reduce' } });
 
 const VAN = { ...CAR, id: 'car-2', name: 'Red van', color: '#ef3b3b' };
 const stored = (collections) => ({ format: 1, cars: [CAR], ...collections });
-const timer = (spotId, minutesLeft) => ({
-  id: `timer-of-${spotId}`,
-  spotId,
-  expiresAt: new Date(Date.now() + minutesLeft * 60_000).toISOString(),
-  leadMin: 10,
-  notificationId: `alarm-of-${spotId}`,
-  state: 'scheduled',
-});
 
 // The menu and the map's own controls are much the same in every state, so each is swept once.
 const MENU = /: Menu$/;

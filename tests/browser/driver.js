@@ -8,12 +8,14 @@ const PAUSE_MS = 500;
 
 /** What a driver does with the app, in the words on its screens. */
 class Driver {
+  taps = 0;
+
   constructor(page) {
     this.page = page;
   }
 
   /** Opens the app on stored records. They are written once, so a reload is a restart. */
-  async open({ cars = [CAR], spots = [] } = {}) {
+  async open({ cars = [CAR], spots = [], ...others } = {}) {
     await this.moveTo(HERE);
     await this.page.addInitScript(
       (values) => {
@@ -21,7 +23,7 @@ class Driver {
         for (const [key, value] of Object.entries(values))
           localStorage.setItem(`parked-car/${key}`, JSON.stringify(value));
       },
-      { format: 1, cars, spots },
+      { format: 1, cars, spots, ...others },
     );
     await this.page.goto('/');
     await expect(this.button(cars.length > 0 ? 'Menu' : 'Continue')).toBeVisible();
@@ -62,6 +64,7 @@ class Driver {
     if (last && Math.hypot(place.x - last.x, place.y - last.y) < SAME_PLACE_PX)
       await sleep(Math.max(0, last.at + PAUSE_MS - Date.now()));
     await control.click();
+    this.taps++;
     this.lastPress = { ...place, at: Date.now() };
   }
 

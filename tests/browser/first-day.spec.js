@@ -57,7 +57,7 @@ for (const [way, options] of Object.entries(WAYS)) {
         await driver.type('Hours', '0');
         await driver.type('Minutes', '45');
         await driver.tap('Start timer');
-        await expect(driver.testId('timer-clock')).toContainText('45:00');
+        await expect(driver.testId('timer-clock')).toContainText('45 min leftEnds 09:45');
       });
 
       await step('the other car, placed by hand', async () => {
@@ -76,7 +76,7 @@ for (const [way, options] of Object.entries(WAYS)) {
 
       await step('the walk back', async () => {
         await driver.openSpot();
-        await expect(driver.text('Ends at 10:02')).toBeVisible();
+        await expect(driver.text('Ends 10:02')).toBeVisible();
         const photo = driver.button('View photo').locator('img');
         await expect.poll(() => photo.evaluate((image) => image.naturalWidth)).toBeGreaterThan(0);
         await driver.tap('Navigate');
@@ -85,7 +85,7 @@ for (const [way, options] of Object.entries(WAYS)) {
         await expect(driver.text('Level -2, <b>bay</b> 41')).toBeVisible();
         await driver.moveTo(north(8));
         await driver.tap('Mark as picked up');
-        await expect(driver.text('Its timer has ended.')).toBeVisible();
+        await expect(driver.text('The timer for Blue hatch has ended.')).toBeVisible();
         await setTime('10:30');
       });
 

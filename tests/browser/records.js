@@ -26,4 +26,13 @@ const pastSpot = (hours, fields) =>
     ...fields,
   });
 
-module.exports = { CAR, HERE, north, pastSpot, spot };
+const timer = (spotId, minutesLeft) => ({
+  id: `timer-of-${spotId}`,
+  spotId,
+  expiresAt: hoursAgo(-minutesLeft / 60),
+  leadMin: 10,
+  notificationId: `alarm-of-${spotId}`,
+  state: 'scheduled',
+});
+
+module.exports = { CAR, HERE, north, pastSpot, spot, timer };

@@ -32,7 +32,7 @@ test('saving again in place keeps the timer while a second tab is open', async (
 
   // The other tab's change comes after anything that it would write back.
   await other.getByRole('button', { name: 'Add 1 h to the timer' }).click();
-  await expect(driver.testId('timer-clock')).toContainText(/2:59|3:00/);
+  await expect(driver.testId('timer-clock')).toContainText('3 h left');
   const active = (await stored(page, 'spots')).filter(({ status }) => status === 'active');
   const live = (await stored(page, 'timers')).filter(({ state }) => state === 'scheduled');
   expect(active).toMatchObject([{ replacedSpotId: 'spot-1' }]);
@@ -51,7 +51,7 @@ test('changes made in two tabs at the same moment are both kept', async ({ drive
       button.click();
     }, at);
   await Promise.all([page, other].map(addAnHour));
-  for (const tab of [page, other]) await expect(tab.getByTestId('timer-clock')).toContainText(/3:59|4:00/);
+  for (const tab of [page, other]) await expect(tab.getByTestId('timer-clock')).toContainText('4 h left');
 });
 
 test('with the browser’s storage full, a photo says so', async ({ driver, page, context, baseURL }) => {

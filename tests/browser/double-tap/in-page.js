@@ -4,6 +4,10 @@ function installProbe({ stored, waitsOutSpinners }) {
   for (const [name, value] of Object.entries(stored))
     localStorage.setItem(`parked-car/${name}`, JSON.stringify(value));
 
+  // A link is counted, and never followed.
+  let linksOpened = 0;
+  window.open = () => void linksOpened++;
+
   const CONTROLS = 'button, [role=button], [role=radio], [role=switch], [role=tab], [data-testid=map-pin]';
   const pause = (ms) => new Promise((resolve) => setTimeout(resolve, ms));
   const shown = (selector) =>
@@ -14,7 +18,8 @@ function installProbe({ stored, waitsOutSpinners }) {
   // Icons are glyphs of a font, and no words.
   const firstWords = ({ innerText }) => innerText.match(/[\p{L}\d].*/u)?.[0].replace(/\d.*/, '#') ?? 'pin';
   /** Without the figures that change by themselves. */
-  const nameOf = (element) => (element.ariaLabel ?? firstWords(element)).replace(/\d+:\d+|, selected/g, '');
+  const nameOf = (element) =>
+    (element.ariaLabel ?? firstWords(element)).replace(/\d+:\d+| · .*|, selected/g, '');
   const title = () =>
     shown('h1, [role=dialog]')
       .map((heading) => heading.ariaLabel ?? nameOf(heading))
@@ -36,7 +41,7 @@ function installProbe({ stored, waitsOutSpinners }) {
   const isBusy = () =>
     shown('video').some(({ currentTime }) => currentTime < 0.2) ||
     (waitsOutSpinners && shown('[role=progressbar]').length > 0);
-  const outcome = () => ({ screen: title(), stored: { ...localStorage } });
+  const outcome = () => ({ screen: title(), stored: { ...localStorage }, linksOpened });
 
   async function settle(quietMs) {
     const look = () => JSON.stringify([outcome(), enabled().map(nameOf)]);
