@@ -17,7 +17,8 @@ const screens = {
   displayName: 'screens',
   testMatch: ['<rootDir>/tests/screens/**/*.test.js'],
   resolver: '<rootDir>/tests/support/screens/resolver.js',
-  moduleNameMapper,
+  // Valita's build for phones is an ES module.
+  moduleNameMapper: { ...moduleNameMapper, '^@badrap/valita$': require.resolve('@badrap/valita') },
   transformIgnorePatterns: [
     '/node_modules/(?!react-native|@react-native|expo|@expo|@react-navigation|standard-navigation|@notifee)',
     ...android.transformIgnorePatterns.slice(1),

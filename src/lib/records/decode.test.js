@@ -1,9 +1,12 @@
-const v = require('valibot');
+const v = require('@badrap/valita');
 
 const { decodeList, decodeObject } = require('./decode');
+const { detectionSchema } = require('./records');
 
-const record = v.looseObject({ id: v.string() });
-const options = v.looseObject({ units: v.optional(v.string(), 'metric'), days: v.optional(v.number(), 1) });
+const record = v.object({ id: v.string() }).rest(v.unknown());
+const options = v
+  .object({ units: v.string().optional(() => 'metric'), days: v.number().optional(() => 1) })
+  .rest(v.unknown());
 
 test.each([
   [null, [], false],
@@ -24,4 +27,10 @@ test.each([
   ['{"days":', {}, true],
 ])('the object %j gives its valid fields, and defaults for the rest', (text, fields, damaged) => {
   expect(decodeObject(options, text)).toEqual({ value: { units: 'metric', days: 1, ...fields }, damaged });
+});
+
+test('an unknown field inside a stored position is no damage', () => {
+  const lastFix = { lat: 1, lng: 2, accuracyM: 5, speedMps: 0, at: '2026-01-01T00:00:00.000Z' };
+  const text = JSON.stringify({ lastFix: { ...lastFix, floor: 4 } });
+  expect(decodeObject(detectionSchema, text)).toMatchObject({ value: { lastFix }, damaged: false });
 });

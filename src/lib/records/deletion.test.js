@@ -1,5 +1,3 @@
-const v = require('valibot');
-
 const { ageMark, carMark, NO_MARKS, splitMarks, survivingPages } = require('./deletion');
 const { carSchema, spotSchema } = require('./records');
 
@@ -21,7 +19,7 @@ test.each([
   ['car', carSchema, car, carMark(car)],
   ['spot', spotSchema, spot(1), beforeDay5],
 ])('a %s’s mark is a valid record, and shorter than the barest one it replaces', (_, schema, bare, mark) => {
-  expect(v.is(schema, mark)).toBe(true);
+  expect(schema.try(mark).ok).toBe(true);
   expect(JSON.stringify(mark).length).toBeLessThan(JSON.stringify(bare).length);
 });
 

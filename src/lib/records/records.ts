@@ -1,116 +1,125 @@
-import * as v from 'valibot';
+import * as v from '@badrap/valita';
 
-const id = v.pipe(v.string(), v.nonEmpty());
-const instant = v.pipe(
-  v.string(),
-  v.check((text) => Number.isFinite(Date.parse(text))),
-);
-const within = (limit: number): v.GenericSchema<number> =>
-  v.pipe(v.number(), v.minValue(-limit), v.maxValue(limit));
-const optionalText = v.nullish(v.string(), null);
-const optionalNumber = v.nullish(v.number(), null);
+type Shape = Record<string, v.Type | v.Optional>;
+
+/** A field that this release does not know survives a rewrite. The type has none, so a misspelt one cannot compile. */
+const looseObject = <Fields extends Shape>(
+  fields: Fields,
+): v.Type<v.Infer<v.ObjectType<Fields, undefined>>> =>
+  v.object(fields).rest(v.unknown()) as v.Type<v.Infer<v.ObjectType<Fields, undefined>>>;
+
+const oneOf = <const Value extends string>(...values: Value[]): v.Type<Value> =>
+  v.union(...values.map((value) => v.literal(value)));
+const nullish = <Value>(type: v.Type<Value>): v.Optional<Value | null> => type.nullable().optional();
+const withDefault = <Value, const Default extends Value | null>(
+  type: v.Type<Value>,
+  value: Default,
+): v.Type<Value | Default> => nullish(type).map((stored) => stored ?? value);
+
+const id = v.string().assert((text) => text !== '');
+const instant = v.string().assert((text) => Number.isFinite(Date.parse(text)));
+const hexColor = v.string().assert((text) => /^#([\da-f]{3,4}|[\da-f]{6}|[\da-f]{8})$/i.test(text));
+const within = (limit: number): v.Type<number> => v.number().assert((value) => Math.abs(value) <= limit);
+const wholeFrom = (least: number): v.Type<number> =>
+  v.number().assert((value) => Number.isInteger(value) && value >= least);
+const optionalText = withDefault(v.string(), null);
+const optionalNumber = withDefault(v.number(), null);
 const place = { lat: within(90), lng: within(180), accuracyM: optionalNumber };
 
-// Loose objects, so that a field this release does not know survives a rewrite.
-export const carSchema = v.looseObject({
+export const carSchema = looseObject({
   id,
   name: v.string(),
-  color: v.pipe(v.string(), v.hexColor()),
-  autoMode: v.picklist(['off', 'bluetooth', 'motion']),
+  color: hexColor,
+  autoMode: oneOf('off', 'bluetooth', 'motion'),
   btDeviceAddress: optionalText,
   btDeviceName: optionalText,
   createdAt: instant,
-  autoOffReason: v.nullish(v.string()),
-  deleted: v.nullish(v.boolean()),
+  autoOffReason: nullish(v.string()),
+  deleted: nullish(v.boolean()),
 });
 
-export const spotSchema = v.looseObject({
+export const spotSchema = looseObject({
   id,
   carId: id,
   ...place,
-  source: v.picklist(['tap', 'manual', 'auto_bt', 'auto_motion']),
-  status: v.picklist(['active', 'picked_up']),
+  source: oneOf('tap', 'manual', 'auto_bt', 'auto_motion'),
+  status: oneOf('active', 'picked_up'),
   address: optionalText,
-  note: v.nullish(v.string(), ''),
+  note: withDefault(v.string(), ''),
   photoPath: optionalText,
   savedAt: instant,
-  pickedUpAt: v.nullish(instant, null),
-  deletedBefore: v.nullish(instant),
-  replacedSpotId: v.nullish(id),
+  pickedUpAt: withDefault(instant, null),
+  deletedBefore: nullish(instant),
+  replacedSpotId: nullish(id),
 });
 
-export const timerSchema = v.looseObject({
+export const timerSchema = looseObject({
   id,
   spotId: id,
   expiresAt: instant,
-  leadMin: v.pipe(v.number(), v.integer(), v.minValue(0)),
+  leadMin: wholeFrom(0),
   notificationId: v.string(),
-  state: v.picklist(['scheduled', 'fired', 'cancelled']),
-  startedAt: v.nullish(instant),
-  snoozedUntil: v.nullish(instant),
-  answeredUntil: v.nullish(instant),
-  walkS: v.nullish(v.number()),
-  walkMeasuredAt: v.nullish(instant),
-  leaveAt: v.nullish(instant),
-  durationMin: v.nullish(v.number()),
-  endedWithSpot: v.nullish(v.boolean()),
-  meterId: v.nullish(id),
+  state: oneOf('scheduled', 'fired', 'cancelled'),
+  startedAt: nullish(instant),
+  snoozedUntil: nullish(instant),
+  answeredUntil: nullish(instant),
+  walkS: nullish(v.number()),
+  walkMeasuredAt: nullish(instant),
+  leaveAt: nullish(instant),
+  durationMin: nullish(v.number()),
+  endedWithSpot: nullish(v.boolean()),
+  meterId: nullish(id),
 });
 
-export const settingsSchema = v.looseObject({
-  mapType: v.optional(v.picklist(['standard', 'satellite']), 'standard'),
-  units: v.optional(v.picklist(['metric', 'imperial']), 'metric'),
-  retentionDays: v.nullish(v.pipe(v.number(), v.integer(), v.minValue(1)), null),
-  theme: v.nullish(v.picklist(['system', 'dark', 'light']), 'system'),
+export const settingsSchema = looseObject({
+  mapType: oneOf('standard', 'satellite').optional(() => 'standard'),
+  units: oneOf('metric', 'imperial').optional(() => 'metric'),
+  retentionDays: withDefault(wholeFrom(1), null),
+  theme: withDefault(oneOf('system', 'dark', 'light'), 'system'),
   selectedCarId: optionalText,
   lastLeadMin: optionalNumber,
-  lastDurationMin: v.nullish(v.number()),
-  askedForNotifications: v.nullish(v.boolean(), false),
-  testAlarmAt: v.nullish(instant, null),
+  lastDurationMin: nullish(v.number()),
+  askedForNotifications: withDefault(v.boolean(), false),
+  testAlarmAt: withDefault(instant, null),
   lastOpenedTap: optionalText,
-  damageSeen: v.nullish(v.number(), 0),
+  damageSeen: withDefault(v.number(), 0),
 });
 
 const fixSchema = v.object({ ...place, speedMps: optionalNumber, at: instant });
 
+const stopSchema = v.object({
+  ...place,
+  at: instant,
+  samples: v.number(),
+  left: v.boolean(),
+  rolledM: v.number().optional(() => 0),
+});
+
 const driveSchema = v.object({
   startedAt: instant,
-  lastFastAt: v.nullable(instant),
+  lastFastAt: instant.nullable(),
   tracking: v.boolean(),
-  stop: v.nullable(
-    v.object({
-      ...place,
-      at: instant,
-      samples: v.number(),
-      left: v.boolean(),
-      rolledM: v.optional(v.number(), 0),
-    }),
-  ),
-  origin: v.nullish(fixSchema, null),
+  stop: stopSchema.nullable(),
+  origin: withDefault(fixSchema, null),
   // A drive stored without this proves too little to save, and enough to ask.
-  ride: v.optional(v.picklist(['unproven', 'wheeled', 'driven']), 'wheeled'),
-  recent: v.optional(v.array(fixSchema), []),
+  ride: oneOf('unproven', 'wheeled', 'driven').optional(() => 'wheeled'),
+  recent: v.array(fixSchema).optional(() => []),
 });
 
-export const detectionSchema = v.looseObject({
-  lastEventAt: v.optional(v.record(v.string(), instant), {}),
-  linked: v.optional(v.array(v.string()), []),
-  drive: v.nullish(driveSchema, null),
-  lastFix: v.nullish(fixSchema, null),
+export const detectionSchema = looseObject({
+  lastEventAt: v.record(instant).optional(() => ({})),
+  linked: v.array(v.string()).optional(() => []),
+  drive: withDefault(driveSchema, null),
+  lastFix: withDefault(fixSchema, null),
 });
 
-/** A loose schema's own type takes any field name, which would let a misspelt one compile. */
-type KnownFields<Schema extends { entries: v.ObjectEntries }> = v.InferOutput<
-  v.ObjectSchema<Schema['entries'], undefined>
->;
-
-export type Car = KnownFields<typeof carSchema>;
-export type Spot = KnownFields<typeof spotSchema>;
-export type Timer = KnownFields<typeof timerSchema>;
-export type Settings = KnownFields<typeof settingsSchema>;
-export type Detection = KnownFields<typeof detectionSchema>;
-export type Drive = v.InferOutput<typeof driveSchema>;
-export type Fix = v.InferOutput<typeof fixSchema>;
+export type Car = v.Infer<typeof carSchema>;
+export type Spot = v.Infer<typeof spotSchema>;
+export type Timer = v.Infer<typeof timerSchema>;
+export type Settings = v.Infer<typeof settingsSchema>;
+export type Detection = v.Infer<typeof detectionSchema>;
+export type Drive = v.Infer<typeof driveSchema>;
+export type Fix = v.Infer<typeof fixSchema>;
 export type Place = Pick<Fix, 'lat' | 'lng' | 'accuracyM'>;
 export type Units = Settings['units'];
 
@@ -134,8 +143,8 @@ export const EMPTY_DATA: AppData = {
   cars: [],
   spots: [],
   timers: [],
-  settings: v.parse(settingsSchema, {}),
-  detection: v.parse(detectionSchema, {}),
+  settings: settingsSchema.parse({}),
+  detection: detectionSchema.parse({}),
 };
 
 export const toInstant = (ms: number): string => new Date(ms).toISOString();
