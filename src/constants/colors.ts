@@ -11,6 +11,7 @@ export interface Palette extends Record<Tone, string> {
   text: string;
   secondary: string;
   quiet: string;
+  placeholder: string;
   accentFill: string;
   /** The accent tint over the card colour. */
   selected: string;
@@ -31,6 +32,7 @@ export const DARK: Palette = {
   text: '#f7f8f8',
   secondary: '#d0d6e0',
   quiet: '#8a8f98',
+  placeholder: '#8a8f98',
   accentFill: '#5e6ad2',
   selected: '#1a1d2c',
   onFill: '#ffffff',
@@ -53,6 +55,7 @@ export const LIGHT: Palette = {
   text: '#101318',
   secondary: '#202734',
   quiet: '#374151',
+  placeholder: '#636c7e',
   accentFill: '#5e6ad2',
   onFill: '#ffffff',
   selected: '#eceef9',

@@ -26,7 +26,7 @@ export function Field({ label, error, hint, grow, button, ...input }: FieldProps
         <TextInput
           {...input}
           aria-label={label}
-          placeholderTextColor={palette.quiet}
+          placeholderTextColor={palette.placeholder}
           style={[styles.input, input.multiline && styles.multiline, !!error && styles.invalid]}
         />
         {button}
