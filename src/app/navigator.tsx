@@ -62,19 +62,19 @@ export function Navigator(): ReactElement {
       <Stack.Navigator screenOptions={{ headerShown: false }}>
         {hasCar ? (
           <>
-            <Stack.Screen name="MainMap" component={MainMapPage} />
-            <Stack.Screen name="PlaceOnMap" component={PlaceOnMapPage} />
-            <Stack.Screen name="SpotDetail" component={SpotDetailPage} />
-            <Stack.Screen name="Camera" component={CameraPage} />
-            <Stack.Screen name="Photo" component={PhotoPage} />
-            <Stack.Screen name="Navigate" component={NavigatePage} />
-            <Stack.Screen name="History" component={HistoryPage} />
-            <Stack.Screen name="Cars" component={CarsPage} />
-            <Stack.Screen name="CarSettings" component={CarSettingsPage} />
-            <Stack.Screen name="Settings" component={SettingsPage} />
+            <Stack.Screen name="MainMap" getComponent={() => MainMapPage} />
+            <Stack.Screen name="PlaceOnMap" getComponent={() => PlaceOnMapPage} />
+            <Stack.Screen name="SpotDetail" getComponent={() => SpotDetailPage} />
+            <Stack.Screen name="Camera" getComponent={() => CameraPage} />
+            <Stack.Screen name="Photo" getComponent={() => PhotoPage} />
+            <Stack.Screen name="Navigate" getComponent={() => NavigatePage} />
+            <Stack.Screen name="History" getComponent={() => HistoryPage} />
+            <Stack.Screen name="Cars" getComponent={() => CarsPage} />
+            <Stack.Screen name="CarSettings" getComponent={() => CarSettingsPage} />
+            <Stack.Screen name="Settings" getComponent={() => SettingsPage} />
           </>
         ) : (
-          <Stack.Screen name="FirstRun" component={FirstRunPage} />
+          <Stack.Screen name="FirstRun" getComponent={() => FirstRunPage} />
         )}
       </Stack.Navigator>
     </NavigationContainer>

@@ -1,4 +1,4 @@
-import { useFonts } from 'expo-font';
+import { loadAsync as loadFonts, useFonts } from 'expo-font';
 import { hide as hideSplash, preventAutoHideAsync } from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
 import { setBackgroundColorAsync } from 'expo-system-ui';
@@ -13,29 +13,35 @@ import { ConfirmDialog } from '@/components/feedback/confirm-dialog';
 import { ErrorBoundary, ErrorScreen } from '@/components/feedback/error-screen';
 import { AlarmCardContext } from '@/components/feedback/message-area';
 import { useToastLifetime } from '@/components/feedback/toast';
+import { reportAs } from '@/device/system/report-error';
 import { AlarmCard } from '@/features/timer';
 import { usePagesHidden } from '@/hooks/ui/use-modal-layer';
 import { PaletteContext, useChosenPalette } from '@/hooks/ui/use-palette';
 import { useStore } from '@/store/persistence/state';
 
 import { Navigator } from './navigator';
-import { startUp } from './start-up';
+import { startUp, warmUpDates } from './start-up';
 import { PAPER_SETTINGS, paperTheme } from './themes';
 
 const ALARM_CARD = <AlarmCard />;
+const FONTS = { Ionicons: ionicons };
 
 void preventAutoHideAsync();
+// Begun here, so that it loads while the modules do.
+loadFonts(FONTS).catch(reportAs('load the icons'));
 
 function Pages(): ReactElement | null {
   const hidden = usePagesHidden();
   const isLoaded = useStore((state) => state.loaded);
   const problem = useStore((state) => state.loadProblem);
-  const [hasFont, fontError] = useFonts({ Ionicons: ionicons });
+  const [hasFont, fontError] = useFonts(FONTS);
   const isReady = (isLoaded || problem !== null) && (hasFont || fontError !== null);
 
   useEffect(() => void startUp(), []);
   useEffect(() => {
-    if (isReady) hideSplash();
+    if (!isReady) return;
+    hideSplash();
+    warmUpDates();
   }, [isReady]);
 
   if (!isReady) return null;

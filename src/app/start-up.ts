@@ -9,7 +9,7 @@ import {
 } from '@/device/system/lifecycle';
 import { reportAs } from '@/device/system/report-error';
 import { sleep } from '@/lib/util/async';
-import { formatTime } from '@/lib/util/format-time';
+import { formatDateTime } from '@/lib/util/format-time';
 import { rearmAlarms, watchSettings } from '@/store/alarm/alarm-sync';
 import { handleNotificationEvent } from '@/store/alarm/notification-events';
 import { recheckDetection } from '@/store/detection/detection-sync';
@@ -59,13 +59,16 @@ function listen(): void {
 }
 
 async function runMaintenance(): Promise<void> {
-  // The first time formatted loads the locale's data, which would otherwise slow the first timer.
-  setTimeout(() => formatTime(Date.now()));
   await syncArchive();
   await sleep(MAINTENANCE_DELAY_MS);
   await resumeDeletions();
   await applyRetention();
   await sweepPhotos();
+}
+
+/** The first date formatted loads the locale's data. After the first frame, that delays neither it nor a timer. */
+export function warmUpDates(): void {
+  requestAnimationFrame(() => setTimeout(() => formatDateTime(0, Date.now())));
 }
 
 /** Runs when a screen is first shown, and again when the driver retries a failed load. */

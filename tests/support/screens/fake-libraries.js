@@ -20,7 +20,7 @@ function camera(phone) {
 module.exports = {
   ...LIBRARIES,
   'expo-camera': camera,
-  'expo-font': () => ({ useFonts: () => [true, null] }),
+  'expo-font': () => ({ loadAsync: async () => undefined, useFonts: () => [true, null] }),
   'expo-image': () => ({ Image: require('react-native').Image }),
   'expo-splash-screen': (phone) => ({
     hide: () => void (phone.showsSplash = false),
