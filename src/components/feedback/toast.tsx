@@ -1,4 +1,4 @@
-import { useEffect, type ReactElement } from 'react';
+import { useDeferredValue, useEffect, type ReactElement } from 'react';
 import { AccessibilityInfo, StyleSheet } from 'react-native';
 import Animated, { Easing, useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
 
@@ -79,7 +79,8 @@ function ToastCard({ toast, shownAt }: { toast: Toast; shownAt: number }): React
 }
 
 export function CurrentToast(): ReactElement | null {
-  const { toast, serial, shownAt } = useToast();
+  // What an action changed is drawn before the message about it.
+  const { toast, serial, shownAt } = useDeferredValue(useToast());
   return toast && <ToastCard key={serial} toast={toast} shownAt={shownAt} />;
 }
 
