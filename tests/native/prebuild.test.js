@@ -217,6 +217,14 @@ describe('iOS', () => {
     );
   });
 
+  test('hands React Native a new menu configuration, because a release build’s default is nil', () => {
+    const menu = project.read('node_modules/react-native/React/CoreModules/RCTDevMenu.mm');
+    expect(menu).toMatch(/defaultConfiguration\s*\{\s*return nil;/);
+    expect(names(project.read(`${IOS}/AppDelegate.swift`), /devMenuConfiguration: (.*)\)$/gm)).toEqual([
+      'RCTDevMenuConfiguration()',
+    ]);
+  });
+
   test('links the alarm module, with AlarmKit weakly, and bundles its sound', () => {
     expect(linked('ios')).toContain('parking-alarm');
     expect(project.read('modules/parking-alarm/ios/ParkingAlarm.podspec')).toMatch(
