@@ -1,6 +1,6 @@
 const { readFileSync } = require('node:fs');
 
-const { EVENT, EVENT_NAME, notifee } = require('../libraries/notifee');
+const { EVENT, EVENT_NAME, ONLY, notifee } = require('../libraries/notifee');
 const { AlarmKit } = require('./alarm-kit');
 const { HOUR, SECOND } = require('./clock');
 const { Phone } = require('./phone');
@@ -39,7 +39,8 @@ class IPhone extends Phone {
       const soonest = [...this.alarms].sort(([, a], [, b]) => a.job.time - b.job.time);
       for (const [id] of soonest.slice(this.pendingLimit)) this.clearAlarm(id);
     },
-    cancelAllNotificationsWithIds: async (ids, type) => ids.forEach((id) => this.cancel(id, type)),
+    cancelAllNotificationsWithIds: async (ids) => ids.forEach((id) => this.cancel(id)),
+    cancelTriggerNotificationsWithIds: async (ids) => ids.forEach((id) => this.cancel(id, ONLY.triggers)),
     getTriggerNotifications: async () =>
       this.triggers.map(({ notification, ...trigger }) => ({ notification, trigger })),
     getTriggerNotificationIds: async () => [...this.alarms.keys()],
