@@ -26,7 +26,8 @@ function installProbe({ stored, waitsOutSpinners }) {
       .at(-1);
   const enabled = () =>
     shown(CONTROLS).filter((control) => !control.disabled && control.ariaDisabled !== 'true');
-  const keyOf = (control) => `${title()}: ${nameOf(control)}`;
+  // The dots tell a card that starts with the car's name from that car's chip.
+  const keyOf = (control) => `${title()}: ${nameOf(control)}${control.ariaLabel ? '' : '…'}`;
 
   /** Where a finger reaches it, or null if something lies over it. */
   function placeOf(control) {
@@ -39,6 +40,8 @@ function installProbe({ stored, waitsOutSpinners }) {
   }
 
   const isBusy = () =>
+    // The camera has this title only while it reads its permission.
+    title() === 'Camera' ||
     shown('video').some(({ currentTime }) => currentTime < 0.2) ||
     (waitsOutSpinners && shown('[role=progressbar]').length > 0);
   const outcome = () => ({ screen: title(), stored: { ...localStorage }, linksOpened });
