@@ -28,4 +28,5 @@ const screens = {
   setupFilesAfterEnv: ['<rootDir>/tests/support/screens/set-up.js'],
 };
 
-module.exports = { projects: [node, screens], testTimeout: 60_000 };
+// By default Jest leaves one core idle, which on two cores doubles the time.
+module.exports = { projects: [node, screens], testTimeout: 60_000, maxWorkers: '100%' };

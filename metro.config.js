@@ -2,6 +2,9 @@ const { getDefaultConfig } = require('expo/metro-config');
 
 const config = getDefaultConfig(__dirname);
 
+// By default Metro uses only one of two cores.
+config.maxWorkers = Math.max(config.maxWorkers, 2);
+
 // A module loads when it is first used, so start-up pays only for the first screen.
 config.transformer.getTransformOptions = async () => ({
   transform: { experimentalImportSupport: true, inlineRequires: true },

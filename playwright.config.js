@@ -10,7 +10,7 @@ module.exports = defineConfig({
   testMatch: '*.spec.js',
   fullyParallel: true,
   forbidOnly: !!process.env.CI,
-  workers: 2,
+  workers: 3,
   timeout: 90_000,
   expect: { timeout: 10_000 },
   reporter: 'list',
@@ -23,5 +23,8 @@ module.exports = defineConfig({
     actionTimeout: 15_000,
     launchOptions: launchOptions(),
   },
-  webServer: { command: `npx sirv dist --host localhost --port ${port} --single --quiet`, port },
+  webServer: {
+    command: `npx sirv dist --host localhost --port ${port} --single --quiet --maxage 3600`,
+    port,
+  },
 });

@@ -4,6 +4,12 @@ const { delimiter, join } = require('node:path');
 const { chromium } = require('@playwright/test');
 
 const NAMES = ['chromium', 'chromium-browser', 'google-chrome', 'google-chrome-stable'];
+const UNUSED_FEATURES = [
+  // Each window would draw its unseen toolbar in processes of their own, for a fifth of the tests' time.
+  ['InitialWebUI', 'PreloadTopChromeWebUI', 'WebUIOmniboxPopup', 'WebUIOmniboxAimPopup'],
+  // This list replaces Playwright's, so it repeats those that keep Chromium off the network.
+  ['AimEnabled', 'MediaRouter', 'NetworkTimeServiceQuerying', 'OptimizationHints', 'PreconnectToSearch'],
+].flat();
 
 function findChromium() {
   const onPath = process.env.PATH.split(delimiter).flatMap((folder) =>
@@ -29,5 +35,6 @@ exports.launchOptions = () => ({
     '--use-fake-device-for-media-stream',
     '--disable-background-networking',
     '--disable-component-update',
+    `--disable-features=${UNUSED_FEATURES}`,
   ],
 });
