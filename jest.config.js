@@ -28,5 +28,10 @@ const screens = {
   setupFilesAfterEnv: ['<rootDir>/tests/support/screens/set-up.js'],
 };
 
-// By default Jest leaves one core idle, which on two cores doubles the time.
-module.exports = { projects: [node, screens], testTimeout: 60_000, maxWorkers: '100%' };
+module.exports = {
+  projects: [node, screens],
+  testTimeout: 60_000,
+  testSequencer: '<rootDir>/tests/support/sequencer.js',
+  // By default Jest leaves one core idle, which on two cores is half of them.
+  maxWorkers: '100%',
+};
