@@ -65,7 +65,8 @@ class Oracle {
     timer.walkS = isLongWalk ? metres : 0;
     if (this.wasToldToLeave(timer)) return isBack && timer.leave && this.answer(car, timer.leave.at);
     if (timer.leave) timer.leave.withdrawnAt ??= this.clock.now;
-    const at = Math.max(leaveBy(timer), this.clock.now + AT_ONCE);
+    const atOnce = this.clock.now + AT_ONCE;
+    const at = leaveBy(timer) > atOnce ? leaveBy(timer) : Math.min(atOnce, timer.leave?.at ?? Infinity);
     timer.leave = isLongWalk && at < timer.expiry ? this.expect(timer, 'leave', at) : null;
   }
 
