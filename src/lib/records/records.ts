@@ -11,10 +11,9 @@ const looseObject = <Fields extends Shape>(
 const oneOf = <const Value extends string>(...values: Value[]): v.Type<Value> =>
   v.union(...values.map((value) => v.literal(value)));
 const nullish = <Value>(type: v.Type<Value>): v.Optional<Value | null> => type.nullable().optional();
-const withDefault = <Value, const Default extends Value | null>(
-  type: v.Type<Value>,
-  value: Default,
-): v.Type<Value | Default> => nullish(type).map((stored) => stored ?? value);
+const orNull = <Value>(type: v.Type<Value>): v.Type<Value | null> => type.nullable().optional(() => null);
+const withDefault = <Value>(type: v.Type<Value>, value: NoInfer<Value>): v.Type<Value> =>
+  type.nullable(() => value).optional(() => value);
 
 const id = v.string().assert((text) => text !== '');
 const instant = v.string().assert((text) => Number.isFinite(Date.parse(text)));
@@ -22,8 +21,8 @@ const hexColor = v.string().assert((text) => /^#([\da-f]{3,4}|[\da-f]{6}|[\da-f]
 const within = (limit: number): v.Type<number> => v.number().assert((value) => Math.abs(value) <= limit);
 const wholeFrom = (least: number): v.Type<number> =>
   v.number().assert((value) => Number.isInteger(value) && value >= least);
-const optionalText = withDefault(v.string(), null);
-const optionalNumber = withDefault(v.number(), null);
+const optionalText = orNull(v.string());
+const optionalNumber = orNull(v.number());
 const place = { lat: within(90), lng: within(180), accuracyM: optionalNumber };
 
 export const carSchema = looseObject({
@@ -48,7 +47,7 @@ export const spotSchema = looseObject({
   note: withDefault(v.string(), ''),
   photoPath: optionalText,
   savedAt: instant,
-  pickedUpAt: withDefault(instant, null),
+  pickedUpAt: orNull(instant),
   deletedBefore: nullish(instant),
   replacedSpotId: nullish(id),
 });
@@ -74,13 +73,13 @@ export const timerSchema = looseObject({
 export const settingsSchema = looseObject({
   mapType: oneOf('standard', 'satellite').optional(() => 'standard'),
   units: oneOf('metric', 'imperial').optional(() => 'metric'),
-  retentionDays: withDefault(wholeFrom(1), null),
+  retentionDays: orNull(wholeFrom(1)),
   theme: withDefault(oneOf('system', 'dark', 'light'), 'system'),
   selectedCarId: optionalText,
   lastLeadMin: optionalNumber,
   lastDurationMin: nullish(v.number()),
   askedForNotifications: withDefault(v.boolean(), false),
-  testAlarmAt: withDefault(instant, null),
+  testAlarmAt: orNull(instant),
   lastOpenedTap: optionalText,
   damageSeen: withDefault(v.number(), 0),
 });
@@ -100,7 +99,7 @@ const driveSchema = v.object({
   lastFastAt: instant.nullable(),
   tracking: v.boolean(),
   stop: stopSchema.nullable(),
-  origin: withDefault(fixSchema, null),
+  origin: orNull(fixSchema),
   // A drive stored without this proves too little to save, and enough to ask.
   ride: oneOf('unproven', 'wheeled', 'driven').optional(() => 'wheeled'),
   recent: v.array(fixSchema).optional(() => []),
@@ -109,8 +108,8 @@ const driveSchema = v.object({
 export const detectionSchema = looseObject({
   lastEventAt: v.record(instant).optional(() => ({})),
   linked: v.array(v.string()).optional(() => []),
-  drive: withDefault(driveSchema, null),
-  lastFix: withDefault(fixSchema, null),
+  drive: orNull(driveSchema),
+  lastFix: orNull(fixSchema),
 });
 
 export type Car = v.Infer<typeof carSchema>;
