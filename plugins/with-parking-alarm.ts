@@ -10,7 +10,6 @@ import {
 } from 'expo/config-plugins';
 
 const PACKAGE = 'expo.modules.parkingalarm';
-const RECEIVER = `${PACKAGE}.BackstopReceiver`;
 const SOUND = '../modules/parking-alarm/android/src/main/res/raw/parking_alarm.wav';
 const SCHEDULE_EXACT_ALARM = 'android.permission.SCHEDULE_EXACT_ALARM';
 const USE_EXACT_ALARM = 'android.permission.USE_EXACT_ALARM';
@@ -22,6 +21,22 @@ const REARM_ON = [
   'android.intent.action.TIME_SET',
   'android.app.action.SCHEDULE_EXACT_ALARM_PERMISSION_STATE_CHANGED',
 ];
+
+const RINGER_PERMISSIONS = [
+  'android.permission.FOREGROUND_SERVICE',
+  'android.permission.FOREGROUND_SERVICE_SYSTEM_EXEMPTED',
+  'android.permission.VIBRATE',
+  'android.permission.WAKE_LOCK',
+];
+
+const BEFORE_UNLOCK = {
+  'android:exported': 'false',
+  'android:directBootAware': 'true',
+  'android:process': ':backstop',
+} as const;
+
+const isOthers = ({ $ }: { $: { 'android:name': string } }): boolean =>
+  !$['android:name'].startsWith(PACKAGE);
 
 interface Options {
   useExactAlarm: boolean;
@@ -44,20 +59,26 @@ const withExactAlarms: ConfigPlugin<Options> = (config, { useExactAlarm }) =>
     return mod;
   });
 
-const withBackstopReceiver: ConfigPlugin = (config) =>
-  withAndroidManifest(config, (mod) => {
+const withBackstopAndRinger: ConfigPlugin = (config) =>
+  withAndroidManifest(AndroidConfig.Permissions.withPermissions(config, RINGER_PERMISSIONS), (mod) => {
     const application = AndroidConfig.Manifest.getMainApplicationOrThrow(mod.modResults);
-    const attributes = {
-      'android:name': RECEIVER,
-      'android:exported': 'false' as const,
-      'android:directBootAware': 'true',
-      'android:process': ':backstop',
-    };
     application.receiver = [
-      ...(application.receiver ?? []).filter(({ $ }) => $['android:name'] !== RECEIVER),
+      ...(application.receiver ?? []).filter(isOthers),
       {
-        $: attributes,
+        $: { 'android:name': `${PACKAGE}.BackstopReceiver`, ...BEFORE_UNLOCK },
         'intent-filter': [{ action: REARM_ON.map((action) => ({ $: { 'android:name': action } })) }],
+      },
+      { $: { 'android:name': `${PACKAGE}.SilenceReceiver`, ...BEFORE_UNLOCK } },
+    ];
+    application.service = [
+      ...(application.service ?? []).filter(isOthers),
+      {
+        $: {
+          'android:name': `${PACKAGE}.RingerService`,
+          // Allowed to holders of exact-alarm access, and may start from boot.
+          'android:foregroundServiceType': 'systemExempted',
+          ...BEFORE_UNLOCK,
+        },
       },
     ];
     return mod;
@@ -97,7 +118,7 @@ const withAlarmSound: ConfigPlugin = (config) =>
 const withParkingAlarm: ConfigPlugin<Options> = (config, options) =>
   withPlugins(config, [
     [withExactAlarms, options],
-    withBackstopReceiver,
+    withBackstopAndRinger,
     withBareBackstopProcess,
     withAlarmSound,
   ]);

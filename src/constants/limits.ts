@@ -23,3 +23,4 @@ export const PRESETS_MIN: readonly number[] = [30, 60, 120];
 export const SNOOZE_MIN = 5;
 export const ADD_TIME_MIN = 15;
 export const MAX_RING_MS = 5 * MINUTE;
+export const TEST_DELAY_MS = 10 * SECOND;

@@ -68,7 +68,11 @@ describe('parking-alarm', () => {
 
   test('Kotlin reads the fields of an entry that TypeScript writes, and only fields that an alert has', () => {
     const fields = (owner) => unique(names(kotlin, new RegExp(`${owner}\\.(?:get|opt)\\w+\\("(\\w+)"`, 'g')));
-    expect(fields('\\b(?:it|entry)')).toEqual(fieldsOf(read('src/device/alarm/backstop.ts'), 'StoredEntry'));
+    const stored = read('src/device/alarm/backstop.ts');
+    const terms = fieldsOf(read('src/lib/alarm/backstop-plan.ts'), 'BackstopTerms');
+    const ownMark = 'hasRung';
+    expect(fields('\\b(?:it|entry)')).toEqual([...fieldsOf(stored, 'StoredEntry'), ...terms, ownMark].sort());
+    expect(fields('(?:\\bring|"ring"\\))')).toEqual(fieldsOf(stored, 'StoredRing'));
     expect(names(content, /\b(\w+)[:,]/g)).toEqual(
       expect.arrayContaining(fields('(?:source|options|action|pressAction)')),
     );

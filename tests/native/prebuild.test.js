@@ -64,6 +64,7 @@ describe('Android', () => {
       'CAMERA',
       'FOREGROUND_SERVICE',
       'FOREGROUND_SERVICE_LOCATION',
+      'FOREGROUND_SERVICE_SYSTEM_EXEMPTED',
       'INTERNET',
       'POST_NOTIFICATIONS',
       'RECEIVE_BOOT_COMPLETED',
@@ -98,9 +99,14 @@ describe('Android', () => {
       ['true', ['ACL_CONNECTED', 'ACL_DISCONNECTED']],
       ['false', ['BOOT_COMPLETED', 'MY_PACKAGE_REPLACED']],
     ]);
-    expect(application.service).toMatchObject([
-      { $: { 'android:exported': 'false', 'android:foregroundServiceType': 'location' } },
+  });
+
+  test('each service has its type, and is closed to other apps', () => {
+    const types = application.service.map(({ $ }) => [
+      $['android:foregroundServiceType'],
+      $['android:exported'],
     ]);
+    expect(Object.fromEntries(types)).toEqual({ location: 'false', systemExempted: 'false' });
   });
 
   test('alarms are exact by default, and Android 12 keeps its own permission for that', () => {
@@ -133,7 +139,14 @@ describe('Android', () => {
     const components = [...application.activity, ...application.receiver, ...application.service];
     const early = components.filter(({ $ }) => $['android:directBootAware']);
     const kotlin = allSource('modules/parking-alarm', '.kt');
-    expect(early.map(({ $ }) => $['android:process'])).toEqual(names(kotlin, /fun isOwnProcess.*?"(:\w+)"/g));
+    expect(early.map((one) => nameOf(one).split('.').at(-1))).toEqual([
+      'BackstopReceiver',
+      'SilenceReceiver',
+      'RingerService',
+    ]);
+    expect([...new Set(early.map(({ $ }) => $['android:process']))]).toEqual(
+      names(kotlin, /fun isOwnProcess.*?"(:\w+)"/g),
+    );
     const code = project.read(MAIN_APPLICATION).replace(/^\s*\/\/.*\n/gm, '');
     expect(names(code, /override fun \w+.*\n.*super\..*\n\s*(.*)/g)).toEqual(
       Array(2).fill('if (expo.modules.parkingalarm.Backstop.isOwnProcess()) return'),
@@ -146,7 +159,7 @@ describe('Android', () => {
       allSource('modules', '.kt').replace(/^package (\S+)(?:(?!^package)[^])*/gm, (file, name) =>
         file.replace(/^class /gm, `class ${name}.`),
       ),
-      /^class (\S+) : (?:BroadcastReceiver|HeadlessJsTaskService)/gm,
+      /^class (\S+) : (?:BroadcastReceiver|HeadlessJsTaskService|Service)/gm,
     );
     expect([...application.receiver, ...application.service].map(nameOf).sort()).toEqual(classes);
   });

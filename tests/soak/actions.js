@@ -2,7 +2,7 @@ const { MINUTE, SECOND } = require('../support/phone/clock');
 
 const NOTIFEE_CALLS = ['createTriggerNotification', 'getDisplayedNotifications', 'getNotificationSettings'];
 const HANGING_CALLS = {
-  android: [...NOTIFEE_CALLS, 'readBackstop', 'setBackstop'],
+  android: [...NOTIFEE_CALLS, 'canRing', 'setBackstop'],
   ios: [...NOTIFEE_CALLS, 'listAlarms', 'scheduleAlarm'],
 };
 
@@ -69,8 +69,10 @@ const IN_APP = {
 /** Answers the car's newest alert from the shade. One driver in four does not unlock the phone for it. */
 function answerFromShade({ phone, oracle, pick, random, onBoth }, { name }) {
   phone.alarmKit?.stop();
+  if (random() < 0.3) phone.ringer?.silence();
   const post = phone.posts.findLast(
-    ({ id, title, body }) => phone.shown.has(id) && `${title} ${body}`.includes(name),
+    ({ id, title, body, source }) =>
+      source !== 'ringer' && phone.shown.has(id) && `${title} ${body}`.includes(name),
   );
   const alert = post && oracle.find(post);
   if (!alert) return;

@@ -6,7 +6,7 @@ const { MINUTE } = require('../support/phone/clock');
 function createBaseline(settings) {
   const phone = createPhone({ ...settings, loadApp: null });
   const timers = new Map();
-  addChannel(phone, { id: 'plain', importance: 4, sound: 'default', isAlarm: true });
+  addChannel(phone, { id: 'plain', importance: 4, sound: 'default' });
   phone.onPost = ({ id, audible, at }) => {
     if (audible) timers.get(id).baseline.heardAt ??= at;
   };

@@ -6,6 +6,8 @@ const SETTINGS_TRIP = 20 * SECOND;
 
 const isCrowded = (phone) => phone.alarms.size >= phone.pendingLimit - 2;
 
+const allowsRinger = (phone) => phone.hasExactAlarms && !phone.blockedChannel;
+
 /** For each problem that the alarm check can name, whether the phone has it. */
 function realProblems(phone) {
   const { allowed, blocked, muted } = phone;
@@ -13,8 +15,10 @@ function realProblems(phone) {
     return {
       'notifications-off': !allowed,
       'channel-blocked': blocked,
-      muted: muted && !blocked,
-      'volume-off': phone.volumeOff,
+      'ringer-blocked': !!phone.blockedChannel,
+      muted: muted && !blocked && !allowsRinger(phone),
+      'do-not-disturb': phone.blocksAlarms,
+      'volume-off': phone.volumeOff && !phone.blocksAlarms,
       inexact: !phone.hasExactAlarms,
     };
   const { access } = phone.alarmKit;
@@ -70,6 +74,9 @@ class Conditions {
     const isInexact = !phone.hasExactAlarms;
     const hasAlarmKit = phone.alarmKit?.access === 'granted';
     if (isInexact) mishaps.add('exact access revoked');
+    if (!allowsRinger(phone)) mishaps.add('no ringer');
+    if (phone.blocked) mishaps.add('alert hidden');
+    const hasRinger = phone.os === 'android' && !mishaps.has('no ringer');
     if (phone.os === 'ios' && !hasAlarmKit) mishaps.add('no AlarmKit');
     const isRunning = phone.isForeground || (phone.process && from < atLastVisit.at + SETTINGS_TRIP);
     if (phone.allowed && isRunning) this.chances.push(from);
@@ -80,8 +87,11 @@ class Conditions {
       isOff: !phone.isOn,
       isStopped: phone.stopped,
       isInexact,
-      isBlocked: !phone.allowed || phone.blocked,
-      isMuted: phone.muted || phone.volumeOff,
+      isSamsung: phone.isSamsung,
+      hasRinger,
+      // The ringer needs neither of the alert's channels.
+      isBlocked: !phone.allowed || (phone.blocked && !hasRinger),
+      isMuted: (phone.muted && !hasRinger) || phone.volumeOff || phone.blocksAlarms,
       isSilenced: phone.isSilenced,
       hasAlarmKit: hasAlarmKit && !mishaps.has('no AlarmKit'),
       isCrowded: phone.isForeground ? isCrowded(phone) : atLastVisit.isCrowded,

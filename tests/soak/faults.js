@@ -44,7 +44,12 @@ const BOTH = {
 const ANDROID = {
   dropPost: (world) => world.onBoth((phone) => (phone.dropsNextPost = true)),
   channel: inSettings(toggle('blocked')),
+  ringerChannel: inSettings((world) => {
+    const blockedChannel = world.phone.blockedChannel ? null : 'Alarm ringing';
+    world.onBoth((phone) => Object.assign(phone, { blockedChannel }));
+  }),
   volume: toggle('volumeOff'),
+  doNotDisturb: toggle('blocksAlarms'),
 };
 
 const exactAccess = inSettings((world) => {
@@ -57,12 +62,19 @@ const alarmAccess = inSettings(({ phone: { alarmKit }, conditions }) => {
   alarmKit.setAccess(alarmKit.access !== 'granted');
 });
 
+// Android 12 is the last version on which the driver can take exact access away.
+const android = (version, isSamsung) => ({
+  settings: { os: 'android', version, isSamsung },
+  faults: { ...BOTH, ...ANDROID, ...(version === 31 && { exactAccess }) },
+});
+
 /** The phones that histories are played on, each with what can befall it while the app is out of sight. */
 const MODELS = {
-  'Android 15': { settings: { os: 'android', version: 35 }, faults: { ...BOTH, ...ANDROID } },
+  'Android 15': android(35, false),
+  'Samsung 15': android(35, true),
   'iOS 26': { settings: { os: 'ios', version: 26 }, faults: { ...BOTH, alarmAccess } },
-  // The last version on which the driver can take exact access away.
-  'Android 12': { settings: { os: 'android', version: 31 }, faults: { ...BOTH, ...ANDROID, exactAccess } },
+  'Android 12': android(31, false),
+  'Samsung 12': android(31, true),
   'iOS 18': { settings: { os: 'ios', version: 18 }, faults: BOTH },
 };
 

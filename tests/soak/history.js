@@ -9,10 +9,11 @@ const STEPS = 10;
 // Enough timers to pass the pending limit of either system.
 const FLEET = Array.from({ length: 18 }, (_, index) => `Van ${String.fromCharCode(65 + index)}`);
 
-function createWorld({ settings }, loadApp, seed) {
+function createWorld({ settings, mutatePhone }, loadApp, seed) {
   const random = seededRandom(seed);
   const clock = new Clock(Date.UTC(2027, 2, 27) + Math.floor(random() * 24 * HOUR));
   const phone = createPhone({ ...settings, clock, loadApp, random: seededRandom(seed + 1) });
+  mutatePhone?.(phone);
   const baseline = createBaseline({ ...settings, clock, random: seededRandom(seed + 2) });
   const oracle = new Oracle(clock);
   const conditions = new Conditions(phone);
@@ -56,7 +57,14 @@ async function visit(world, act) {
 /** The driver goes to Settings, turns notifications and sound back on, and does not return to the app. */
 async function heedWarning(world) {
   await world.wait(world.between(3 * SECOND, 15 * SECOND));
-  const mended = { allowed: true, blocked: false, muted: false, volumeOff: false };
+  const mended = {
+    allowed: true,
+    blocked: false,
+    blockedChannel: null,
+    muted: false,
+    volumeOff: false,
+    blocksAlarms: false,
+  };
   world.onBoth((phone) => Object.assign(phone, mended));
 }
 

@@ -4,7 +4,7 @@ const { INEXACT, LIMITS, heardAt, reachOf, verdictOf } = require('./verdict');
 /** No timer may be lost to these. */
 const MENDABLE = ['exact access revoked', 'restart', 'update', 'post dropped', 'silent switch', 'nothing'];
 /** A timer that met several is counted under the first. */
-const CAUSES = [LIMITS.stopped, LIMITS.off, LIMITS.blocked, LIMITS.muted, ...MENDABLE];
+const CAUSES = [LIMITS.stopped, LIMITS.off, LIMITS.blocked, LIMITS.muted, LIMITS.noRinger, ...MENDABLE];
 
 function outcome({ expiry }, heard, isHeldBack) {
   if (heard <= expiry + MINUTE) return 'in time';

@@ -72,8 +72,10 @@ class Oracle {
 
   /** The driver has dealt with this car's alerts up to a time, so none of them may ring any more. */
   answer(car, until) {
-    for (const alert of this.alerts)
-      if (alert.timer.car === car && alert.at <= until) alert.withdrawnAt ??= this.clock.now;
+    for (const alert of this.alerts.filter(({ timer, at }) => timer.car === car && at <= until)) {
+      alert.withdrawnAt ??= this.clock.now;
+      alert.silentBy ??= Math.max(this.clock.now, this.hangsUntil) + AT_ONCE;
+    }
   }
 
   snooze(car) {
@@ -102,6 +104,7 @@ class Oracle {
 
   posted(post) {
     const alert = this.find(post);
+    if (alert && post.isHushed) alert.timer.hushedAt = post.at;
     if (alert) alert.posts.push(post);
     else if (this.clock.now >= this.hangsUntil) this.breaches.push(`not called for: ${post.title}`);
   }

@@ -19,8 +19,9 @@ function judge({ oracle, conditions }) {
   return { verdicts, breaches, outcomes };
 }
 
-/** Plays histories on each model in turn, and adds up the verdicts. `edits` write a fault into the app. */
-async function runSoak({ histories, seed, first = 0, edits, models = Object.keys(MODELS), onStep }) {
+/** Plays histories on each model in turn, and adds up the verdicts. A `mutant` writes a fault into the app. */
+async function runSoak({ histories, seed, first = 0, mutant = {}, models = Object.keys(MODELS), onStep }) {
+  const { edits, mutatePhone } = mutant;
   const apps = {};
   const alerts = {};
   const breaches = [];
@@ -29,7 +30,9 @@ async function runSoak({ histories, seed, first = 0, edits, models = Object.keys
     const name = models[index % models.length];
     const { os } = MODELS[name].settings;
     apps[os] ??= edits ? await mutatedApp(os, edits) : headlessApp(os);
-    const result = judge(await playHistory(MODELS[name], apps[os], seed * 1_000_003 + index * 3, onStep));
+    const result = judge(
+      await playHistory({ ...MODELS[name], mutatePhone }, apps[os], seed * 1_000_003 + index * 3, onStep),
+    );
     for (const verdict of result.verdicts) alerts[verdict] = (alerts[verdict] ?? 0) + 1;
     breaches.push(...result.breaches.map((breach) => `history ${index} (${name}): ${breach}`));
     outcomes.push(...result.outcomes);

@@ -1,11 +1,10 @@
 import { Platform } from 'react-native';
 
 import { DARK } from '@/constants/colors';
-import { ACTION_LABELS } from '@/lib/alarm/notifications';
 
 import { iosAlarm } from './alarm-module';
 import type { AlarmKit } from './contracts';
-import { ALARM_SOUND } from './notification-content';
+import { ALARM_SOUND, SILENCE_LABEL } from './notification-content';
 
 const iosAlarmKit: AlarmKit = {
   readAccess: () => iosAlarm().readAlarmAccess(),
@@ -13,7 +12,7 @@ const iosAlarmKit: AlarmKit = {
   schedule: (alarm) =>
     iosAlarm().scheduleAlarm({
       ...alarm,
-      stopLabel: ACTION_LABELS.stop,
+      silenceLabel: SILENCE_LABEL,
       sound: ALARM_SOUND,
       color: DARK.accentFill,
     }),

@@ -7,13 +7,13 @@ import { withTimeLimit } from './time-limit';
 /** The Kotlin functions of modules/parking-alarm. */
 interface AndroidAlarm {
   createAlarmChannel(id: string, name: string): Promise<void>;
-  readAlarmLimits(): Promise<{ restricted: boolean; volumeOff: boolean }>;
+  readAlarmLimits(): Promise<{ restricted: boolean; volumeOff: boolean; doNotDisturb: boolean }>;
   setBackstop(json: string): Promise<void>;
-  readBackstop(): Promise<string>;
+  canRing(channelId: string): Promise<boolean>;
 }
 
 interface AlarmRequest extends SystemAlarm {
-  stopLabel: string;
+  silenceLabel: string;
   sound: string;
   color: string;
 }
@@ -25,6 +25,7 @@ interface IosAlarm {
   listAlarms(): Promise<string[]>;
   scheduleAlarm(request: AlarmRequest): Promise<void>;
   cancelAlarm(id: string): Promise<void>;
+  isTimeSensitiveOff(): Promise<boolean>;
   keepRunning(seconds: number): Promise<void>;
 }
 

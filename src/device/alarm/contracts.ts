@@ -6,8 +6,8 @@ import type { SystemAlarm, SystemAlarmAccess } from '@/lib/alarm/system-alarms';
 
 export interface Delivery {
   isExact: boolean;
-  /** AlarmKit makes the sound, and the notification carries the buttons. */
-  isSilent: boolean;
+  /** Android's ringer or AlarmKit rings, and the notification carries the buttons. */
+  hasRinger: boolean;
 }
 
 export interface Notifications {
@@ -36,9 +36,8 @@ export interface Notifications {
 
 /** Android only. */
 export interface Backstop {
-  /** The alerts that it has neither posted nor found showing. */
-  waitingIds(): Promise<string[]>;
-  replace(entries: BackstopEntry[]): Promise<void>;
+  canRing(): Promise<boolean>;
+  replace(entries: BackstopEntry[], hasRinger: boolean): Promise<void>;
 }
 
 /** iPhone only. */

@@ -7,12 +7,26 @@ import { MAX_RING_MS } from '@/constants/limits';
 import type { Alarm } from '@/lib/alarm/alarms';
 import { ACTION_LABELS, CATEGORIES, type AppNotification } from '@/lib/alarm/notifications';
 
-/** Bundled by modules/parking-alarm. On Android the alarm channel plays it. */
+/** Bundled by modules/parking-alarm. */
 export const ALARM_SOUND = 'parking_alarm.wav';
+/** Unlike Stop, this button never reaches the app, so it ends no reminders. */
+export const SILENCE_LABEL = 'Silence';
 
 // A channel cannot be changed once made, so a change to one needs a new id.
-export const ALARM_CHANNEL = { id: 'alarm-2', name: 'Parking alarms' };
-export const RETIRED_CHANNEL_ID = 'alarm-1';
+export const ALERT_CHANNEL = {
+  id: 'alert-1',
+  name: 'Parking alarms',
+  importance: AndroidImportance.HIGH,
+  vibration: false,
+};
+export const RINGER_CHANNEL = {
+  id: 'ringer-1',
+  name: 'Alarm ringing',
+  importance: AndroidImportance.DEFAULT,
+  vibration: false,
+};
+/** For an alert that the ringer cannot ring. Samsung mutes it in vibrate and mute. */
+export const SOUNDING_CHANNEL = { id: 'alarm-2', name: 'Backup alarm sound' };
 export const COUNTDOWN_CHANNEL = {
   id: 'countdown-1',
   name: 'Timer countdown',
@@ -53,7 +67,7 @@ function content(
     android: {
       channelId,
       // Android 16 can silence an alert that it groups with one already showing.
-      groupId: channelId === ALARM_CHANNEL.id ? notification.id : channelId,
+      groupId: channelId,
       smallIcon: 'ic_parking',
       color: DARK.accentFill,
       pressAction: { id: 'default', launchActivity: 'default' },
@@ -68,9 +82,10 @@ function content(
 }
 
 /** Android's backstop draws its copy from this too. */
-export function alarmContent({ at, isInsistent, ...notification }: Alarm, isSilent = false): Notification {
+export function alarmContent({ at, isInsistent, ...notification }: Alarm, hasRinger: boolean): Notification {
   const data = { ...notification.data, dueAt: String(at) };
-  const alarm = content({ ...notification, data }, ALARM_CHANNEL.id, {
+  const alarm = content({ ...notification, data }, (hasRinger ? ALERT_CHANNEL : SOUNDING_CHANNEL).id, {
+    groupId: notification.id,
     category: AndroidCategory.ALARM,
     visibility: AndroidVisibility.PUBLIC,
     autoCancel: true,
@@ -78,10 +93,11 @@ export function alarmContent({ at, isInsistent, ...notification }: Alarm, isSile
     onlyAlertOnce: true,
     ...(isInsistent && { loopSound: true, timeoutAfter: MAX_RING_MS }),
   });
-  const sound = isSilent ? {} : { sound: ALARM_SOUND };
+  // AlarmKit fails without a word for an app that is hidden or locked with Face ID, so its twin chimes too.
+  const sound = hasRinger ? 'default' : ALARM_SOUND;
   return {
     ...alarm,
-    ios: { categoryId: notification.category, interruptionLevel: 'timeSensitive', ...sound },
+    ios: { categoryId: notification.category, interruptionLevel: 'timeSensitive', sound },
   };
 }
 

@@ -8,12 +8,13 @@ import { androidAlarm } from './alarm-module';
 import type { Delivery, Notifications } from './contracts';
 import { onEvent, openingTap, shownIds } from './notifee-events';
 import {
-  ALARM_CHANNEL,
   alarmContent,
+  ALERT_CHANNEL,
   COUNTDOWN_CHANNEL,
   countdownContent,
   IOS_CATEGORIES,
-  RETIRED_CHANNEL_ID,
+  RINGER_CHANNEL,
+  SOUNDING_CHANNEL,
   UPDATES_CHANNEL,
   updateContent,
 } from './notification-content';
@@ -26,15 +27,14 @@ const CAPACITY = Platform.OS === 'android' ? 50 : 64;
 async function prepare(): Promise<void> {
   if (Platform.OS === 'ios') return notifee.setNotificationCategories(IOS_CATEGORIES);
   // Notifee's channels use the notification stream, which silent mode mutes.
-  await androidAlarm().createAlarmChannel(ALARM_CHANNEL.id, ALARM_CHANNEL.name);
-  await notifee.createChannels([COUNTDOWN_CHANNEL, UPDATES_CHANNEL]);
-  await notifee.deleteChannel(RETIRED_CHANNEL_ID);
+  await androidAlarm().createAlarmChannel(SOUNDING_CHANNEL.id, SOUNDING_CHANNEL.name);
+  await notifee.createChannels([ALERT_CHANNEL, RINGER_CHANNEL, COUNTDOWN_CHANNEL, UPDATES_CHANNEL]);
 }
 
-async function scheduleAlarm(alarm: Alarm, { isExact, isSilent }: Delivery): Promise<void> {
+async function scheduleAlarm(alarm: Alarm, { isExact, hasRinger }: Delivery): Promise<void> {
   // Without exact-alarm access an alarm-clock trigger resolves and schedules nothing.
   const type = isExact ? AlarmType.SET_ALARM_CLOCK : AlarmType.SET_AND_ALLOW_WHILE_IDLE;
-  await notifee.createTriggerNotification(alarmContent(alarm, isSilent), {
+  await notifee.createTriggerNotification(alarmContent(alarm, hasRinger), {
     type: TriggerType.TIMESTAMP,
     timestamp: alarm.at,
     alarmManager: { type },

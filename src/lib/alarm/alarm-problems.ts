@@ -1,7 +1,10 @@
 export type AlarmProblem =
   | 'notifications-off'
   | 'channel-blocked'
+  | 'ringer-blocked'
   | 'muted'
+  | 'do-not-disturb'
+  | 'time-sensitive-off'
   | 'volume-off'
   | 'inexact'
   | 'restricted'
@@ -33,6 +36,21 @@ export const ALARM_PROBLEMS: Record<AlarmProblem, ProblemText> = {
     meaning: 'The phone is set to hide this app’s alarms.',
     remedy: 'Unblock alarms',
   },
+  'ringer-blocked': {
+    title: 'Alarm ringing is blocked',
+    meaning: 'The alarm has only its backup sound, which some phones mute in vibrate and mute.',
+    remedy: 'Unblock ringing',
+  },
+  'do-not-disturb': {
+    title: 'Do Not Disturb blocks alarms',
+    meaning: 'You will not hear the alarm while it is on.',
+    remedy: 'Allow alarms',
+  },
+  'time-sensitive-off': {
+    title: 'Time Sensitive Notifications are off',
+    meaning: 'A Focus can hold back the alarm’s notifications.',
+    remedy: 'Open app settings',
+  },
   muted: {
     title: 'The alarm is muted',
     meaning: 'It will show, but make no sound.',
@@ -45,7 +63,7 @@ export const ALARM_PROBLEMS: Record<AlarmProblem, ProblemText> = {
   },
   inexact: {
     title: 'Exact alarms are not allowed',
-    meaning: 'The alarm can ring up to an hour late.',
+    meaning: 'The alarm can ring up to an hour late, and some phones mute it in vibrate and mute.',
     remedy: 'Allow exact alarms',
   },
   restricted: {

@@ -2,7 +2,7 @@ import { MINUTE } from '@/constants/time';
 import { toMs, type Timer } from '@/lib/records/records';
 import { formatWalk } from '@/lib/util/format';
 
-import { leadInUse } from './lead';
+import { warningTime } from './lead';
 import { leaveAlertAt } from './leave-time';
 
 const OVERDUE_MIN = [5, 15];
@@ -54,9 +54,8 @@ export const TIMER_ALERTS = {
   warning: {
     name: 'Warning',
     ringsAt: (timer) => {
-      const expiresAt = toMs(timer.expiresAt);
-      const at = timer.snoozedUntil ? toMs(timer.snoozedUntil) : expiresAt - leadInUse(timer) * MINUTE;
-      return at < expiresAt ? [at] : [];
+      const at = timer.snoozedUntil ? toMs(timer.snoozedUntil) : warningTime(timer);
+      return at < toMs(timer.expiresAt) ? [at] : [];
     },
     text: ({ timer, carName }, time) => [
       `Parking ends at ${time(timer.expiresAt)}`,

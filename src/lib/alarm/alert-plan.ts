@@ -19,6 +19,7 @@ import {
   type TimerAlertKind,
 } from './alert-kinds';
 import { addTime } from './timers';
+import { answerableFrom } from './wrong-clock';
 
 const TEST_SHOWN_MS = 5 * MINUTE;
 
@@ -50,18 +51,16 @@ export function runningTimers(data: AppData): RunningTimer[] {
 
 function timerAlerts(running: RunningTimer): TimerAlert[] {
   const { timer } = running;
-  const answeredUntil = timer.answeredUntil ? toMs(timer.answeredUntil) : -Infinity;
-  return alertTimes(timer)
-    .filter(({ at }) => at > answeredUntil)
-    .map(({ kind, at }) => ({
-      ...running,
-      kind,
-      at,
-      id: `${ALERT_PREFIX}${timer.notificationId || timer.id}/${kind}/${at}`,
-    }));
+  return alertTimes(timer).map(({ kind, at }) => ({
+    ...running,
+    kind,
+    at,
+    id: `${ALERT_PREFIX}${timer.notificationId || timer.id}/${kind}/${at}`,
+  }));
 }
 
-function unansweredAlerts(data: AppData, now: number): Alert[] {
+/** Answered or not, soonest first. */
+export function allAlerts(data: AppData, now: number): Alert[] {
   const testAt = data.settings.testAlarmAt ? toMs(data.settings.testAlarmAt) : -Infinity;
   const test: Alert[] =
     now - testAt < TEST_SHOWN_MS
@@ -70,11 +69,14 @@ function unansweredAlerts(data: AppData, now: number): Alert[] {
   return [...runningTimers(data).flatMap(timerAlerts), ...test].sort((a, b) => a.at - b.at);
 }
 
+const isAnswered = ({ timer, at }: Alert): boolean =>
+  !!timer?.answeredUntil && at <= toMs(timer.answeredUntil);
+
 const isExtra = ({ kind }: Alert): boolean => ALERT_STYLES[kind].isExtra;
 
 /** The alerts that should exist, given only the stored timers and the time. */
 export function planAlerts(data: AppData, now: number, pendingLimit: number): AlertPlan {
-  const alerts = unansweredAlerts(data, now);
+  const alerts = allAlerts(data, now).filter((alert) => !isAnswered(alert));
   const future = alerts.filter(({ at }) => at > now);
   const ranked = [...future.filter((alert) => !isExtra(alert)), ...future.filter(isExtra)];
   return {
@@ -92,18 +94,19 @@ export function byUrgency(due: Alert[]): Alert[] {
     .sort((a, b) => endOf(a) - endOf(b));
 }
 
-/** Does nothing for an alert that was answered already, or whose timer has been replaced. */
+/** An answer applies once, and not to a timer that has been replaced. */
 export function answerAlert(
   data: AppData,
   alertId: string,
   answer: AlertAnswer,
   context: RuleContext,
 ): AppData {
-  const alert = unansweredAlerts(data, context.now).find(({ id }) => id === alertId);
+  const alert = allAlerts(data, context.now).find(({ id }) => id === alertId);
   if (!alert) return data;
   const { timer } = alert;
   if (!timer) return withSettings(data, { testAlarmAt: null });
   if (answer === 'add-time') return addTime(data, timer.spotId, ADD_TIME_MIN, context);
+  if (isAnswered(alert) || context.now < answerableFrom(timer, alert.at)) return data;
 
   const lastAlertAt = Math.max(...alertTimes(timer).map(({ at }) => at));
   const patch: Partial<Timer> = { answeredUntil: toInstant(answer === 'stop' ? lastAlertAt : alert.at) };

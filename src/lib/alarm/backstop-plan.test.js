@@ -11,11 +11,15 @@ const alert = (timer, kind, minute) => ({
   kind,
   at: minute * MINUTE,
 });
-const plan = (parts) => ({ due: [], upcoming: [], waiting: [], ...parts });
+
+function plan({ answered = [], due = [], upcoming = [], waiting = [] }, postedIds) {
+  const alerts = [...answered, ...due, ...upcoming, ...waiting];
+  return planBackstop(alerts, { due, upcoming, waiting }, new Set(postedIds));
+}
 
 test('each alert is posted 30 s late, until the next one of its own timer is', () => {
   const upcoming = [alert(van, 'warning', 20), alert(hatch, 'expired', 25), alert(van, 'expired', 30)];
-  const entries = planBackstop(plan({ upcoming, waiting: [alert(van, 'overdue', 35)] }), []);
+  const entries = plan({ upcoming, waiting: [alert(van, 'overdue', 35)] });
   expect(
     entries.map(({ alarm, postAt, until }) => [alarm.id, postAt / MINUTE, until && until / MINUTE]),
   ).toEqual([
@@ -29,14 +33,20 @@ test('each alert is posted 30 s late, until the next one of its own timer is', (
 test('a due alert is done once somebody has posted it', () => {
   const due = [alert(van, 'expired', 30), alert(hatch, 'expired', 30)];
   const upcoming = [alert(van, 'overdue', 35)];
-  expect(planBackstop(plan({ due, upcoming }), ['hatch expired', 'ended'])).toMatchObject([
+  expect(plan({ due, upcoming }, ['van expired', 'ended'])).toMatchObject([
     { alarm: { id: 'van expired' }, isDone: true },
     { alarm: { id: 'hatch expired' }, isDone: false },
     { alarm: { id: 'van overdue' }, isDone: false },
   ]);
 });
 
+test('a stopped reminder stays, and is owed again only by a clock that goes back before the expiry', () => {
+  expect(plan({ answered: [alert(van, 'overdue', 35)] })).toMatchObject([
+    { isAnswered: true, owedBefore: 30 * MINUTE },
+  ]);
+});
+
 test('a test alarm is dropped after 5 min', () => {
-  const entries = planBackstop(plan({ upcoming: [alert(null, 'test', 0)] }), []);
+  const entries = plan({ upcoming: [alert(null, 'test', 0)] });
   expect(entries).toMatchObject([{ postAt: 30 * SECOND, until: 5 * MINUTE }]);
 });

@@ -11,6 +11,9 @@ export const fittingLead = (wantedMin: number, durationMs: number): number =>
 export const leadInUse = ({ leadMin, expiresAt, startedAt }: Timer): number =>
   fittingLead(leadMin, startedAt ? toMs(expiresAt) - toMs(startedAt) : Infinity);
 
+/** Before any snooze. With a lead of 0 it is the expiry. */
+export const warningTime = (timer: Timer): number => toMs(timer.expiresAt) - leadInUse(timer) * MINUTE;
+
 /** Never 0, which the driver chooses for one timer only. */
 export const leadAfter = (data: AppData, earlier: Timer | undefined): number =>
   earlier?.leadMin || data.settings.lastLeadMin || DEFAULT_LEAD_MIN;

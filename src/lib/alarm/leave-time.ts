@@ -9,7 +9,7 @@ import { leadInUse } from './lead';
 
 const MARGIN_MS = 2 * MINUTE;
 /** The phone takes only an alert that is still to come. */
-const AT_ONCE_MS = 2 * SECOND;
+export const AT_ONCE_MS = 2 * SECOND;
 /** Indoors a fix is seldom better, and a long walk need not be known to the minute. */
 const USABLE_ACCURACY_M = 150;
 // Smaller changes are GPS jitter, and each one would cost a write and a new alert.

@@ -1,3 +1,4 @@
+import { forgetFuture, forgetFutureTest } from '@/lib/alarm/wrong-clock';
 import { newCar, unusedColor } from '@/lib/cars/cars';
 import { pickUp } from '@/lib/spots/parking';
 
@@ -14,7 +15,7 @@ function settledTimer(data: AppData, timer: Timer, now: number): Timer {
     (other) => other.spotId === timer.spotId && other.state !== 'cancelled',
   );
   const state = newest !== timer ? 'cancelled' : toMs(timer.expiresAt) <= now ? 'fired' : 'scheduled';
-  return state === timer.state ? timer : { ...timer, state };
+  return forgetFuture(state === timer.state ? timer : { ...timer, state }, now);
 }
 
 /**
@@ -31,7 +32,7 @@ export function settleTimers(data: AppData, now: number): AppData {
   const timers = settled.filter((timer) => !forgotten.includes(timer));
   const unchanged =
     timers.length === data.timers.length && timers.every((timer, index) => timer === data.timers[index]);
-  return unchanged ? data : { ...data, timers };
+  return forgetFutureTest(unchanged ? data : { ...data, timers }, now);
 }
 
 /** Gives each of the spots a car, where damage has lost its own. */

@@ -2,23 +2,26 @@ import { create } from 'zustand';
 
 import { SECOND } from '@/constants/time';
 import { alarmKit } from '@/device/alarm/alarm-kit';
+import { backstop } from '@/device/alarm/backstop';
 import { notifications } from '@/device/alarm/notifications';
 import { isForeground } from '@/device/system/lifecycle';
 import { reportAs, reportError } from '@/device/system/report-error';
 import { isFailure, isPermission, type AlarmProblem } from '@/lib/alarm/alarm-problems';
-import { byUrgency, planAlerts, type Alert, type AlertPlan } from '@/lib/alarm/alert-plan';
+import { allAlerts, byUrgency, planAlerts, type Alert, type AlertPlan } from '@/lib/alarm/alert-plan';
+import { planBackstop, type BackstopEntry } from '@/lib/alarm/backstop-plan';
 import { failureNotification, type NotificationEvent } from '@/lib/alarm/notifications';
 import type { AppData } from '@/lib/records/records';
-import { coalesce, sleep } from '@/lib/util/async';
+import { coalesce, sleep, withinTime } from '@/lib/util/async';
 import { change, loadData } from '@/store/persistence/change';
 import { currentData } from '@/store/persistence/state';
 
 import { createAlertScheduler } from './alert-scheduler';
-import { syncBackstop } from './backstop-sync';
+import { createBackstopScheduler } from './backstop-scheduler';
 import { SETTLE_MS } from './notification-scheduler';
 import { recoverTimers } from './timer-recovery';
 
 const MAX_PASSES = 3;
+const BACKSTOP_WAIT_MS = SECOND / 2;
 // iOS grants about 30 s.
 const SETTINGS_WAIT_S = 28;
 const SETTINGS_POLL_S = 2;
@@ -56,11 +59,13 @@ const hasProblem = (matches: (problem: AlarmProblem) => boolean): boolean =>
   useAlarms.getState().problems.some(matches);
 
 function createAlarmSync(): AlarmSync {
-  const scheduler = createAlertScheduler();
+  const ringer = backstop && createBackstopScheduler(backstop, planForBackstop);
+  const scheduler = createAlertScheduler(ringer);
   const postedIds = new Set<string>();
   const openedIds = new Set<string>();
   let heldAnswers: ((data: AppData) => AppData)[] = [];
   let wake: ReturnType<typeof setTimeout> | undefined;
+  let running: { aim: string; done: Promise<void> } | null = null;
   let mustRearm = false;
   let warnedOfFailure = false;
 
@@ -86,23 +91,31 @@ function createAlarmSync(): AlarmSync {
     return { ...plan, due: plan.due.filter(({ id }) => !openedIds.has(id)) };
   }
 
-  // Two queues, so that a call to notifee that does not answer cannot hold up its own backstop.
-  const armBackstop = coalesce(() => syncBackstop(planForPhone(), postedIds));
+  function planForBackstop(): BackstopEntry[] {
+    return planBackstop(allAlerts(currentData(), Date.now()), planForPhone(), postedIds);
+  }
+
   const armAlerts = coalesce(() => {
     const isRearming = mustRearm;
     mustRearm = false;
     return scheduler.schedule(currentData(), planForPhone(), isRearming);
   });
 
+  /** The backstop goes first, because it decides each alert's channel. Notifee does not wait long for it. */
+  async function armPhone(): Promise<AlarmProblem[]> {
+    const backstopProblems = ringer?.arm() ?? Promise.resolve([]);
+    if (!(await withinTime(backstopProblems, BACKSTOP_WAIT_MS))) await armAlerts();
+    return [...(await backstopProblems), ...(await armAlerts())];
+  }
+
   async function pass(): Promise<void> {
-    followClock();
     await loadData();
     // Also stores the `fired` state. The alerts depend on neither, so a failed write must not hold them up.
     await change(withAnswers).catch(reportAs('store the state of a timer'));
     heldAnswers = heldAnswers.filter((answer) => answer(currentData()) !== currentData());
     followClock();
     const problems = await recoverTimers()
-      .then(async () => (await Promise.all([armAlerts(), armBackstop()])).flat())
+      .then(armPhone)
       .catch(reportAs<AlarmProblem[]>('schedule alerts', ['failed']));
     if (problems.join() !== useAlarms.getState().problems.join()) useAlarms.setState({ problems });
   }
@@ -115,7 +128,7 @@ function createAlarmSync(): AlarmSync {
       await notifications.show(failureNotification('Parking alarm not set', 'Open the app to set it again.'));
   }
 
-  async function syncAlarms(): Promise<void> {
+  async function passUntilSettled(): Promise<void> {
     try {
       await pass();
       for (
@@ -133,8 +146,22 @@ function createAlarmSync(): AlarmSync {
     }
   }
 
+  /** Callers that want the same alerts share the sync that is under way. */
+  function syncAlarms(): Promise<void> {
+    const aim = JSON.stringify([planForPhone(), [...postedIds]]);
+    if (running?.aim !== aim) {
+      const done: Promise<void> = passUntilSettled().finally(() => {
+        if (running?.done === done) running = null;
+      });
+      running = { aim, done };
+    }
+    followClock();
+    return running.done;
+  }
+
   function rearmAlarms(): Promise<void> {
     mustRearm = true;
+    running = null;
     return syncAlarms();
   }
 

@@ -1,6 +1,5 @@
 import { alarmAccess } from '@/device/alarm/alarm-access';
 import { alarmKit } from '@/device/alarm/alarm-kit';
-import { backstop } from '@/device/alarm/backstop';
 import { notifications } from '@/device/alarm/notifications';
 import { reportAs } from '@/device/system/report-error';
 import { withSystemAlarms, type AlarmProblem } from '@/lib/alarm/alarm-problems';
@@ -8,6 +7,7 @@ import type { AlertPlan } from '@/lib/alarm/alert-plan';
 import { planSystemAlarms } from '@/lib/alarm/system-alarms';
 import type { AppData } from '@/lib/records/records';
 
+import type { BackstopScheduler } from './backstop-scheduler';
 import { createNotificationScheduler } from './notification-scheduler';
 import { createSystemAlarmScheduler } from './system-alarm-scheduler';
 
@@ -17,7 +17,7 @@ interface AlertScheduler {
   isSettling(): boolean;
 }
 
-export function createAlertScheduler(): AlertScheduler {
+export function createAlertScheduler(backstop: BackstopScheduler | null): AlertScheduler {
   const scheduler = createNotificationScheduler();
   const systemAlarms = alarmKit && createSystemAlarmScheduler(alarmKit);
   let isPrepared = false;
@@ -37,7 +37,7 @@ export function createAlertScheduler(): AlertScheduler {
     const systemState = await systemAlarms?.arm(ringing);
     const isArmed = await scheduler.reconcileNotifications(data, plan, (alert) => ({
       isExact,
-      isSilent: ringing.includes(alert) && !!systemAlarms?.willRing(alert),
+      hasRinger: backstop?.willRing(alert) ?? (ringing.includes(alert) && !!systemAlarms?.willRing(alert)),
     }));
     const isTidy = (await systemAlarms?.removeOthers(ringing)) ?? true;
 

@@ -49,8 +49,8 @@ export function createNotificationScheduler(): NotificationScheduler {
   ): Promise<void> {
     if (scheduled.get(id)?.fingerprint === fingerprint) return;
     lastCallAt = Date.now();
-    // A cancellation still on its way to the table would delete the new row. The next pass creates it.
-    if (isRecent(removedAt.get(id))) return;
+    // An earlier call that is still on its way to the table would undo this one. The next pass makes it.
+    if (isRecent(removedAt.get(id)) || isRecent(scheduled.get(id)?.at)) return;
     await schedule();
     scheduled.set(id, { fingerprint, at: Date.now() });
   }
@@ -67,8 +67,8 @@ export function createNotificationScheduler(): NotificationScheduler {
       () => !vanished,
       async (error: unknown) => {
         reportError('schedule an alert', error);
-        // The request that it was to replace may have a sound, and AlarmKit now makes one too.
-        if (delivery.isSilent && pending?.includes(alert.id))
+        // The request that it was to replace may have the alarm's sound, and the ringer now makes that too.
+        if (delivery.hasRinger && pending?.includes(alert.id))
           await remove([alert.id]).catch(reportAs('remove an alert that would sound twice'));
         return alert.at <= Date.now();
       },

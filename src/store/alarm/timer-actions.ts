@@ -1,4 +1,4 @@
-import { SECOND } from '@/constants/time';
+import { TEST_DELAY_MS } from '@/constants/limits';
 import { alarmAccess } from '@/device/alarm/alarm-access';
 import { newId } from '@/device/system/ids';
 import { reportAs, reportError } from '@/device/system/report-error';
@@ -13,8 +13,6 @@ import { currentData } from '@/store/persistence/state';
 import { updateSettings } from '@/store/settings/settings-actions';
 
 import { holdAnswer, rearmAlarms } from './alarm-sync';
-
-const TEST_DELAY_MS = 10 * SECOND;
 
 async function askForNotificationsOnce(): Promise<void> {
   if (currentData().settings.askedForNotifications) return;

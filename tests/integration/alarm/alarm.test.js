@@ -61,7 +61,7 @@ describe.each(SYSTEMS)('on simulated %s', (os) => {
     await reopen();
     expect(phone.app.useAlarms.getState().ringing.kind).toBe('expired');
     expect(phone.app.currentData().timers[0].state).toBe('fired');
-    expect([...phone.shown.values()].map(({ title }) => title)).toEqual(['Parking expired at 12:30']);
+    expect(phone.shownAlerts.map(({ title }) => title)).toEqual(['Parking expired at 12:30']);
     await until(60);
     expect(heard().slice(-2)).toEqual([35, 45]);
   });
@@ -98,8 +98,8 @@ describe.each(SYSTEMS)('on simulated %s', (os) => {
   });
 
   test.each([
-    // On an iPhone AlarmKit rings through the first two. iphone.test.js has them without it.
-    ['a muted channel', 'muted', true, os === 'ios' ? [] : ['muted']],
+    // The ringer and AlarmKit need no channel's sound. iphone.test.js has the first two without AlarmKit.
+    ['a muted channel', 'muted', true, []],
     ['notifications turned off', 'allowed', false, [os === 'ios' ? 'buttons-hidden' : 'notifications-off']],
     ['a refused trigger', 'refusesTriggers', true, ['failed']],
   ])('%s is reported, and the alarm rings once it is mended', async (_, setting, value, problems) => {
@@ -133,7 +133,7 @@ describe.each(SYSTEMS)('on simulated %s', (os) => {
     await until(21);
     phone.dropsNextPost = true;
     await until(60);
-    expect(heard()).toEqual([20, os === 'android' ? 30.5 : 30, 35, 45]);
+    expect(heard()).toEqual([20, 30, 35, 45]);
   });
 
   test.each([
@@ -210,6 +210,12 @@ describe('on simulated android only', () => {
     const { phone, setTimer } = await parked('android', { [setting]: true });
     await setTimer();
     expect(phone.alarmCheck).toEqual([problem]);
+  });
+
+  test('a muted backup channel is reported where it is the only sound', async () => {
+    const { phone, setTimer } = await parked('android', { muted: true, hasExactAlarms: false });
+    await setTimer();
+    expect(phone.alarmCheck).toEqual(['muted', 'inexact']);
   });
 
   test.each(['forceStop', 'update'])('opening the app after %s brings the alarms back', async (fault) => {

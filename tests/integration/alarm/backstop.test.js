@@ -1,7 +1,7 @@
 const { HOUR } = require('../../support/phone/clock');
 const { closedWithTimer, parked } = require('./scene');
 
-const BY_BACKSTOP = [20.5, 30.5, 35.5, 45.5];
+const ALL = [20, 30, 35, 45];
 
 function restart(phone, options) {
   phone.powerOff();
@@ -11,37 +11,37 @@ function restart(phone, options) {
 test('restart with no boot broadcast to notifee, app never reopened', async () => {
   const { phone, until, heard } = await closedWithTimer('android');
   restart(phone, { bootBroadcast: false });
-  await until(120);
-  expect(heard()).toEqual(BY_BACKSTOP);
-  expect(phone.posts[0]).toMatchObject({ title: 'Parking ends at 12:30', source: 'backstop' });
+  await until(29);
   expect(phone.process).toBeNull();
+  await until(120);
+  expect(heard()).toEqual(ALL);
+  expect(phone.posts[0]).toMatchObject({ title: 'Parking ends at 12:30', source: 'backstop' });
 });
 
 test('an update that wipes the alarms, app never reopened', async () => {
   const { phone, until, heard } = await closedWithTimer('android');
   phone.update();
   await until(120);
-  expect(heard()).toEqual(BY_BACKSTOP);
+  expect(heard()).toEqual(ALL);
 });
 
 test('it rings before the first unlock, and notifee’s late copy replaces it without a second sound', async () => {
   const { phone, until, heard } = await closedWithTimer('android');
   restart(phone, { locked: true });
   await until(28);
-  expect(heard()).toEqual([20.5]);
+  expect(heard()).toEqual([20]);
   phone.unlock();
   await until(29);
-  const alerts = [...phone.shown.values()].filter(({ isAlert }) => isAlert);
-  expect(alerts).toMatchObject([{ title: 'Parking ends at 12:30', source: 'notifee' }]);
+  expect(phone.shownAlerts).toMatchObject([{ title: 'Parking ends at 12:30', source: 'notifee' }]);
   await until(120);
-  expect(heard()).toEqual([20.5, 30, 35, 45]);
+  expect(heard()).toEqual([20, 30, 35, 45]);
 });
 
 test('exact access revoked with the app closed: the inexact twin still rings', async () => {
   const { phone, until, heard } = await closedWithTimer('android', { random: () => 0.05 });
   phone.setExactAccess(false);
   await until(120);
-  expect(heard().map(Math.floor)).toEqual([23, 33, 38, 48]);
+  expect(heard().map(Math.floor)).toEqual([23, 32, 37, 47]);
 });
 
 test('a clock that jumps a day ahead and is put right loses no alert, app never reopened', async () => {
@@ -51,7 +51,7 @@ test('a clock that jumps a day ahead and is put right loses no alert, app never 
   phone.kill();
   phone.setClock(phone.now - 24 * HOUR);
   await until(40);
-  expect(heard().filter((minute) => minute < 40)).toEqual([20.5, 30.5, 35.5]);
+  expect(heard().filter((minute) => minute < 40)).toEqual([20, 30, 35]);
 });
 
 test('after a long time off, only the latest alert rings', async () => {
@@ -63,8 +63,8 @@ test('after a long time off, only the latest alert rings', async () => {
 });
 
 test.each([
-  ['Add 15 min', [20.5, 35, 45, 50, 60]],
-  ['Snooze', [20.5, 26, 30, 35, 45]],
+  ['Add 15 min', [20, 35, 45, 50, 60]],
+  ['Snooze', [20, 26, 30, 35, 45]],
 ])('%s works on the backstop’s copy', async (label, rings) => {
   const { phone, until, heard } = await closedWithTimer('android');
   phone.update();
@@ -98,7 +98,7 @@ test('a tap on the backstop’s copy cancels notifee’s late one', async () => 
 });
 
 test.each([
-  ['update', BY_BACKSTOP],
+  ['update', ALL],
   ['forceStop', [60]],
 ])(
   'after %s and an opening, an alert from the backstop does not ring again at a later restart',
@@ -107,7 +107,7 @@ test.each([
     phone[fault]();
     await until(60);
     await reopen();
-    expect([...phone.shown.values()]).toMatchObject([{ title: 'Parking overdue since 12:30' }]);
+    expect(phone.shownAlerts).toMatchObject([{ title: 'Parking overdue since 12:30' }]);
     await until(300);
     restart(phone);
     await until(360);

@@ -27,6 +27,27 @@ test('notifee’s alert for the same moment carries the buttons and makes no sec
   expect(heard()).toEqual([20, 35, 45, 50, 60]);
 });
 
+test('where AlarmKit fails for a hidden app, its twin still makes a sound', async () => {
+  const { until, heard } = await closedWithTimer('ios', { hidesApp: true });
+  await until(120);
+  expect(heard()).toEqual([20, 30, 35, 45]);
+});
+
+test('AlarmKit’s own button says Silence, since the reminders go on after it', async () => {
+  const { phone, until, heard } = await closedWithTimer('ios');
+  await until(31);
+  expect(phone.alarmKit.ringing.at(-1).silenceLabel).toBe('Silence');
+  phone.alarmKit.stop();
+  await until(120);
+  expect(heard()).toEqual([20, 30, 35, 45]);
+});
+
+test('the alarm check reads the Time Sensitive switch', async () => {
+  const { phone, setTimer } = await parked('ios', { allowsTimeSensitive: false });
+  await setTimer();
+  expect(phone.alarmCheck).toEqual(['time-sensitive-off']);
+});
+
 test('opening the app leaves an unanswered alarm ringing', async () => {
   const { phone, until, reopen } = await closedWithTimer('ios');
   await until(21);

@@ -15,6 +15,16 @@ describe.each(SYSTEMS)('on simulated %s', (os) => {
     ]);
   });
 
+  test('alerts follow a car that is renamed under a running timer', async () => {
+    const { phone, car, setTimer, settle, until } = await parked(os);
+    await setTimer();
+    await phone.app.editCar(car.carId, { name: 'Camper', color: '#3366cc' });
+    await settle();
+    phone.kill();
+    await until(21);
+    expect(phone.posts[0].body).toContain('Head back to Camper.');
+  });
+
   test('a warning before midnight gives the date of an end after it', async () => {
     const { phone, until } = await closedWithTimer(os, { start: NOON + 11 * HOUR + 35 * MINUTE });
     await until(31);

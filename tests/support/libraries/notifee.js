@@ -2,15 +2,18 @@ const EVENT = { dismissed: 0, press: 1, actionPress: 2, delivered: 3 };
 const ONLY = { displayed: 1, triggers: 2 };
 const EVENT_NAME = 'app.notifee.notification-event';
 
-/** Android keeps a channel as it was first made. */
+const HIGH_IMPORTANCE = 4;
+
+/** Android keeps a channel as it was first made. A driver takes one that pops up for the alarm's. */
 function addChannel({ channels }, channel) {
-  if (!channels.has(channel.id)) channels.set(channel.id, channel);
+  if (!channels.has(channel.id))
+    channels.set(channel.id, { ...channel, isAlarm: channel.importance === HIGH_IMPORTANCE });
 }
 
 function readChannel(phone, id) {
   const channel = phone.channels.get(id);
   if (!channel) return null;
-  const blocked = !!channel.isAlarm && phone.blocked;
+  const blocked = (channel.isAlarm && phone.blocked) || phone.blockedChannel === channel.name;
   const soundURI = channel.isAlarm && phone.muted ? undefined : channel.sound;
   return { id, blocked, soundURI, importance: blocked ? 0 : channel.importance };
 }
@@ -27,8 +30,7 @@ function notifee(phone) {
     addListener() {},
     removeListeners() {},
     createChannels: async (channels) => channels.forEach((channel) => addChannel(phone, channel)),
-    deleteChannel: async (id) => void phone.channels.delete(id),
-    getChannel: async (id) => readChannel(phone, id),
+    getChannels: async () => [...phone.channels.keys()].map((id) => readChannel(phone, id)),
     setNotificationCategories: async (categories) => void (phone.categories = categories),
     getNotificationSettings: settings,
     requestPermission: settings,

@@ -2,13 +2,18 @@ const { addChannel } = require('./notifee');
 
 const android = (phone) => ({
   createAlarmChannel: async (id) =>
-    addChannel(phone, { id, importance: 4, sound: 'parking_alarm', isAlarm: true, usesAlarmStream: true }),
-  readAlarmLimits: async () => ({ restricted: phone.restricted, volumeOff: phone.volumeOff }),
+    addChannel(phone, { id, importance: 4, sound: 'parking_alarm', usesAlarmStream: true }),
+  readAlarmLimits: async () => ({
+    restricted: phone.restricted,
+    volumeOff: !phone.isAlarmStreamOn,
+    doNotDisturb: phone.blocksAlarms,
+  }),
   setBackstop: async (json) => phone.backstop.replace(json),
-  readBackstop: async () => phone.backstop.file,
+  canRing: async (channelId) => phone.ringer.canRing(channelId),
 });
 
-const ios = ({ alarmKit }, process) => ({
+const ios = (phone, process, { alarmKit } = phone) => ({
+  isTimeSensitiveOff: async () => !phone.allowsTimeSensitive,
   readAlarmAccess: async () => alarmKit.access,
   async requestAlarmAccess() {
     alarmKit.request();

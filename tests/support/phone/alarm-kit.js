@@ -23,6 +23,10 @@ class AlarmKit {
     return [...this.alarms.values()].filter(({ isRinging }) => isRinging);
   }
 
+  startsAt(time) {
+    return !this.phone.hidesApp && [...this.alarms.values()].some(({ at }) => at === time);
+  }
+
   request() {
     if (this.access === 'undetermined') this.authorization = this.answer;
   }
@@ -51,7 +55,7 @@ class AlarmKit {
   ring(id) {
     const { phone } = this;
     // Apple does not say that an alarm missed while the phone is off rings later, so here it does not.
-    if (!phone.isOn) return this.cancel(id);
+    if (!phone.isOn || phone.hidesApp) return this.cancel(id);
     const { title, at } = Object.assign(this.alarms.get(id), { isRinging: true });
     phone.announce({ id, title, body: '', audible: true, dueAt: at, at: phone.now, source: 'alarmKit' });
   }
@@ -61,7 +65,7 @@ class AlarmKit {
     this.alarms.delete(id.toLowerCase());
   }
 
-  /** The system's Stop button, which runs no JavaScript. */
+  /** The system's own button, which runs no JavaScript. */
   stop() {
     for (const { id } of this.ringing) this.cancel(id);
   }

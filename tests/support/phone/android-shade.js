@@ -1,5 +1,8 @@
 const { EVENT, EVENT_NAME, readChannel } = require('../libraries/notifee');
+const { SECOND } = require('./clock');
 const { Phone } = require('./phone');
+
+const ALARM_SOUND = 30 * SECOND;
 
 const fromHtml = (html = '') =>
   html
@@ -13,15 +16,29 @@ class AndroidShade extends Phone {
   /** The notification that each of notifee's delete intents now reports, by its number. */
   deleteIntents = new Map();
   intentCount = 0;
-  /** The sound that repeats until its notification goes or another sounds. It then gets `loopedUntil`. */
-  looping = null;
+  /** The notification that sounded last. A sound has `soundsUntil`. */
+  playing = null;
+  /** It mutes every channel in vibrate and mute, even one on the alarm stream. */
+  isSamsung = false;
+  /** A Do Not Disturb that lets no alarm through. */
+  blocksAlarms = false;
+
+  get isAlarmStreamOn() {
+    return !this.volumeOff && !this.blocksAlarms;
+  }
+
+  /** The alerts that can be heard at this moment. */
+  get sounding() {
+    return this.sounds.filter(({ soundsUntil }) => soundsUntil > this.now);
+  }
 
   render({ title, body, android }) {
     const channel = readChannel(this, android.channelId);
     const { isAlarm = false, usesAlarmStream } = this.channels.get(android.channelId) ?? {};
     const visible = this.allowed && !!channel && !channel.blocked;
-    const isStreamOn = usesAlarmStream ? !this.volumeOff : !this.isSilenced;
-    const audible = visible && !!channel.soundURI && isStreamOn;
+    const isMuted = this.isSilenced && (this.isSamsung || !usesAlarmStream);
+    const isStreamOn = usesAlarmStream ? this.isAlarmStreamOn : !this.blocksAlarms;
+    const audible = visible && !!channel.soundURI && isStreamOn && !isMuted;
     return { title: fromHtml(title), body: fromHtml(body), visible, audible, isAlert: isAlarm };
   }
 
@@ -42,27 +59,36 @@ class AndroidShade extends Phone {
     if (source === 'notifee') this.deleteIntents.set((post.intent = this.intentCount++), notification);
     if (!post.visible) return;
     if (onlyAlertOnce && this.shown.has(id)) post.audible = false;
-    if (post.audible) this.loop(loopSound ? post : null);
+    // An app gets one notification sound a second.
+    post.isHushed = post.audible && Math.abs(this.now - this.playing?.at) < SECOND;
+    if (post.isHushed) post.audible = false;
+    // An update with no sound ends the sound of what it replaces.
+    if (post.audible || this.playing?.id === id) this.endSound();
+    if (post.audible)
+      this.playing = Object.assign(post, { soundsUntil: loopSound ? Infinity : this.now + ALARM_SOUND });
     if (timeoutAfter > 0)
       this.clock.at(this.now + timeoutAfter, () => this.shown.get(id) === post && this.swipe(post));
     super.show(post);
   }
 
-  loop(post) {
-    if (this.looping) this.looping.loopedUntil = this.now;
-    this.looping = post;
-    if (post) post.loopedUntil = Infinity;
+  endSound() {
+    if (this.playing) this.playing.soundsUntil = Math.min(this.playing.soundsUntil, this.now);
+  }
+
+  openShade() {
+    this.endSound();
   }
 
   hide(id) {
-    if (this.looping?.id === id) this.loop(null);
+    if (this.playing?.id === id) this.endSound();
     super.hide(id);
   }
 
   /** A time-out sends the same delete intent as a finger. */
   swipe(post) {
-    const { intent, notification } = this.shown.get(post.id) ?? post;
+    const { intent, notification, source } = this.shown.get(post.id) ?? post;
     this.hide(post.id);
+    if (source === 'ringer') return;
     this.report(EVENT.dismissed, { notification: this.deleteIntents.get(intent) ?? notification });
   }
 

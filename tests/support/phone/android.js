@@ -2,12 +2,13 @@ const { notifee } = require('../libraries/notifee');
 const { AndroidShade } = require('./android-shade');
 const { Backstop } = require('./backstop');
 const { HOUR, MINUTE } = require('./clock');
+const { Ringer } = require('./ringer');
 
 const TABLE_LAG_MS = 800;
 const FIRST_EXACT_TYPE = 2;
 const ALARM_CLOCK_TYPE = 4;
 
-/** Android's alarms and broadcasts, beneath notifee 9.1.8 (NotifeeAlarmManager) and our backstop. */
+/** Android's alarms and broadcasts, beneath notifee 9.1.8 (NotifeeAlarmManager), our backstop and our ringer. */
 class AndroidPhone extends AndroidShade {
   version = 35;
   pendingLimit = 50;
@@ -16,6 +17,8 @@ class AndroidPhone extends AndroidShade {
   /** Notifee's own record of triggers. The system's alarms carry only an id. */
   table = new Map();
   backstop = new Backstop(this);
+  ringer = new Ringer(this);
+  isInCall = false;
   stopped = false;
   sendsBootBroadcast = true;
 
@@ -86,6 +89,7 @@ class AndroidPhone extends AndroidShade {
       return this.backstop.receive();
     }
     this.kill();
+    this.ringer.finish();
     this.backstop.loseExactAlarm();
     for (const [id, { isExact }] of this.alarms) if (isExact) this.clearAlarm(id);
   }
@@ -97,6 +101,7 @@ class AndroidPhone extends AndroidShade {
 
   wipe() {
     this.kill();
+    this.ringer.finish();
     for (const id of this.shown.keys()) this.hide(id);
     for (const id of this.alarms.keys()) this.clearAlarm(id);
     this.backstop.cancel();

@@ -7,9 +7,15 @@ const flush = () => new Promise((resolve) => setImmediate(resolve));
 /** Simulated time. Promises settle between one job and the next. */
 class Clock {
   jobs = new Set();
+  setBy = 0;
 
   constructor(now) {
     this.now = now;
+  }
+
+  /** Time as it really passes, whatever the clock is set to. */
+  get elapsed() {
+    return this.now - this.setBy;
   }
 
   /** A job counts elapsed time, unless it `followsDate`, as an alarm clock does. */
@@ -22,6 +28,7 @@ class Clock {
   /** Someone sets the clock. No time passes. */
   set(time) {
     for (const job of this.jobs) if (!job.followsDate) job.time += time - this.now;
+    this.setBy += time - this.now;
     this.now = time;
   }
 
@@ -41,9 +48,10 @@ class Clock {
 
   async advance(ms) {
     const end = this.now + ms;
-    for (;;) {
-      await flush();
-      const next = this.nextJob(end);
+    for (let next; ;) {
+      // A job that runs no JavaScript leaves no promise to settle.
+      if (!next?.isNative) await flush();
+      next = this.nextJob(end);
       if (!next) break;
       this.jobs.delete(next);
       this.now = Math.max(this.now, next.time);

@@ -126,6 +126,10 @@ const withDriver = (Phone) =>
       return this.spots.filter(({ status }) => status === 'active');
     }
 
+    get shownAlerts() {
+      return [...this.shown.values()].filter(({ isAlert }) => isAlert);
+    }
+
     get notices() {
       return [...this.shown.values()].filter(({ id }) => id.startsWith('notice/'));
     }

@@ -22,6 +22,9 @@ class IPhone extends Phone {
   /** How long an app still runs after it has left the screen. */
   leavingMs = 5 * SECOND;
   alarmKit = new AlarmKit(this);
+  allowsTimeSensitive = true;
+  /** Hidden, or locked with Face ID. */
+  hidesApp = false;
   dueWhileOff = [];
   onRefuse = () => {};
 
@@ -51,7 +54,13 @@ class IPhone extends Phone {
   render({ title, body, ios }) {
     const audible = this.allowed && !this.muted && !this.isSilenced && !!ios.sound;
     const isAlert = ios.interruptionLevel === 'timeSensitive';
-    return { title, body, visible: this.allowed, audible, isAlert };
+    return { title, body, visible: this.allowed, audible, isAlert, isChime: ios.sound === 'default' };
+  }
+
+  /** A chime in the moment that AlarmKit starts is heard as part of that alarm. */
+  announce(post) {
+    const isCovered = post.isChime && this.alarmKit.startsAt(post.at);
+    super.announce(Object.assign(post, { audible: post.audible && !isCovered }));
   }
 
   buttons({ ios }) {

@@ -58,8 +58,10 @@ class PhoneState {
   openingTap = null;
   hasExactAlarms = true;
   blocked = false;
+  /** One more channel that the driver has blocked, by its name in Settings. */
+  blockedChannel = null;
   muted = false;
-  /** The iPhone's silent switch, or Android's silent mode. */
+  /** The iPhone's silent switch, or Android's vibrate or mute. */
   isSilenced = false;
   restricted = false;
   volumeOff = false;
