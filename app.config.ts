@@ -20,7 +20,10 @@ const config: ExpoConfig = {
   ios: {
     bundleIdentifier: ID,
     buildNumber,
-    entitlements: { 'com.apple.developer.usernotifications.time-sensitive': true },
+    entitlements:
+      process.env.NO_TIME_SENSITIVE === '1'
+        ? {}
+        : { 'com.apple.developer.usernotifications.time-sensitive': true },
     infoPlist: {
       RCTAsyncStorageExcludeFromBackup: true,
       NSAlarmKitUsageDescription: 'Rings before your parking runs out, even when the phone is on silent.',
@@ -79,6 +82,7 @@ const config: ExpoConfig = {
         cameraPermission: 'Takes a photo of the floor, sector or bay where you parked.',
         microphonePermission: false,
         recordAudioAndroid: false,
+        // Android heeds this only because package.json has expo-camera built from source.
         barcodeScannerEnabled: false,
       },
     ],

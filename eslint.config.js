@@ -27,7 +27,7 @@ const rawControls = [
     importNamePattern: 'Pressable|Touchable|Button|Switch',
     message,
   },
-  { group: ['react-native-paper'], allowImportNamePattern: '^(Portal|PaperProvider)$|Theme$', message },
+  { group: ['react-native-paper'], allowImportNamePattern: '^PaperProvider$|Theme$', message },
 ];
 
 module.exports = defineConfig([

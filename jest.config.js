@@ -1,5 +1,3 @@
-const { watchPlugins, ...android } = require('jest-expo/android/jest-preset');
-
 // The screens take this in place of the preset's, which redirects react-native-vector-icons.
 const moduleNameMapper = { '^@/(.*)$': '<rootDir>/src/$1' };
 
@@ -12,24 +10,35 @@ const node = {
   transformIgnorePatterns: ['/node_modules/(?!expo/virtual)', '<rootDir>/tests/support/'],
 };
 
-const screens = {
-  ...android,
-  displayName: 'screens',
-  testMatch: ['<rootDir>/tests/screens/**/*.test.js'],
-  resolver: '<rootDir>/tests/support/screens/resolver.js',
-  // Valita's build for phones is an ES module.
-  moduleNameMapper: { ...moduleNameMapper, '^@badrap/valita$': require.resolve('@badrap/valita') },
-  transformIgnorePatterns: [
-    '/node_modules/(?!react-native|@react-native|expo|@expo|@react-navigation|standard-navigation|@notifee)',
-    ...android.transformIgnorePatterns.slice(1),
-    '<rootDir>/tests/support/',
-  ],
-  setupFiles: [...android.setupFiles, 'react-native-gesture-handler/jestSetup'],
-  setupFilesAfterEnv: ['<rootDir>/tests/support/screens/set-up.js'],
-};
+function screensOn(platform) {
+  const { watchPlugins, ...preset } = require(`jest-expo/${platform}/jest-preset`);
+  const [, babelOptions] = preset.transform['\\.[jt]sx?$'];
+  return {
+    ...preset,
+    displayName: platform,
+    testMatch: ['<rootDir>/tests/{screens,layout}/**/*.test.js'],
+    testEnvironment: '<rootDir>/tests/layout/environment.js',
+    globalSetup: '<rootDir>/tests/support/screens/build-app.js',
+    resolver: '<rootDir>/tests/support/screens/resolver.js',
+    // Valita's build for phones is an ES module.
+    moduleNameMapper: { ...moduleNameMapper, '^@badrap/valita$': require.resolve('@badrap/valita') },
+    transform: {
+      ...preset.transform,
+      '\\.[jt]sx?$': ['<rootDir>/tests/support/screens/transformer.js', babelOptions],
+    },
+    transformIgnorePatterns: [
+      '/node_modules/(?!react-native|@react-native|expo|@expo|@react-navigation|standard-navigation)',
+      '/node_modules/.*/lib/commonjs/.*\\.js$',
+      ...preset.transformIgnorePatterns.slice(1),
+      '<rootDir>/tests/',
+    ],
+    setupFiles: [...preset.setupFiles, 'react-native-gesture-handler/jestSetup'],
+    setupFilesAfterEnv: ['<rootDir>/tests/support/screens/set-up.js'],
+  };
+}
 
 module.exports = {
-  projects: [node, screens],
+  projects: [node, screensOn('android'), screensOn('ios')],
   testTimeout: 60_000,
   testSequencer: '<rootDir>/tests/support/sequencer.js',
   // By default Jest leaves one core idle, which on two cores is half of them.

@@ -20,6 +20,8 @@ import { dismissErrorToast } from '@/store/ui/toast';
 import { navigationTheme } from './themes';
 
 const Stack = createNativeStackNavigator<RootStackParamList>();
+// From iOS 26 a swipe anywhere goes back, which would make a drag of the map leave the screen.
+const SCREEN_OPTIONS = { headerShown: false, fullScreenGestureEnabled: false };
 const TITLE = { formatter: (): string => 'Parked Car Locator' };
 
 export function Navigator(): ReactElement {
@@ -59,7 +61,7 @@ export function Navigator(): ReactElement {
       onReady={() => setIsReady(true)}
       onStateChange={dismissErrorToast}
     >
-      <Stack.Navigator screenOptions={{ headerShown: false }}>
+      <Stack.Navigator screenOptions={SCREEN_OPTIONS}>
         {hasCar ? (
           <>
             <Stack.Screen name="MainMap" getComponent={() => MainMapPage} />

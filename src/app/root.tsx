@@ -5,17 +5,16 @@ import { setBackgroundColorAsync } from 'expo-system-ui';
 import { useEffect, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
-import { PaperProvider, Portal } from 'react-native-paper';
+import { PaperProvider } from 'react-native-paper';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import ionicons from 'react-native-vector-icons/Fonts/Ionicons.ttf';
 
-import { ConfirmDialog } from '@/components/feedback/confirm-dialog';
 import { ErrorBoundary, ErrorScreen } from '@/components/feedback/error-screen';
 import { AlarmCardContext } from '@/components/feedback/message-area';
 import { useToastLifetime } from '@/components/feedback/toast';
+import { QuestionOverlay } from '@/components/layout/overlay';
 import { reportAs } from '@/device/system/report-error';
 import { AlarmCard } from '@/features/timer';
-import { usePagesHidden } from '@/hooks/ui/use-modal-layer';
 import { PaletteContext, useChosenPalette } from '@/hooks/ui/use-palette';
 import { useStore } from '@/store/persistence/state';
 
@@ -31,7 +30,6 @@ void preventAutoHideAsync();
 loadFonts(FONTS).catch(reportAs('load the icons'));
 
 function Pages(): ReactElement | null {
-  const hidden = usePagesHidden();
   const isLoaded = useStore((state) => state.loaded);
   const problem = useStore((state) => state.loadProblem);
   const [hasFont, fontError] = useFonts(FONTS);
@@ -46,7 +44,8 @@ function Pages(): ReactElement | null {
 
   if (!isReady) return null;
   return (
-    <View {...hidden} role="main" style={styles.fill}>
+    // A view that became flattened, or ceased to be, would re-parent the native stack.
+    <View collapsable={false} role="main" style={styles.fill}>
       {problem ? (
         <ErrorScreen title="Could not open your parking" problem={problem} onRetry={startUp} />
       ) : (
@@ -68,10 +67,8 @@ export function Root(): ReactElement {
             <StatusBar style={palette.dark ? 'light' : 'dark'} />
             <AlarmCardContext value={ALARM_CARD}>
               <ErrorBoundary>
-                <Portal.Host>
-                  <Pages />
-                  <ConfirmDialog />
-                </Portal.Host>
+                <Pages />
+                <QuestionOverlay />
               </ErrorBoundary>
             </AlarmCardContext>
           </PaperProvider>

@@ -5,6 +5,8 @@ export const RADIUS = { sm: 8, md: 12, lg: 16, sheet: 20, xl: 24, pill: 999 } as
 export const TOUCH = 48;
 export const COLUMN_WIDTH = 800;
 export const CARD_WIDTH = 480;
+/** The most that text grows where it does not scroll away. */
+export const PINNED_TEXT_SCALE = 1.4;
 
 /** Sizes are in points at normal text size. `textStyle` makes a style of one. */
 const TYPE = {

@@ -176,6 +176,13 @@ describe('Android', () => {
     expect(existsSync(project.path(join('android/app', url, 'app/notifee/core')))).toBe(true);
   });
 
+  test('builds the camera from source, which is what leaves its barcode scanner out', () => {
+    expect(project.autolinking('resolve', 'android').configuration.buildFromSource).toEqual(['expo-camera']);
+    expect(project.read('android/gradle.properties')).toMatch(
+      /^expo\.camera\.barcode-scanner-enabled=false$/m,
+    );
+  });
+
   test('links our modules, Bluetooth and notifications', () => {
     expect(linked('android')).toEqual(
       expect.arrayContaining([
@@ -290,10 +297,11 @@ test('the Kotlin and Swift that the plugins edit still parse', () => {
   expect(syntaxErrors(Object.fromEntries(edited.map((name) => [name, project.read(name)])))).toEqual([]);
 });
 
-test('both projects generate with no Maps key and no USE_EXACT_ALARM, and name neither', () => {
+test('both projects generate with no Maps key, no USE_EXACT_ALARM and no entitlement that a free team lacks', () => {
   const keyless = copyProject();
   try {
-    keyless.prebuild({ NO_USE_EXACT_ALARM: 1 });
+    keyless.prebuild({ NO_USE_EXACT_ALARM: 1, NO_TIME_SENSITIVE: 1 });
+    expect(keyless.read(`${IOS}/ParkedCarLocator.entitlements`)).not.toContain('time-sensitive');
     expect(keyless.read(MANIFEST)).not.toContain('USE_EXACT_ALARM');
     expect(keyless.read(MANIFEST)).toContain('"android.permission.SCHEDULE_EXACT_ALARM"/>');
     expect(keyless.read(MANIFEST)).not.toContain('geo.API_KEY');

@@ -1,6 +1,8 @@
 const { button, launch, screen, setAppState, tap, type, wait } = require('../support/screens/app');
-const { phone } = require('../support/screens/phone');
+const { phone, testOn } = require('../support/screens/phone');
 const { seed, spot } = require('../support/screens/saved-data');
+
+const SET_ALARM_CLOCK = 4;
 
 beforeEach(() => seed({ spots: [spot()] }));
 
@@ -34,7 +36,7 @@ test('the alarm card shows at the warning, and adding time puts it away', async 
   expect(screen.getByTestId('timer-clock')).toHaveTextContent(/^25 min left/);
 });
 
-test('an alarm problem shows on the Main map with its remedy, until it is mended', async () => {
+testOn('android', 'an alarm problem shows on the Main map with its remedy, until it is mended', async () => {
   phone.hasExactAlarms = false;
   await launch();
   await tap('30 min');
@@ -45,7 +47,7 @@ test('an alarm problem shows on the Main map with its remedy, until it is mended
   phone.hasExactAlarms = true;
   await setAppState('active');
   expect(screen.queryByTestId('alarm-problem')).toBeNull();
-  const { AlarmType } = require('@notifee/react-native');
+  await wait(2_000);
   const types = phone.triggers.map(({ alarmManager }) => alarmManager.type);
-  expect(new Set(types)).toEqual(new Set([AlarmType.SET_ALARM_CLOCK]));
+  expect(new Set(types)).toEqual(new Set([SET_ALARM_CLOCK]));
 });

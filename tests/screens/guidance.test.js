@@ -28,6 +28,7 @@ async function navigateFrom(position, saved = { spots: [spot()] }) {
   seed(saved);
   Object.assign(phone.position, position);
   await launch();
+  if (phone.route) phone.app.routeProvider.getRoute = async () => phone.route;
   await press(screen.getByTestId('map-marker'));
   await tap('Navigate');
 }
@@ -78,7 +79,11 @@ test('far from the car it shows the note and time left, hands over only coordina
   expect(screen.getByText('Level 4')).toBeOnTheScreen();
   expect(screen.getByText('40 min left')).toBeOnTheScreen();
   await tap('Open in Maps');
-  expect(phone.opened).toEqual(['geo:52.520000,13.405000?q=52.520000,13.405000']);
+  expect(phone.opened).toEqual([
+    phone.os === 'ios'
+      ? 'maps://?daddr=52.520000,13.405000&dirflg=w'
+      : 'geo:52.520000,13.405000?q=52.520000,13.405000',
+  ]);
   phone.hasMapsApp = false;
   await tap('Open in Maps');
   expect(screen.getByText('No maps app could be opened on this device.')).toBeOnTheScreen();
@@ -87,13 +92,7 @@ test('far from the car it shows the note and time left, hands over only coordina
 });
 
 describe('with a route service', () => {
-  beforeEach(() => {
-    phone.hasMapsKey = true;
-    jest.doMock('@/device/location/route-provider', () => ({
-      routeProvider: { getRoute: async () => ROUTE },
-    }));
-  });
-  afterEach(() => jest.dontMock('@/device/location/route-provider'));
+  beforeEach(() => void Object.assign(phone, { hasMapsKey: true, route: ROUTE }));
 
   test('the route is drawn, and its steps follow the walk to the car', async () => {
     await navigateFrom(fromHome(-200, -100));

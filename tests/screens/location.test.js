@@ -36,7 +36,9 @@ test('location services that are off are named, until the driver returns with th
   expect(screen.getByText(/Location services are off/)).toBeOnTheScreen();
   expect(button(SAVE)).toBeDisabled();
   await tap('Open settings');
-  expect(phone.opened).toEqual(['android.settings.LOCATION_SOURCE_SETTINGS']);
+  expect(phone.opened).toEqual([
+    phone.os === 'ios' ? 'app settings' : 'android.settings.LOCATION_SOURCE_SETTINGS',
+  ]);
   await setAppState('background');
   phone.hasLocationServices = true;
   await setAppState('active');

@@ -1,5 +1,5 @@
 const { button, launch, moveTo, perform, press, screen, tap, wait } = require('../support/screens/app');
-const { emit, fromHome, phone } = require('../support/screens/phone');
+const { emit, fromHome, phone, testOn } = require('../support/screens/phone');
 const { seed, spot } = require('../support/screens/saved-data');
 
 beforeEach(() => seed({ spots: [spot(fromHome(200))] }));
@@ -10,16 +10,20 @@ function switchLocationInQuickSettings(isOn) {
   return perform(() => emit('focus'));
 }
 
-test("location switched off in Android's quick settings is named, until it is switched on there", async () => {
-  await launch();
-  expect(screen.queryByText(/Location services are off/)).toBeNull();
-  await switchLocationInQuickSettings(false);
-  expect(screen.getByText(/Location services are off/)).toBeOnTheScreen();
-  expect(button('Save parking spot')).toBeDisabled();
-  await switchLocationInQuickSettings(true);
-  expect(screen.queryByText(/Location services are off/)).toBeNull();
-  expect(button('Save parking spot')).toBeEnabled();
-});
+testOn(
+  'android',
+  "location switched off in Android's quick settings is named, until it is switched on there",
+  async () => {
+    await launch();
+    expect(screen.queryByText(/Location services are off/)).toBeNull();
+    await switchLocationInQuickSettings(false);
+    expect(screen.getByText(/Location services are off/)).toBeOnTheScreen();
+    expect(button('Save parking spot')).toBeDisabled();
+    await switchLocationInQuickSettings(true);
+    expect(screen.queryByText(/Location services are off/)).toBeNull();
+    expect(button('Save parking spot')).toBeEnabled();
+  },
+);
 
 test('Navigate warns after 30 s with no fix, until the next one, and doubts an arrival on a weak fix', async () => {
   await launch();

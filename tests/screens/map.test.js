@@ -1,5 +1,5 @@
 const { launch, moveTo, perform, press, screen, tap } = require('../support/screens/app');
-const { emit, fromHome, phone } = require('../support/screens/phone');
+const { emit, fromHome, phone, testOn } = require('../support/screens/phone');
 const { seed, spot } = require('../support/screens/saved-data');
 
 const SIZE = { width: 286, height: 120 };
@@ -33,14 +33,11 @@ test("Google's map draws the driver's position, and turns it with the compass", 
   expect(screen.getByLabelText('Your position')).toHaveProp('rotation', 40);
 });
 
-test('an iPhone centres on a pressed pin, so the map offers to recentre', async () => {
+testOn('ios', 'an iPhone centres on a pressed pin, so the map offers to recentre', async () => {
   seed({ spots: [spot(fromHome(300))] });
   phone.hasMapsKey = true;
   await launch();
-  const system = jest.replaceProperty(require('react-native').Platform, 'OS', 'ios');
-  const pressed = press(screen.getByTestId('map-marker'));
-  system.restore();
-  await pressed;
+  await press(screen.getByTestId('map-marker'));
   await tap('Back');
   await tap('Recentre');
   expect(screen.getByTestId('native-map').props.camera.center.latitude).toBeCloseTo(fromHome(150).lat, 5);

@@ -1,5 +1,5 @@
 const { button, heading, launch, moveTo, perform, press, screen, tap } = require('../support/screens/app');
-const { fromHome, HOME, phone } = require('../support/screens/phone');
+const { HOME, fromHome, phone } = require('../support/screens/phone');
 const { minutesAgo, seed, spot, stored } = require('../support/screens/saved-data');
 
 const AT_HOME = '52.52000, 13.40500';

@@ -1,7 +1,7 @@
 const { launch, moveTo, perform, press, screen, tap, wait } = require('../support/screens/app');
 const { emit, fromHome, phone } = require('../support/screens/phone');
-const { redrawnBy } = require('../support/screens/redraws');
 const { seed, spot } = require('../support/screens/saved-data');
+const { redrawnBy } = require('../support/screens/redraws');
 
 const turnTo = (degrees) =>
   perform(() => emit('heading', { trueHeading: degrees, magHeading: degrees, accuracy: 3 }));

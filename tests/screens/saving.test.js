@@ -10,7 +10,7 @@ const {
   type,
   wait,
 } = require('../support/screens/app');
-const { fromHome, HOME, phone } = require('../support/screens/phone');
+const { HOME, fromHome, phone } = require('../support/screens/phone');
 const { car, seed, stored, van } = require('../support/screens/saved-data');
 
 const SAVE = 'Save parking spot';

@@ -8,8 +8,8 @@ const {
   tap,
   wait,
 } = require('../support/screens/app');
-const { emit, fromHome, HOME, phone } = require('../support/screens/phone');
-const { minutesAgo, seed, spot, stored } = require('../support/screens/saved-data');
+const { HOME, emit, fromHome, phone } = require('../support/screens/phone');
+const { car, minutesAgo, seed, spot, stored } = require('../support/screens/saved-data');
 
 const openSpot = () => press(screen.getByTestId('map-marker'));
 

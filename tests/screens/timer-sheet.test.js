@@ -1,4 +1,4 @@
-const { button, launch, perform, press, screen, tap, type, wait } = require('../support/screens/app');
+const { button, launch, pickTime, press, screen, tap, type, wait } = require('../support/screens/app');
 const { phone } = require('../support/screens/phone');
 const { car, minutesAgo, seed, spot, stored, timer, van } = require('../support/screens/saved-data');
 
@@ -6,47 +6,38 @@ const summary = () => screen.getByTestId('timer-summary');
 const clock = () => screen.getByTestId('timer-clock');
 const rings = () => phone.alarmTimes.map((at) => new Date(at).toTimeString().slice(0, 5));
 
-async function tapEach(...names) {
-  for (const name of names) await tap(name);
-}
-
 async function typeDuration(hours, minutes) {
   await tap('Set timer');
   await type('Hours', hours);
   await type('Minutes', minutes);
 }
 
-async function pickTime(shown, hour, minute) {
-  await tap(shown);
-  await perform(() => phone.timeDialog.pick(hour, minute));
-}
-
 beforeEach(() => seed({ spots: [spot()] }));
 
 test('time added in the sheet outlives a touch on the modes, and goes on top of a typed time', async () => {
   await launch();
-  await tapEach('1 h', 'Change timer', 'Duration', 'Time on ticket', 'Add 1 h to the timer', 'Update timer');
+  await tap('1 h', 'Change timer', 'Duration', 'Time on ticket', 'Add 1 h to the timer', 'Update timer');
   expect(clock()).toHaveTextContent(/Ends 14:00/);
-  await tapEach('Change timer', 'Duration', '30 min', 'Add 15 min to the timer', 'Update timer');
+  await tap('Change timer', 'Duration', '30 min', 'Add 15 min to the timer', 'Update timer');
   expect(clock()).toHaveTextContent(/Ends 12:45/);
 });
 
 test('a timer keeps its own lead, and a lead of 0 goes to no other timer', async () => {
   seed({ cars: [car(), van()], spots: [spot(), spot({ id: 'other', carId: 'van' })] });
   await launch();
-  await tapEach('Set timer', '15 min before', 'Start timer');
+  await tap('Set timer', '15 min before', 'Start timer');
   await press(screen.getByLabelText('Red van'));
-  await tapEach('Set timer', '0 min before');
+  await tap('Set timer', '0 min before');
   expect(summary()).toHaveTextContent(/No warning before it ends/);
   await tap('Start timer');
   expect(clock()).toHaveTextContent(/Alarm at 13:00/);
 
-  await tapEach(/^Blue hatch · 1 h left/, 'Change timer');
-  await pickTime('13:00', 14, 0);
+  await tap(/^Blue hatch · 1 h left/, 'Change timer');
+  await pickTime(14, 0);
   await tap('Update timer');
   expect(clock()).toHaveTextContent(/Ends 14:00Warning at 13:45/);
 
-  await tapEach(/^Red van ·/, 'Change timer', 'Cancel timer', '2 h');
+  await tap(/^Red van ·/, 'Change timer', 'Cancel timer', '2 h');
   expect(clock()).toHaveTextContent(/Ends 14:00Warning at 13:45/);
 });
 
@@ -54,18 +45,18 @@ test('5 min has no room for a warning, and gets the usual one with an hour more'
   await launch();
   await typeDuration('0', '5');
   expect(summary()).toHaveTextContent(/No warning/);
-  await tapEach('Start timer', 'Add 1 h to the timer');
+  await tap('Start timer', 'Add 1 h to the timer');
   await wait(2_000);
   expect(rings().slice(0, 2)).toEqual(['12:55', '13:05']);
 });
 
 test('a ticket time just past is refused, with one tap to mean tomorrow', async () => {
   await launch();
-  await tapEach('Set timer', 'Time on ticket');
-  await pickTime('Pick end time', 11, 55);
+  await tap('Set timer', 'Time on ticket');
+  await pickTime(11, 55);
   expect(screen.getByText('11:55 has already passed.')).toBeOnTheScreen();
   expect(button('Start timer')).toBeDisabled();
-  await tapEach('I meant tomorrow', 'Start timer');
+  await tap('I meant tomorrow', 'Start timer');
   expect(stored('timers')).toMatchObject([{ expiresAt: new Date(2026, 5, 11, 11, 55).toISOString() }]);
   expect(screen.getByText(/^Timer set for 11:55 on (11 Jun|Jun 11) · Blue hatch$/)).toBeOnTheScreen();
 });
@@ -73,13 +64,13 @@ test('a ticket time just past is refused, with one tap to mean tomorrow', async 
 test('a duration typed in Bengali digits can count from parking, and becomes a preset', async () => {
   await launch();
   await typeDuration('১', '৩০');
-  await tapEach('When I parked, 11:30', 'Start timer');
+  await tap('When I parked, 11:30', 'Start timer');
   expect(clock()).toHaveTextContent(/Ends 13:00/);
-  await tapEach('Change timer', 'Cancel timer');
+  await tap('Change timer', 'Cancel timer');
   await launch();
   await tap('1 h 30 min');
   expect(clock()).toHaveTextContent(/Ends 13:30/);
-  await tapEach('Change timer', 'Duration', 'When I parked, 11:30', 'Update timer');
+  await tap('Change timer', 'Duration', 'When I parked, 11:30', 'Update timer');
   expect(clock()).toHaveTextContent(/Ends 13:00/);
 });
 
@@ -88,7 +79,7 @@ test('with under 5 min left the sheet opens with no error, and a cancelled timer
   await launch();
   await tap('Change timer');
   expect(summary()).toHaveTextContent('Ends 12:03In 3 min · Warned at 11:53');
-  await tapEach('Duration', 'Update timer', 'Change timer', 'Cancel timer');
+  await tap('Duration', 'Update timer', 'Change timer', 'Cancel timer');
   expect(screen.getByText('Timer cancelled · Blue hatch')).toBeOnTheScreen();
   await tap('Undo');
   expect(clock()).toHaveTextContent('3 min leftEnds 12:03Alarm at 12:03');
@@ -96,9 +87,9 @@ test('with under 5 min left the sheet opens with no error, and a cancelled timer
 
 test('closing the sheet asks only once a time has been entered', async () => {
   await launch();
-  await tapEach('Set timer', 'Time on ticket', 'Close');
+  await tap('Set timer', 'Time on ticket', 'Close');
   await typeDuration('0', '45');
-  await tapEach('Close', 'Keep editing');
+  await tap('Close', 'Keep editing');
   expect(summary()).toHaveTextContent(/^Ends 12:45/);
 });
 
@@ -107,6 +98,6 @@ test('the first preset says how "Leave now" learns the walk, and the next does n
   await launch();
   await tap('1 h');
   expect(hint()).toBeOnTheScreen();
-  await tapEach('Change timer', 'Cancel timer', '2 h');
+  await tap('Change timer', 'Cancel timer', '2 h');
   expect(hint()).toBeNull();
 });

@@ -1,4 +1,4 @@
-const isScreenTest = ({ context }) => context.config.displayName.name === 'screens';
+const isScreenTest = ({ context }) => context.config.displayName.name !== 'node';
 
 /** The first screen test compiles React Native. The others go last, so that no second worker compiles it too. */
 module.exports = class Sequencer {

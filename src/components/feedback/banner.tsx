@@ -4,7 +4,7 @@ import { Banner as PaperBanner } from 'react-native-paper';
 
 import { tint } from '@/components/ui/card';
 import { singleTap } from '@/components/ui/single-tap';
-import { RADIUS, textStyle, TOUCH } from '@/constants/metrics';
+import { PINNED_TEXT_SCALE, RADIUS, textStyle, TOUCH } from '@/constants/metrics';
 import { usePalette } from '@/hooks/ui/use-palette';
 
 interface BannerProps {
@@ -27,6 +27,8 @@ export function Banner({ children, actions }: BannerProps): ReactElement {
         label,
         onPress: singleTap(onPress),
         textColor: palette.accent,
+        // Paper keeps the actions on one line.
+        maxFontSizeMultiplier: PINNED_TEXT_SCALE,
         style: styles.shrunk,
         contentStyle: styles.action,
         labelStyle: [textStyle('strong'), styles.shrunk],

@@ -8,14 +8,13 @@ import { Button } from '@/components/ui/button';
 import { SPACE } from '@/constants/metrics';
 import { reportError } from '@/device/system/report-error';
 
-import { MessageArea } from './message-area';
-
 interface ErrorScreenProps {
   title: string;
   problem: string;
   onRetry: () => unknown;
 }
 
+/** It draws nothing from the store, which may be what failed. */
 export function ErrorScreen({ title, problem, onRetry }: ErrorScreenProps): ReactElement {
   return (
     <Screen>
@@ -26,7 +25,6 @@ export function ErrorScreen({ title, problem, onRetry }: ErrorScreenProps): Reac
         <AppText color="secondary">{problem}</AppText>
         <Button kind="primary" label="Try again" onPress={onRetry} />
       </ScrollView>
-      <MessageArea isInFront />
     </Screen>
   );
 }

@@ -1,5 +1,5 @@
 import { useDeferredValue, useEffect, type ReactElement } from 'react';
-import { AccessibilityInfo, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 import Animated, { Easing, useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
 
 import { riseIn } from '@/components/layout/entering';
@@ -11,6 +11,7 @@ import { Icon, type IconName } from '@/components/ui/icon';
 import type { Tone } from '@/constants/colors';
 import { SPACE, TOUCH } from '@/constants/metrics';
 import { SECOND } from '@/constants/time';
+import { inputDevices } from '@/device/system/input';
 import { usePalette } from '@/hooks/ui/use-palette';
 import { clamp } from '@/lib/util/clamp';
 import { hideToast, useToast, type Toast } from '@/store/ui/toast';
@@ -32,8 +33,7 @@ export function useToastLifetime(): void {
     return useToast.subscribe(({ toast }) => {
       clearTimeout(timeout);
       if (!toast) return;
-      // In a browser this does nothing, and the status role announces it.
-      AccessibilityInfo.announceForAccessibility(`${toast.title} ${toast.detail ?? ''}`);
+      inputDevices.announce(`${toast.title} ${toast.detail ?? ''}`);
       timeout = setTimeout(hideToast, lifetimeOf(toast));
     });
   }, []);

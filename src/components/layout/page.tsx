@@ -1,13 +1,13 @@
 import { Children, useRef, type ReactElement, type ReactNode } from 'react';
-import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 import Animated from 'react-native-reanimated';
-import { SafeAreaView } from 'react-native-safe-area-context';
 
 import { PageMessageArea } from '@/components/feedback/message-area';
 import { AppText } from '@/components/ui/app-text';
 import { RoundButton } from '@/components/ui/round-button';
-import { COLUMN_WIDTH, SPACE } from '@/constants/metrics';
+import { COLUMN_WIDTH, PINNED_TEXT_SCALE, SPACE } from '@/constants/metrics';
 import { themedStyles } from '@/hooks/ui/use-palette';
+import { useScreenRoom } from '@/hooks/ui/use-screen-room';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
 
 import { riseIn } from './entering';
@@ -17,12 +17,11 @@ import { Row } from './stack';
 /** The safe, keyboard-aware column that every screen sits in. */
 export function Screen({ children }: { children: ReactNode }): ReactElement {
   const styles = useStyles();
+  const { top, bottom } = useScreenRoom();
   return (
-    <SafeAreaView style={styles.screen}>
-      <KeyboardAvoidingView behavior="padding" style={styles.column}>
-        {children}
-      </KeyboardAvoidingView>
-    </SafeAreaView>
+    <View style={[styles.screen, { paddingTop: top, paddingBottom: bottom }]}>
+      <View style={styles.column}>{children}</View>
+    </View>
   );
 }
 
@@ -51,8 +50,7 @@ function Header({ overline, title, root }: HeaderProps): ReactElement {
         <AppText kind="overline" color="quiet" numberOfLines={1}>
           {overline}
         </AppText>
-        {/* Capped, because the header does not scroll away. */}
-        <AppText kind="title" role="heading" aria-level={1} maxFontSizeMultiplier={1.4}>
+        <AppText kind="title" role="heading" aria-level={1} maxFontSizeMultiplier={PINNED_TEXT_SCALE}>
           {title}
         </AppText>
       </View>
@@ -69,6 +67,7 @@ export function Page({
 }: PageProps): ReactElement {
   const scroller = useRef<ScrollView>(null);
   const styles = useStyles();
+  const { isCramped } = useScreenRoom();
   return (
     <Screen>
       <Header {...header} />
@@ -90,10 +89,11 @@ export function Page({
                 children,
                 (block, order) => block && <Animated.View entering={riseIn(order)}>{block}</Animated.View>,
               )}
+          {isCramped && footer}
         </ScrollView>
       )}
       <PageMessageArea />
-      <Footer>{footer}</Footer>
+      <Footer>{!isCramped && footer}</Footer>
     </Screen>
   );
 }

@@ -1,22 +1,20 @@
 import { useIsFocused } from '@react-navigation/native';
-import type { ReactElement, ReactNode } from 'react';
-import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
+import { useLayoutEffect, type ReactElement, type ReactNode } from 'react';
+import { ScrollView, StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
-import { Portal } from 'react-native-paper';
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { MessageArea } from '@/components/feedback/message-area';
 import { AppText } from '@/components/ui/app-text';
 import { RoundButton } from '@/components/ui/round-button';
-import { PlainPressable } from '@/components/ui/spring-pressable';
-import { CARD_WIDTH, RADIUS, SPACE } from '@/constants/metrics';
-import { useModalLayer } from '@/hooks/ui/use-modal-layer';
+import { CARD_WIDTH, PINNED_TEXT_SCALE, RADIUS, SPACE } from '@/constants/metrics';
 import { themedStyles } from '@/hooks/ui/use-palette';
+import { useScreenRoom } from '@/hooks/ui/use-screen-room';
+import { useOverlays } from '@/store/ui/confirm';
 import { dismissErrorToast } from '@/store/ui/toast';
 
 import { riseIn } from './entering';
 import { Footer } from './footer';
+import { Overlay } from './overlay';
 import { Row } from './stack';
 
 const CLOSE_DRAG_PX = 80;
@@ -28,14 +26,11 @@ interface SheetProps {
   children: ReactNode;
 }
 
-function OpenSheet({ title, onClose, footer, children }: SheetProps): ReactElement {
+const countSheets = (step: number): void => useOverlays.setState(({ sheets }) => ({ sheets: sheets + step }));
+
+function Panel({ title, onClose, footer, children }: SheetProps): ReactElement {
   const styles = useStyles();
-  const insets = useSafeAreaInsets();
-  const close = (): void => {
-    dismissErrorToast();
-    onClose();
-  };
-  const hidden = useModalLayer(close);
+  const { bottom, isCramped } = useScreenRoom();
   const dragged = useSharedValue(0);
   const following = useAnimatedStyle(() => ({ transform: [{ translateY: dragged.get() }] }));
   const drag = Gesture.Pan()
@@ -44,44 +39,49 @@ function OpenSheet({ title, onClose, footer, children }: SheetProps): ReactEleme
     .onUpdate(({ translationY }) => dragged.set(Math.max(0, translationY)))
     .onEnd(({ translationY }) => {
       dragged.set(withTiming(0));
-      if (translationY > CLOSE_DRAG_PX) close();
+      if (translationY > CLOSE_DRAG_PX) onClose();
     });
 
   return (
-    <Portal>
-      <KeyboardAvoidingView
-        {...hidden}
-        behavior="padding"
-        style={[styles.layer, { paddingTop: insets.top + SPACE.lg }]}
-      >
-        <PlainPressable aria-hidden tabIndex={-1} onPress={close} style={styles.scrim} />
-        <MessageArea isInFront={!hidden.inert} />
-        <Animated.View entering={riseIn()} style={styles.holder}>
-          <Animated.View
-            role="dialog"
-            aria-label={title}
-            style={[styles.sheet, { paddingBottom: insets.bottom }, following]}
-          >
-            <GestureDetector gesture={drag}>
-              <View collapsable={false} style={styles.head}>
-                <View style={styles.handle} />
-                <Row>
-                  <AppText kind="heading" role="heading" aria-level={2} style={styles.title}>
-                    {title}
-                  </AppText>
-                  <RoundButton label="Close" icon="close" onPress={close} />
-                </Row>
-              </View>
-            </GestureDetector>
-            <ScrollView tabIndex={0} keyboardShouldPersistTaps="handled" contentContainerStyle={styles.body}>
-              {children}
-            </ScrollView>
-            <Footer>{footer}</Footer>
-          </Animated.View>
-        </Animated.View>
-      </KeyboardAvoidingView>
-    </Portal>
+    <Animated.View entering={riseIn()} style={styles.holder}>
+      <Animated.View style={[styles.sheet, { paddingBottom: bottom }, following]}>
+        <GestureDetector gesture={drag}>
+          <View collapsable={false} style={styles.head}>
+            <View style={styles.handle} />
+            <Row>
+              <AppText
+                kind="heading"
+                role="heading"
+                aria-level={2}
+                maxFontSizeMultiplier={PINNED_TEXT_SCALE}
+                style={styles.title}
+              >
+                {title}
+              </AppText>
+              <RoundButton label="Close" icon="close" onPress={onClose} />
+            </Row>
+          </View>
+        </GestureDetector>
+        <ScrollView tabIndex={0} keyboardShouldPersistTaps="handled" contentContainerStyle={styles.body}>
+          {children}
+          {isCramped && footer}
+        </ScrollView>
+        <Footer>{!isCramped && footer}</Footer>
+      </Animated.View>
+    </Animated.View>
   );
+}
+
+function OpenSheet(props: SheetProps): ReactElement {
+  const onClose = (): void => {
+    dismissErrorToast();
+    props.onClose();
+  };
+  useLayoutEffect(() => {
+    countSheets(1);
+    return () => countSheets(-1);
+  }, []);
+  return <Overlay sheet={{ title: props.title, onClose, body: <Panel {...props} onClose={onClose} /> }} />;
 }
 
 /** Open for as long as it is mounted. While an alarm opens a screen over its own, it waits out of sight. */
@@ -91,8 +91,6 @@ export function Sheet(props: SheetProps): ReactElement | null {
 
 const useStyles = themedStyles((palette) =>
   StyleSheet.create({
-    layer: { flex: 1, justifyContent: 'flex-end' },
-    scrim: { position: 'absolute', inset: 0, backgroundColor: palette.scrim },
     holder: { flexShrink: 1, width: '100%', maxWidth: CARD_WIDTH, alignSelf: 'center' },
     sheet: {
       flexShrink: 1,

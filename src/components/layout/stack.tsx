@@ -32,5 +32,6 @@ const styles = StyleSheet.create({
   grow: { flex: 1 },
   row: { flexDirection: 'row', alignItems: 'center' },
   wrap: { flexWrap: 'wrap' },
-  text: { flexGrow: 1, flexShrink: 1 },
+  // Yoga ignores the basis of a row's only child that can both grow and shrink, so that row would never wrap.
+  text: { flexGrow: 1, maxWidth: '100%' },
 });

@@ -1,8 +1,9 @@
-import type { ReactElement } from 'react';
-import { StyleSheet, Text, type TextProps, type TextStyle } from 'react-native';
+import { useEffect, type ReactElement } from 'react';
+import { Platform, StyleSheet, Text, type TextProps, type TextStyle } from 'react-native';
 
 import type { Tone } from '@/constants/colors';
 import { textStyle, type TextKind } from '@/constants/metrics';
+import { inputDevices } from '@/device/system/input';
 import { usePalette } from '@/hooks/ui/use-palette';
 
 interface AppTextProps extends TextProps {
@@ -28,6 +29,12 @@ export function AppText({
   const palette = usePalette();
   const look = { ...textStyle(kind, text.maxFontSizeMultiplier), ...DIGITS[kind], color: palette[color] };
   return <Text {...text} style={[styles.base, look, centered && styles.centered, style]} />;
+}
+
+/** Text that a screen reader says when it appears or changes. On a phone, `aria-live` is Android's alone. */
+export function SpokenText(text: AppTextProps & { children: string }): ReactElement {
+  useEffect(() => inputDevices.announce(text.children), [text.children]);
+  return <AppText {...text} aria-live={Platform.OS === 'web' ? 'polite' : undefined} />;
 }
 
 const styles = StyleSheet.create({

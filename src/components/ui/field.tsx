@@ -6,7 +6,7 @@ import { Row } from '@/components/layout/stack';
 import { RADIUS, SPACE, textStyle, TOUCH } from '@/constants/metrics';
 import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
 
-import { AppText } from './app-text';
+import { AppText, SpokenText } from './app-text';
 
 interface FieldProps extends TextInputProps {
   label: string;
@@ -26,6 +26,7 @@ export function Field({ label, error, hint, grow, button, ...input }: FieldProps
         <TextInput
           {...input}
           aria-label={label}
+          keyboardAppearance={palette.dark ? 'dark' : 'light'}
           placeholderTextColor={palette.placeholder}
           style={[styles.input, input.multiline && styles.multiline, !!error && styles.invalid]}
         />
@@ -44,9 +45,9 @@ export function Field({ label, error, hint, grow, button, ...input }: FieldProps
 
 export function ErrorText({ children }: { children: string }): ReactElement {
   return (
-    <AppText kind="label" color="danger" aria-live="polite">
+    <SpokenText kind="label" color="danger">
       {children}
-    </AppText>
+    </SpokenText>
   );
 }
 

@@ -65,7 +65,8 @@ const styles = StyleSheet.create({
   grow: { flexGrow: 1, maxWidth: '100%' },
   label: {
     ...textStyle('label'),
-    marginVertical: 14,
+    minHeight: SPACE.lg,
+    marginVertical: SPACE.lg,
     marginLeft: 10,
     marginRight: 10,
     letterSpacing: 0,

@@ -53,7 +53,7 @@ interface TileProps {
 export function Tile({ label, icon, onPress }: TileProps): ReactElement {
   const styles = useStyles();
   const palette = usePalette();
-  const share = useShare(30);
+  const share = useShare(45);
   return (
     <SpringPressable aria-label={label} onPress={onPress} style={[styles.box, styles.tile, share]}>
       <View style={styles.square}>

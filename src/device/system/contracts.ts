@@ -7,10 +7,8 @@ export interface DeviceLocale {
 }
 
 export interface InputDevices {
-  /** Android's Back button, or Escape in a browser. The function returned stops listening. */
-  onBackRequest(handle: () => void): () => void;
-  /** The function returned gives the keyboard focus back. */
-  rememberFocus(): () => void;
+  /** Has the screen reader say this. */
+  announce(text: string): void;
   pressRadiosWithSpace(): void;
 }
 

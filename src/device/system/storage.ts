@@ -2,7 +2,7 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 
 import { meansNoRoom, StorageFull, WriteFailed } from '@/lib/util/errors';
 
-import { reportError } from './report-error';
+import { reportPrivateError } from './report-error';
 
 const PREFIX = 'parked-car/';
 
@@ -15,7 +15,7 @@ export async function writeValue(name: string, text: string): Promise<void> {
   try {
     await AsyncStorage.setItem(storageKey(name), text);
   } catch (error) {
-    reportError('write to storage', error);
+    reportPrivateError('write to storage', error);
     throw meansNoRoom(error) ? new StorageFull() : new WriteFailed();
   }
 }

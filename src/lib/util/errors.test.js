@@ -19,3 +19,7 @@ test('a rule gives its value or its reason', () => {
   expect(tryRule(() => 5)).toEqual({ value: 5, errorMessage: null });
   expect(tryRule(refuse)).toEqual({ value: null, errorMessage: 'Too long.' });
 });
+
+test('a bug in a rule is not shown as a field’s error', () => {
+  expect(() => tryRule(() => null.name)).toThrow(TypeError);
+});

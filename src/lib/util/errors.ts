@@ -40,6 +40,7 @@ export function tryRule<T>(
   try {
     return { value: rule(), errorMessage: null };
   } catch (error) {
-    return { value: null, errorMessage: errorMessageOf(error) };
+    if (!(error instanceof UserFacingError)) throw error;
+    return { value: null, errorMessage: error.message };
   }
 }

@@ -1,7 +1,7 @@
 import { SECOND } from '@/constants/time';
 import { addressResolver } from '@/device/location/address-resolver';
 import { isForeground } from '@/device/system/lifecycle';
-import { reportAs } from '@/device/system/report-error';
+import { reportAs, reportPrivateError } from '@/device/system/report-error';
 import type { Spot } from '@/lib/records/records';
 import { fillAddress } from '@/lib/spots/parking';
 import { coalesce, withinTime } from '@/lib/util/async';
@@ -30,7 +30,7 @@ function createAddressSync(): AddressSync {
       const answer = await withinTime(
         addressResolver.lookup(asked.lat, asked.lng).then((address) => ({ address })),
         LOOKUP_MS,
-      ).catch(reportAs('look up an address', null));
+      ).catch((error: unknown) => reportPrivateError('look up an address', error));
       // The phone is offline or over its limit of lookups, so the other spots would fail too.
       if (!answer) return;
       const { address } = answer;

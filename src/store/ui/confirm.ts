@@ -8,22 +8,26 @@ export interface ConfirmOptions {
   destructive?: boolean;
 }
 
-export const useConfirmDialog = create<{
-  asked: (ConfirmOptions & { answer: (yes: boolean) => void }) | null;
-}>(() => ({
+export interface Question extends ConfirmOptions {
+  answer: (yes: boolean) => void;
+}
+
+/** What lies over the page: a question, and a count of open sheets. */
+export const useOverlays = create<{ asked: Question | null; sheets: number }>(() => ({
   asked: null,
+  sheets: 0,
 }));
 
-export const declineQuestion = (): void => useConfirmDialog.getState().asked?.answer(false);
+export const declineQuestion = (): void => useOverlays.getState().asked?.answer(false);
 
 export function confirm(question: ConfirmOptions): Promise<boolean> {
   declineQuestion();
   return new Promise((resolve) => {
     const answer = (yes: boolean): void => {
-      useConfirmDialog.setState({ asked: null });
+      useOverlays.setState({ asked: null });
       resolve(yes);
     };
-    useConfirmDialog.setState({ asked: { ...question, answer } });
+    useOverlays.setState({ asked: { ...question, answer } });
   });
 }
 

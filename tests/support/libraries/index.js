@@ -20,7 +20,7 @@ const LIBRARIES = {
   'expo-file-system': fileSystem,
   'expo-image-manipulator': imageManipulator,
   'expo-localization': (phone) => ({
-    getCalendars: () => [{ uses24hourClock: phone.uses24Hours }],
+    getCalendars: () => [{ uses24hourClock: phone.readClockSwitch() }],
     getLocales: () => [{ measurementSystem: phone.measurementSystem }],
   }),
   'expo-location': location,

@@ -6,6 +6,7 @@ class PhoneState {
   hasMapsKey = false;
   hasMapsApp = true;
   uses24Hours = true;
+  readClockSwitch = () => this.uses24Hours;
   measurementSystem = 'metric';
   permissions = {
     location: 'granted',

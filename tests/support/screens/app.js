@@ -1,7 +1,15 @@
-const { testingLibrary: library, unmount } = require('./load-app');
+const library = require('@testing-library/react-native/pure');
+
 const { emit, phone, reading } = require('./phone');
 
-const screen = new Proxy({}, { get: (_, name) => library.screen[name] });
+/** The window in front: an open modal, or else the app's own. */
+function front() {
+  const modals = library.screen.UNSAFE_queryAllByType('Modal');
+  if (modals.length > 1) throw new Error('iOS presents only one modal from a screen.');
+  return modals[0] ? library.within(modals[0]) : library.screen;
+}
+
+const screen = new Proxy({}, { get: (_, name) => front()[name] ?? library.screen[name] });
 
 const wait = (ms) => library.act(() => phone.clock.advance(ms));
 
@@ -12,7 +20,7 @@ async function perform(action) {
 }
 
 async function quit() {
-  await unmount();
+  await library.cleanupAsync();
   phone.kill();
 }
 
@@ -29,13 +37,26 @@ const button = (name) => screen.getByRole('button', { name });
 const radio = (name) => screen.getByRole('radio', { name });
 const heading = (name) => screen.getByRole('heading', { name });
 const press = (...elements) => perform(() => elements.forEach((element) => library.fireEvent.press(element)));
-const tap = (name) => press(button(name));
-const type = (label, text) => perform(() => library.fireEvent.changeText(screen.getByLabelText(label), text));
+let eventCount = 0;
+const type = (label, text) =>
+  perform(() =>
+    screen.getByLabelText(label).props.onChange({ nativeEvent: { text, eventCount: ++eventCount } }),
+  );
 const within = (element) => library.within(element);
 
-async function openFromMenu(page) {
-  await tap('Menu');
-  await tap(page);
+async function tap(...names) {
+  for (const name of names) await press(button(name));
+}
+
+const openFromMenu = (page) => tap('Menu', page);
+
+/** Turns the iPhone's spinner, or opens Android's dialog and answers it. */
+async function pickTime(hour, minute) {
+  const timestamp = new Date().setHours(hour, minute, 0, 0);
+  if (phone.os === 'ios')
+    return perform(() => screen.getByLabelText('End time').props.onValueChange({}, new Date(timestamp)));
+  await tap(/^(Pick end time|\d+:\d\d)/);
+  await perform(() => phone.timeDialog.pick(hour, minute));
 }
 
 function moveTo(position) {
@@ -60,6 +81,7 @@ module.exports = {
   moveTo,
   openFromMenu,
   perform,
+  pickTime,
   press,
   quit,
   radio,

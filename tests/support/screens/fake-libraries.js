@@ -28,5 +28,4 @@ module.exports = {
   }),
   'expo-system-ui': () => ({ setBackgroundColorAsync: async () => undefined }),
   'react-native-maps': maps,
-  'react-native-safe-area-context': () => require('react-native-safe-area-context/jest/mock').default,
 };

@@ -1,3 +1,5 @@
+const { Platform } = require('react-native');
+
 const { createPhone } = require('../phone');
 const { Clock } = require('../phone/clock');
 const { HOME, fromHome } = require('../places');
@@ -35,6 +37,7 @@ const reading = () => phone.readingAt(phone.position);
 
 function resetPhone() {
   current = createPhone({
+    os: Platform.OS,
     clock: new JestClock(Date.now()),
     loadApp,
     position: { ...HOME, accuracy: 10, ageMs: 0 },
@@ -46,4 +49,7 @@ function resetPhone() {
 
 const emit = (kind, event) => phone.process.bridge.emit(kind, event);
 
-module.exports = { HOME, emit, fromHome, phone, reading, resetPhone };
+/** A test of something that only one system has. */
+const testOn = (os, ...parts) => os === Platform.OS && test(...parts);
+
+module.exports = { HOME, emit, fromHome, phone, reading, resetPhone, testOn };

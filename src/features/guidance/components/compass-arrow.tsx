@@ -1,5 +1,5 @@
 import { useEffect, useRef, type ReactElement } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
 import Svg, { Path } from 'react-native-svg';
 
@@ -7,6 +7,8 @@ import { AppText } from '@/components/ui/app-text';
 import type { Tone } from '@/constants/colors';
 import { useShownPosition } from '@/hooks/position/use-shown-position';
 import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
+import { useScreenRoom } from '@/hooks/ui/use-screen-room';
+import { useTextScale } from '@/hooks/ui/use-text-scale';
 import { bearingDeg, wrap180, type LatLng } from '@/lib/geo/geo';
 import { clamp } from '@/lib/util/clamp';
 
@@ -25,7 +27,7 @@ interface CompassArrowProps {
 export function CompassArrow({ target, course, tone }: CompassArrowProps): ReactElement {
   const styles = useStyles();
   const color = usePalette()[tone];
-  const size = clamp(useWindowDimensions().height - RESERVED_PX, 120, 216);
+  const size = clamp(useScreenRoom().height / useTextScale() - RESERVED_PX, 120, 216);
   const isNorthUp = useShownPosition(({ heading }) => (heading ?? course) === null);
   const angle = useShownPosition(({ fix, heading }) =>
     fix ? Math.round(bearingDeg(fix, target) - (heading ?? course ?? 0)) : 0,

@@ -3,7 +3,7 @@ import { StyleSheet } from 'react-native';
 
 import { SignalWarning } from '@/components/feedback/signal-warning';
 import { Row, TextColumn } from '@/components/layout/stack';
-import { AppText } from '@/components/ui/app-text';
+import { AppText, SpokenText } from '@/components/ui/app-text';
 import { Card } from '@/components/ui/card';
 import { SPACE } from '@/constants/metrics';
 import { useDistanceTo } from '@/hooks/position/use-distance-to';
@@ -55,9 +55,9 @@ export function CompassCard({ spot, arrival }: { spot: Spot; arrival: Arrival })
       <Row wrap style={styles.centred}>
         {distance && <CompassArrow target={spot} course={course} tone={hasArrived ? 'success' : 'accent'} />}
         <TextColumn width={120} style={styles.text}>
-          <AppText {...look} centered aria-live="polite">
+          <SpokenText {...look} centered>
             {text}
-          </AppText>
+          </SpokenText>
           {distance ? (
             <AppText kind="figure" testID="distance" centered>
               {distance}

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 
 import { SignalWarning } from '@/components/feedback/signal-warning';
-import { AppText } from '@/components/ui/app-text';
+import { AppText, SpokenText } from '@/components/ui/app-text';
 import { Card } from '@/components/ui/card';
 import { SECOND } from '@/constants/time';
 import { useShownPosition } from '@/hooks/position/use-shown-position';
@@ -20,9 +20,7 @@ export function RouteCard({ route }: { route: RouteCache }): ReactElement | null
   const { instruction, remainingM, remainingS } = progress;
   return (
     <Card>
-      <AppText kind="heading" aria-live="polite">
-        {instruction}
-      </AppText>
+      <SpokenText kind="heading">{instruction}</SpokenText>
       <AppText kind="figure" testID="distance">
         {formatDistance(remainingM, units)}
       </AppText>

@@ -11,7 +11,7 @@ import { Row } from '@/components/layout/stack';
 import { SpotMap } from '@/components/map/spot-map';
 import { spotMarker } from '@/components/map/spot-marker';
 import { Button } from '@/components/ui/button';
-import { reportError } from '@/device/system/report-error';
+import { reportPrivateError } from '@/device/system/report-error';
 import { useFixReducer } from '@/hooks/position/use-fix-reducer';
 import { useMapView } from '@/hooks/position/use-map-view';
 import { useShownPosition } from '@/hooks/position/use-shown-position';
@@ -51,7 +51,7 @@ function GuidanceMap({ spot, car, route }: Parked & { route: RouteCache | null }
 
 const openInMaps = (spot: Spot): Promise<unknown> =>
   Linking.openURL(mapsAppLink(spot, Platform.OS)).catch((error: unknown) => {
-    reportError('open a maps app', error);
+    reportPrivateError('open a maps app', error);
     showToast({ tone: 'danger', title: 'No maps app could be opened on this device.' });
   });
 

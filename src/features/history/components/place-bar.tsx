@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { Row, TextColumn } from '@/components/layout/stack';
-import { AppText } from '@/components/ui/app-text';
+import { SpokenText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
 import { SPACE } from '@/constants/metrics';
@@ -14,7 +14,7 @@ export function PlaceBar({ count, onShowAll }: { count: number; onShowAll: () =>
     <Card tone="accent" style={styles.bar}>
       <Row wrap>
         <TextColumn width={140}>
-          <AppText kind="strong" aria-live="polite">{`${plural(count, 'spot')} at this place`}</AppText>
+          <SpokenText kind="strong">{`${plural(count, 'spot')} at this place`}</SpokenText>
         </TextColumn>
         <Button kind="quiet" label="Show all" onPress={onShowAll} />
       </Row>

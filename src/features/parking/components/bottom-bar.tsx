@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { AppText } from '@/components/ui/app-text';
 import { Icon, type IconName } from '@/components/ui/icon';
 import { SpringPressable } from '@/components/ui/spring-pressable';
-import { SPACE, TOUCH } from '@/constants/metrics';
+import { PINNED_TEXT_SCALE, SPACE, TOUCH } from '@/constants/metrics';
 import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
 import { isLocationBlocked } from '@/lib/geo/fix';
@@ -30,7 +30,7 @@ function BarItem({
   return (
     <SpringPressable aria-label={label} onPress={onPress} style={useStyles().item}>
       <Icon name={icon} color={palette.secondary} />
-      <AppText kind="caption" color="secondary" centered>
+      <AppText kind="caption" color="secondary" centered maxFontSizeMultiplier={PINNED_TEXT_SCALE}>
         {label}
       </AppText>
     </SpringPressable>
@@ -57,7 +57,7 @@ export function BottomBar({ carId }: { carId: string }): ReactElement {
         style={[styles.car, isBlocked && styles.blocked]}
       >
         <Icon name="car" size={30} color={palette[ink]} />
-        <AppText kind="caption" color={ink} centered>
+        <AppText kind="caption" color={ink} centered maxFontSizeMultiplier={PINNED_TEXT_SCALE}>
           Save
         </AppText>
       </SpringPressable>

@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
-import { useSharedValue } from 'react-native-reanimated';
 import Svg, { Circle, Path } from 'react-native-svg';
 
 import { markAt } from '@/components/map/mark-style';
+import { useGrabbed } from '@/hooks/ui/use-grabbed';
 import type { Offset } from '@/lib/geo/map-view';
 
 import { CROSSHAIR_PX } from '../lib/aim';
@@ -16,7 +16,7 @@ interface CrosshairProps {
 }
 
 export function Crosshair({ offset, color, onMove }: CrosshairProps): ReactElement {
-  const grabbed = useSharedValue(offset);
+  const grabbed = useGrabbed(offset);
   // From absolute positions, because the view moves under the finger.
   const drag = Gesture.Pan()
     .withTestId('crosshair-drag')

@@ -61,6 +61,6 @@ export function ParkedSummary({ car, spot, hasHeadline, hasDistance }: ParkedSum
 }
 
 const styles = StyleSheet.create({
-  summary: { flexGrow: 1, flexShrink: 1, justifyContent: 'center', gap: 2, minHeight: TOUCH },
+  summary: { flexGrow: 1, maxWidth: '100%', justifyContent: 'center', gap: 2, minHeight: TOUCH },
   facts: { gap: 0, columnGap: SPACE.md },
 });

@@ -22,7 +22,7 @@ export function SpotFacts({ spot }: { spot: Spot }): ReactElement {
           value={formatDateTime(toMs(spot.pickedUpAt), now)}
         />
       )}
-      <Cell icon="location-outline" label="Coordinates" value={formatCoordinates(spot)} />
+      <Cell icon="location-outline" label="Position" value={formatCoordinates(spot)} />
       <Cell icon="hand-left-outline" label="Source" value={SOURCE_LABELS[spot.source]} />
       <Cell
         icon="locate-outline"

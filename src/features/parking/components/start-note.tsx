@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 
 import { Row, TextColumn } from '@/components/layout/stack';
-import { AppText } from '@/components/ui/app-text';
+import { SpokenText } from '@/components/ui/app-text';
 import { Pill } from '@/components/ui/pill';
 import { MINUTE } from '@/constants/time';
 import { useShownPosition } from '@/hooks/position/use-shown-position';
@@ -30,10 +30,9 @@ export function StartNote({ start, onRestart }: StartNoteProps): ReactElement {
   return (
     <Row wrap>
       <TextColumn width={120}>
-        <AppText kind="caption" color={isSure ? 'secondary' : 'warning'} aria-live="polite">
-          {describeStart(start, now, units)}
-          {isCorrected && ' A position has been found since.'}
-        </AppText>
+        <SpokenText kind="caption" color={isSure ? 'secondary' : 'warning'}>
+          {describeStart(start, now, units) + (isCorrected ? ' A position has been found since.' : '')}
+        </SpokenText>
       </TextColumn>
       {isCorrected && <Pill label="Go to my position" onPress={goToPosition} />}
     </Row>

@@ -8,7 +8,7 @@ import { Row } from '@/components/layout/stack';
 import { AppText } from '@/components/ui/app-text';
 import { RoundButton } from '@/components/ui/round-button';
 import { VIEWFINDER } from '@/constants/colors';
-import { RADIUS, SPACE } from '@/constants/metrics';
+import { PINNED_TEXT_SCALE, RADIUS, SPACE } from '@/constants/metrics';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
 
 interface FullBleedProps {
@@ -26,7 +26,14 @@ export function FullBleed({ title, controls, children }: FullBleedProps): ReactE
       <SafeAreaView style={styles.overlay}>
         <Row gap="md" style={styles.head}>
           <RoundButton overPhoto label="Close" icon="close" onPress={() => navigation.goBack()} />
-          <AppText kind="strong" color="onFill" role="heading" aria-level={1} style={styles.title}>
+          <AppText
+            kind="strong"
+            color="onFill"
+            role="heading"
+            aria-level={1}
+            maxFontSizeMultiplier={PINNED_TEXT_SCALE}
+            style={styles.title}
+          >
             {title}
           </AppText>
         </Row>
@@ -49,5 +56,5 @@ const styles = StyleSheet.create({
     backgroundColor: VIEWFINDER.control,
     overflow: 'hidden',
   },
-  controls: { justifyContent: 'center', padding: SPACE.xl },
+  controls: { justifyContent: 'center', padding: SPACE.lg },
 });

@@ -1,6 +1,6 @@
 import { NavigationRouteContext } from '@react-navigation/native';
 import { use, useEffect, type ReactElement } from 'react';
-import { AccessibilityInfo, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { Column, Row } from '@/components/layout/stack';
 import { AppText } from '@/components/ui/app-text';
@@ -9,6 +9,7 @@ import { Card } from '@/components/ui/card';
 import { RoundButton } from '@/components/ui/round-button';
 import { SPACE } from '@/constants/metrics';
 import { SECOND } from '@/constants/time';
+import { inputDevices } from '@/device/system/input';
 import { useWhereabouts } from '@/hooks/position/use-whereabouts';
 import { useNow } from '@/hooks/use-now';
 import { useSpot } from '@/hooks/use-spot';
@@ -60,9 +61,8 @@ function RingingAlarm({ alert }: { alert: Alert }): ReactElement {
   const others = useAlarms((state) => state.othersRinging);
   const nextAt = useAlarms(({ coming }) => coming.find(({ timer }) => timer?.id === alert.timer?.id)?.at);
 
-  // In a browser this does nothing, and the alert role announces it.
   const spoken = alert.timer ? `${title}. ${alert.carName}` : title;
-  useEffect(() => AccessibilityInfo.announceForAccessibility(spoken), [spoken]);
+  useEffect(() => inputDevices.announce(spoken), [spoken]);
 
   return (
     <Card tone={tone} role="alert" testID="alarm" style={styles.card}>

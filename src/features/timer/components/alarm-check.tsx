@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { Platform, StyleSheet } from 'react-native';
 
 import { Column } from '@/components/layout/stack';
-import { AppText } from '@/components/ui/app-text';
+import { AppText, SpokenText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
 import { SPACE } from '@/constants/metrics';
@@ -18,10 +18,10 @@ const hasRemedy = (problem: AlarmProblem): boolean => !ALARM_PROBLEMS[problem].i
 export function AlarmProblems(): ReactElement[] {
   const problems = useAlarms((state) => state.problems);
   return problems.filter(hasRemedy).map((problem) => (
-    <Card key={problem} tone="warning" testID="alarm-problem" aria-live="polite" style={styles.problem}>
-      <AppText kind="strong" color="warning">
+    <Card key={problem} tone="warning" testID="alarm-problem" style={styles.problem}>
+      <SpokenText kind="strong" color="warning">
         {ALARM_PROBLEMS[problem].title}
-      </AppText>
+      </SpokenText>
       <AppText kind="caption" color="secondary">
         {ALARM_PROBLEMS[problem].meaning}
       </AppText>

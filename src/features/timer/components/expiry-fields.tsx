@@ -82,8 +82,10 @@ function DurationFields({ spot, timer, draft, now, onChange }: ExpiryFieldsProps
 
 export function ExpiryFields(props: ExpiryFieldsProps): ReactElement {
   const { timer, draft, now, onChange } = props;
-  const pick = (hour: number, minute: number): void =>
-    void runWithErrorToast(async () => onChange({ endsAt: ticketTime(hour, minute, Date.now()) }));
+  const pick = (hour: number, minute: number, isSuggestion?: boolean): void =>
+    void runWithErrorToast(async () =>
+      onChange({ endsAt: ticketTime(hour, minute, Date.now()), isSuggestion }),
+    );
   return (
     <Column>
       <SegmentedControl

@@ -10,14 +10,16 @@ import { formatTime } from '@/lib/util/format-time';
 
 export interface TimeFieldProps {
   value: number | null;
-  onPick: (hour: number, minute: number) => void;
+  /** `isSuggestion` marks a time that the driver has not touched. */
+  onPick: (hour: number, minute: number, isSuggestion?: boolean) => void;
 }
 
 /** Reports only the hour and minute: the picker keeps whatever date it was given. */
 export function TimeField({ value, onPick }: TimeFieldProps): ReactElement {
   const palette = usePalette();
   const [suggested] = useState(() => Date.now() + HOUR);
-  const report = (date: Date): void => onPick(date.getHours(), date.getMinutes());
+  const report = (date: Date, isSuggestion = false): void =>
+    onPick(date.getHours(), date.getMinutes(), isSuggestion);
   const picker = {
     mode: 'time' as const,
     value: new Date(value ?? suggested),
@@ -26,7 +28,7 @@ export function TimeField({ value, onPick }: TimeFieldProps): ReactElement {
 
   // The iPhone's spinner always shows a time, but reports only changes.
   const adoptShownTime = useEffectEvent(() => {
-    if (Platform.OS === 'ios' && value === null) report(picker.value);
+    if (Platform.OS === 'ios' && value === null) report(picker.value, true);
   });
   useEffect(() => adoptShownTime(), []);
 

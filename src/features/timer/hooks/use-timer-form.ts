@@ -37,7 +37,7 @@ export function useTimerForm(spotId: string, onClose: () => void): TimerForm {
   const now = useNow(SECOND);
   const [draft, setDraft] = useState<TimerDraft>({ mode: hasTimeLeft(timer, now) ? 'end-time' : 'duration' });
   const { value: preview, errorMessage } = tryRule(() => previewTimer(data, spotId, draft, now));
-  const isTimeEdited = (draft.mode === 'duration' ? draft.duration : draft.endsAt) !== undefined;
+  const isTimeEdited = draft.mode === 'duration' ? !!draft.duration : !!draft.endsAt && !draft.isSuggestion;
   const passed =
     draft.mode === 'end-time' && draft.endsAt && draft.endsAt <= now ? new Date(draft.endsAt) : undefined;
 

@@ -25,6 +25,8 @@ export interface TimerDraft {
   from?: number;
   /** An instant, fixed when picked, so that a slow confirm cannot roll it to tomorrow. */
   endsAt?: number;
+  /** `endsAt` is only what the picker opened on. */
+  isSuggestion?: boolean;
   leadMin?: number;
 }
 
