@@ -9,7 +9,7 @@ const {
   wait,
 } = require('../support/screens/app');
 const { HOME, emit, fromHome, phone } = require('../support/screens/phone');
-const { car, minutesAgo, seed, spot, stored } = require('../support/screens/saved-data');
+const { minutesAgo, seed, spot, stored } = require('../support/screens/saved-data');
 
 const openSpot = () => press(screen.getByTestId('map-marker'));
 
