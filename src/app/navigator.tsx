@@ -10,9 +10,8 @@ import { MainMapPage, PlaceOnMapPage, SpotDetailPage } from '@/features/parking'
 import { CameraPage, PhotoPage } from '@/features/photos';
 import { SettingsPage } from '@/features/settings';
 import { usePalette } from '@/hooks/ui/use-palette';
-import { undoneSpot } from '@/lib/spots/undo';
 import type { RootStackParamList } from '@/lib/util/screen-params';
-import { useData, useStore } from '@/store/persistence/state';
+import { useData } from '@/store/persistence/state';
 import { declineQuestion } from '@/store/ui/confirm';
 import { useDestination } from '@/store/ui/destination';
 import { dismissErrorToast } from '@/store/ui/toast';
@@ -38,20 +37,12 @@ export function Navigator(): ReactElement {
     const { name, params } = navigation.getCurrentRoute() ?? {};
     const isThere =
       name === destination.name && JSON.stringify(params) === JSON.stringify(destination.params);
-    if (hasCar && !isThere) navigation.dispatch(StackActions.push(destination.name, destination.params));
+    if (!hasCar || isThere) return;
+    const isHome = destination.name === 'MainMap';
+    navigation.dispatch(
+      isHome ? StackActions.popToTop() : StackActions.push(destination.name, destination.params),
+    );
   }, [destination, hasCar, isReady, navigation]);
-
-  // Undo can come from a message or a notification while the undone spot's screens are open.
-  useEffect(() => {
-    if (!isReady) return;
-    return useStore.subscribe(({ data }, previous) => {
-      const undone = data.spots === previous.data.spots ? undefined : undoneSpot(previous.data, data);
-      const isOpen = (params?: { spotId?: string }): boolean => params?.spotId === undone?.id;
-      if (undone && navigation.getRootState()?.routes.some(({ params }) => isOpen(params))) {
-        navigation.dispatch(StackActions.popToTop());
-      }
-    });
-  }, [isReady, navigation]);
 
   return (
     <NavigationContainer

@@ -8,7 +8,12 @@ export const RETENTION_DAYS = 90;
 
 export const GOOD_ACCURACY_M = 50;
 export const SAME_PLACE_M = 50;
+export const VAGUEST_PLACE_M = 300;
 export const ARRIVAL_M = 15;
+/** For this long a save can be undone, or put right by another. */
+export const JUST_PARKED_MS = 15 * MINUTE;
+/** A position from this long ago, as at a garage's entrance, is worth offering. */
+export const ENTRANCE_FIX_MS = 3 * MINUTE;
 export const FRESH_FIX_MS = 10 * SECOND;
 export const SHOWN_FIX_MS = 30 * SECOND;
 /** How long a fix still says roughly where a walker is. */

@@ -15,8 +15,7 @@ test('denied location disables the car button, links to the settings and leaves 
   await tap('Open settings');
   expect(phone.opened).toEqual(['app settings']);
   await tap('Place on map');
-  await tap('Move north');
-  await tap('Confirm');
+  await tap(...Array(14).fill('Zoom in'), 'Confirm');
   expect(stored('spots')).toMatchObject([{ source: 'manual' }]);
 });
 

@@ -13,7 +13,7 @@ test('the card follows a stay from the save, to the walk away, to the return', a
   seed({});
   await launch();
   await tap('Save parking spot');
-  expect(offers()).toEqual(['30 min', '1 h', '2 h', 'Set timer', 'Add note', 'Add photo']);
+  expect(offers()).toEqual(['Undo', '30 min', '1 h', '2 h', 'Set timer', 'Add note', 'Add photo']);
   await tap('Add note');
   await type('Note', ' Level 4, row G ');
   await tap('Save note');

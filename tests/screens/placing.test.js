@@ -79,12 +79,12 @@ test('with no fix it names the old spot that it starts on, and a late fix is onl
   expect(screen.getByText('Starts at your position.')).toBeOnTheScreen();
 });
 
-test('with nothing known it says so, and zooming alone chooses no point', async () => {
+test('with nothing known it says so, and takes no point until a step of the crosshair is under 100 m', async () => {
   await placeWithNoFix([]);
   expect(screen.getByText(/starts on the whole world/)).toBeOnTheScreen();
-  await tap('Zoom in');
+  await tap('Move north', ...Array(13).fill('Zoom in'));
   expect(button('Confirm')).toBeDisabled();
-  await tap('Move north');
+  await tap('Zoom in');
   expect(button('Confirm')).toBeEnabled();
 });
 

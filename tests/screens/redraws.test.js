@@ -14,10 +14,10 @@ test('a new heading, position or second redraws only what shows it, and only on 
   await wait(3_000);
   expect(await redrawnBy(() => turnTo(40))).toEqual(['LiveMarker']);
   expect(await redrawnBy(() => wait(1_000))).toEqual([]);
-  expect(await redrawnBy(() => moveTo(fromHome(10)))).toEqual(['Distance', 'LeaveBy', 'LiveMarker']);
+  expect(await redrawnBy(() => moveTo(fromHome(10)))).toEqual(['LeaveBy', 'LiveMarker', 'PinDistance']);
 
   await press(screen.getByTestId('map-marker'));
-  expect(await redrawnBy(() => moveTo(fromHome(15)))).toEqual(['Distance', 'LeaveBy']);
+  expect(await redrawnBy(() => moveTo(fromHome(15)))).toEqual(['LeaveBy', 'LiveMarker', 'PinDistance']);
 
   await tap('Navigate');
   expect(await redrawnBy(() => turnTo(80))).toEqual(['CompassArrow', 'LiveMarker']);

@@ -56,7 +56,7 @@ test('check 10: Share hands the coordinates, the address and a link to the share
   await tap('Share');
   expect(phone.shared).toEqual([
     expect.stringMatching(
-      /^My car is parked here: 52.520000,13.405000 1 Market Street\nhttps:\S+52.520000,13.405000$/,
+      /^My car is parked here: 52.520000,13.405000 1 Market Street\nhttps:\S+52.520000,13.405000\nCar: Blue hatch$/,
     ),
   ]);
 });

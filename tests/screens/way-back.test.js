@@ -78,7 +78,7 @@ test('"Still parked here" asks before it ends another spot\'s timer, and Undo br
   await tap(/Old Road/);
   await tap('Still parked here');
   expect(screen.getByText(/timer has 45 min left/)).toBeOnTheScreen();
-  await tap('Still parked here');
+  await tap('I moved the car');
   expect([active(), running()]).toMatchObject([[{ id: 'old' }], []]);
   await tap('Undo');
   expect([active(), running()]).toMatchObject([[{ id: 'spot' }], [{ spotId: 'spot' }]]);

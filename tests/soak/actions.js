@@ -13,10 +13,14 @@ async function setTimer({ phone, oracle, clock, pick, between }, car) {
 }
 
 async function parkAgain({ phone, oracle, clock }, car, metres) {
+  const isSameStay =
+    metres <= 50 &&
+    (oracle.live.get(car.name)?.expiry > clock.now || clock.now - car.parkedAt <= 15 * MINUTE);
   car.metres = car.metres + metres;
   car.spotId = await phone.park(car.carId, car.metres);
-  if (metres <= 50 && oracle.live.get(car.name)?.expiry > clock.now) oracle.answer(car.name, clock.now);
-  else oracle.end(car.name);
+  if (isSameStay) return;
+  car.parkedAt = clock.now;
+  oracle.end(car.name);
 }
 
 /** What a driver does with the app open. Each one also tells the oracle. */

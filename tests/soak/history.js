@@ -79,7 +79,7 @@ async function playHistory(model, loadApp, seed, onStep = () => {}) {
   const names = random() < 0.02 ? FLEET : ['Blue van', 'Red coupe'].slice(0, between(1, 2));
   await visit(world, async () => {
     for (const name of names) {
-      cars.push({ ...(await phone.addParkedCar(name)), metres: 0 });
+      cars.push({ ...(await phone.addParkedCar(name)), metres: 0, parkedAt: phone.now });
       await IN_APP.setTimer(world, cars.at(-1));
     }
     await wait(1);

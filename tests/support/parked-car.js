@@ -1,5 +1,7 @@
 const { activeSpot, currentTimer } = require('@/lib/records/lookup');
-const { park, patchSpot } = require('@/lib/spots/parking');
+const { patchSpot, pickUp } = require('@/lib/spots/spots');
+const { saveStay } = require('@/lib/spots/stay');
+const { undoSave } = require('@/lib/spots/way-back');
 const { EMPTY_DATA } = require('@/lib/records/records');
 const { settleTimers } = require('@/lib/records/repair');
 const { measureWalks } = require('@/lib/alarm/leave-time');
@@ -49,9 +51,24 @@ class ParkedCar {
     return this;
   }
 
-  saveAt(northM) {
-    const place = { ...fromHome(northM), accuracyM: 8 };
-    return this.apply((data, context) => park(data, { carId: car().id, place, source: 'tap' }, context));
+  save(fields) {
+    return this.apply((data, context) => saveStay(data, { carId: car().id, ...fields }, context));
+  }
+
+  saveAt(northM, accuracyM = 8) {
+    return this.save({ place: northM === null ? null : { ...fromHome(northM), accuracyM }, source: 'tap' });
+  }
+
+  resume({ id }) {
+    return this.save({ spotId: id });
+  }
+
+  undo(keep) {
+    return this.apply((data, context) => undoSave(data, this.spot, context, keep));
+  }
+
+  pickUp() {
+    return this.apply((data, { now }) => pickUp(data, this.spot.id, now));
   }
 
   edit(patch) {

@@ -17,6 +17,7 @@ export function ConfirmDialog({
   yes,
   no = 'Cancel',
   destructive,
+  instead,
   answer,
 }: Question): ReactElement {
   const styles = useStyles();
@@ -44,6 +45,9 @@ export function ConfirmDialog({
             <Button grow label={no} onPress={decline} />
             <Button grow kind={destructive ? 'danger' : 'primary'} label={yes} onPress={() => answer(true)} />
           </Row>
+          {instead && (
+            <Button label={instead.label} onPress={() => [decline, instead.run].forEach((run) => run())} />
+          )}
         </ScrollView>
       </Dialog>
     </View>

@@ -5,7 +5,7 @@ import { ScrollView, StyleSheet, View } from 'react-native';
 import { CARD_WIDTH, SPACE } from '@/constants/metrics';
 import { useScreenRoom } from '@/hooks/ui/use-screen-room';
 import { useAlarms } from '@/store/alarm/alarm-sync';
-import { useOverlays } from '@/store/ui/confirm';
+import { isCovered, useOverlays } from '@/store/ui/confirm';
 
 import { CurrentToast } from './toast';
 
@@ -39,9 +39,9 @@ function Messages({ maxHeight }: { maxHeight?: number }): ReactElement {
 /** With `fullHeight` it lies inside something that scrolls, and need not leave room for the rest. */
 export function PageMessageArea({ fullHeight }: { fullHeight?: boolean }): ReactElement | null {
   const isFocused = useIsFocused();
-  const isCovered = useOverlays(({ asked, sheets }) => asked !== null || sheets > 0);
+  const isUnderSheet = useOverlays(isCovered);
   const maxHeight = useMaxHeight();
-  return isFocused && !isCovered ? <Messages maxHeight={fullHeight ? undefined : maxHeight} /> : null;
+  return isFocused && !isUnderSheet ? <Messages maxHeight={fullHeight ? undefined : maxHeight} /> : null;
 }
 
 /** A toast's room is kept free, so that its coming and going moves nothing under a finger. */

@@ -1,10 +1,10 @@
 import { DARK } from '@/constants/colors';
-import type { Car, Spot } from '@/lib/records/records';
+import type { Car, PinnedSpot } from '@/lib/records/records';
 
 import type { MapMarker } from './map-types';
 
 export function spotMarker(
-  { id, lat, lng, status }: Spot,
+  { id, lat, lng, status }: PinnedSpot,
   car: Car | undefined,
   onPress: () => unknown,
 ): MapMarker {

@@ -17,6 +17,8 @@ interface ButtonProps {
   disabled?: boolean;
   /** Shares a row with its neighbours. */
   grow?: boolean;
+  /** It ends a stay or a timer. */
+  isFinal?: boolean;
 }
 
 const MODES = {
@@ -34,6 +36,7 @@ export function Button({
   icon,
   disabled,
   grow,
+  isFinal,
 }: ButtonProps): ReactElement {
   const palette = usePalette();
   const textColor = {
@@ -49,7 +52,7 @@ export function Button({
       icon={icon}
       disabled={disabled}
       accessibilityLabel={label}
-      onPress={singleTap(onPress)}
+      onPress={singleTap(onPress, { isFinal })}
       textColor={textColor}
       buttonColor={MODES[kind] === 'outlined' ? palette.raised : undefined}
       rippleColor={kind === 'primary' ? FILL_SHADE : undefined}

@@ -1,4 +1,4 @@
-import { isDoubleTap, type Tap } from '@/lib/util/double-tap';
+import { isDoubleTap, type Tap, type TapKind } from '@/lib/util/double-tap';
 
 /** A phone's touch has `timestamp`. A browser's click has `timeStamp`, and `detail` counts its clicks. */
 interface PressEvent {
@@ -9,18 +9,18 @@ interface PressEvent {
 let previous: Tap | null = null;
 
 /** Null for a press by keyboard or screen reader, which has no place. */
-function tapOf(event: PressEvent | undefined, repeats: boolean): Tap | null {
+function tapOf(event: PressEvent | undefined, kind: TapKind): Tap | null {
   const { pageX: x, pageY: y, timestamp, timeStamp, detail } = event?.nativeEvent ?? {};
   const at = timestamp ?? timeStamp;
   return x === undefined || y === undefined || at === undefined || detail === 0
     ? null
-    : { at, x, y, repeats };
+    : { at, x, y, ...kind };
 }
 
 /** Makes the press handler of a control, for which a double tap is one tap. */
-export function singleTap(onPress: () => unknown, repeats = false): (event?: PressEvent) => void {
+export function singleTap(onPress: () => unknown, kind: TapKind = {}): (event?: PressEvent) => void {
   return (event) => {
-    const tap = tapOf(event, repeats);
+    const tap = tapOf(event, kind);
     const isDouble = tap !== null && isDoubleTap(previous, tap);
     previous = tap;
     if (!isDouble) onPress();

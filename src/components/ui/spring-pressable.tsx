@@ -2,6 +2,8 @@ import type { ReactElement, ReactNode } from 'react';
 import { Pressable, type PressableProps, type StyleProp, type ViewStyle } from 'react-native';
 import Animated, { useAnimatedStyle, useSharedValue, withSpring } from 'react-native-reanimated';
 
+import type { TapKind } from '@/lib/util/double-tap';
+
 import { singleTap } from './single-tap';
 
 const AnimatedPressable = Animated.createAnimatedComponent(Pressable);
@@ -16,9 +18,7 @@ export function PlainPressable({ onPress, ...pressable }: PlainPressableProps): 
   return <Pressable {...pressable} onPress={singleTap(onPress)} />;
 }
 
-interface SpringPressableProps extends Omit<PlainPressableProps, 'style' | 'children'> {
-  /** Every tap of a quick run counts, as zooming and nudging need. */
-  repeats?: boolean;
+interface SpringPressableProps extends Omit<PlainPressableProps, 'style' | 'children'>, TapKind {
   style?: StyleProp<ViewStyle>;
   children: ReactNode;
 }
@@ -27,6 +27,7 @@ interface SpringPressableProps extends Omit<PlainPressableProps, 'style' | 'chil
 export function SpringPressable({
   onPress,
   repeats,
+  isFinal,
   style,
   role = 'button',
   ...pressable
@@ -37,7 +38,7 @@ export function SpringPressable({
     <AnimatedPressable
       {...pressable}
       role={role}
-      onPress={singleTap(onPress, repeats)}
+      onPress={singleTap(onPress, { repeats, isFinal })}
       onPressIn={() => scale.set(withSpring(0.97, SPRING))}
       onPressOut={() => scale.set(withSpring(1, SPRING))}
       style={[style, pressed]}

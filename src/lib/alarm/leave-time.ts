@@ -2,7 +2,7 @@ import { CURRENT_FIX_MS, FRESH_FIX_MS, SAME_PLACE_M } from '@/constants/limits';
 import { MINUTE, SECOND } from '@/constants/time';
 import { isAccurate, isFresh } from '@/lib/geo/fix';
 import { distanceM, walkingSeconds, type LatLng } from '@/lib/geo/geo';
-import { findSpot, hasTimeLeft } from '@/lib/records/lookup';
+import { findSpot, hasPin, hasTimeLeft } from '@/lib/records/lookup';
 import { toInstant, toMs, type AppData, type Fix, type Spot, type Timer } from '@/lib/records/records';
 
 import { leadInUse } from './lead';
@@ -32,7 +32,7 @@ const leaveBy = (expiresAt: number, walkS: number): number => expiresAt - walkS 
 
 /** When to set off from where the driver is, or was last seen. Null with no walk to make. */
 export function timeToLeave(timer: Timer, spot: Spot, fix: Fix | null, now: number): number | null {
-  const walkS = isUsable(fix, spot, now) ? walkTo(spot, fix) : timer.walkS;
+  const walkS = hasPin(spot) && isUsable(fix, spot, now) ? walkTo(spot, fix) : timer.walkS;
   return walkS && hasTimeLeft(timer, now) ? leaveBy(toMs(timer.expiresAt), walkS) : null;
 }
 
@@ -79,7 +79,7 @@ function measured(timer: Timer, seenS: number | null, now: number): Timer {
 export function measureWalks(data: AppData, fix: Fix | null, now: number): AppData {
   const timers = data.timers.map((timer) => {
     const spot = timer.state !== 'cancelled' && findSpot(data, timer.spotId);
-    return spot && isUsable(fix, spot, now) ? measured(timer, walkTo(spot, fix), now) : timer;
+    return spot && hasPin(spot) && isUsable(fix, spot, now) ? measured(timer, walkTo(spot, fix), now) : timer;
   });
   return timers.some((timer, index) => timer !== data.timers[index]) ? { ...data, timers } : data;
 }

@@ -1,9 +1,19 @@
 import { SAME_PLACE_M } from '@/constants/limits';
 import { MINUTE, SECOND } from '@/constants/time';
 import { distanceM } from '@/lib/geo/geo';
-import { activeSpot, hasTimeLeft, lastSpot, currentTimer, suspendedTimer } from '@/lib/records/lookup';
+import { isSamePlace } from '@/lib/geo/same-place';
+import {
+  activeSpot,
+  hasPin,
+  hasTimeLeft,
+  lastSpot,
+  currentTimer,
+  suspendedTimer,
+} from '@/lib/records/lookup';
 import { toMs, type Car, type AppData, type RuleContext, type Place, type Spot } from '@/lib/records/records';
-import { movePin, park, pickUp, restoreSpot, undoParking } from '@/lib/spots/parking';
+import { patchSpot, pickUp } from '@/lib/spots/spots';
+import { saveStay } from '@/lib/spots/stay';
+import { bringBack, undoSave } from '@/lib/spots/way-back';
 
 import type { BluetoothFix } from './bluetooth-fix';
 import { pastTime } from './clock';
@@ -22,8 +32,7 @@ import { WALKING_MPS } from './speed';
 const FLICKER_MS = 2 * MINUTE;
 const SAME_TRIP_MS = 15 * MINUTE;
 
-const isElsewhere = (spot: Spot, place: Place): boolean =>
-  distanceM(spot, place) > SAME_PLACE_M + (place.accuracyM ?? 0);
+const isElsewhere = (spot: Spot, place: Place): boolean => hasPin(spot) && !isSamePlace(spot, place);
 
 export function bluetoothConnected(data: AppData, car: Car, at: number, { now }: RuleContext): Outcome {
   const spot = activeSpot(data, car.id);
@@ -55,7 +64,7 @@ function isSameStay(data: AppData, spot: Spot, fix: Place | null, at: number, no
 function isWithinWalk(spot: Spot, fix: Place, at: number): boolean {
   const ageMs = Math.abs(at - toMs(spot.savedAt));
   const reachM = SAME_PLACE_M + (fix.accuracyM ?? 0) + (ageMs / SECOND) * WALKING_MPS;
-  return ageMs < SAME_TRIP_MS && distanceM(spot, fix) <= reachM;
+  return ageMs < SAME_TRIP_MS && hasPin(spot) && distanceM(spot, fix) <= reachM;
 }
 
 /** Takes back a spot that motion gave another car for the same trip, when the link was up before the app watched it. */
@@ -74,7 +83,7 @@ function overruleMotion(outcome: Outcome, car: Car, fix: Place, at: number, cont
   if (!guess) return outcome;
   return {
     ...outcome,
-    data: undoParking(outcome.data, guess.id, context),
+    data: undoSave(outcome.data, guess, context),
     withdrawn: [carNotificationId(guess.carId)],
   };
 }
@@ -95,15 +104,22 @@ export function bluetoothDisconnected(
     const moved = fix !== null && isElsewhere(last, fix);
     const isFlicker = at - pastTime(last.savedAt, context.now) < FLICKER_MS;
     if (isFlicker || (!moved && isSameStay(data, last, fix, at, context.now))) {
-      const restored = restoreSpot(data, last.id, context);
-      const next = moved ? movePin(restored, last.id, fix) : restored;
+      const restored = bringBack(data, last, context);
+      const next = moved
+        ? patchSpot(restored, last.id, {
+            lat: fix.lat,
+            lng: fix.lng,
+            accuracyM: fix.accuracyM,
+            address: null,
+          })
+        : restored;
       const tell = fix ? stillParkedNotification : keptNotification;
       return { data: next, notification: tell(next, car, last, at) };
     }
   }
 
   if (!fix) return { data, notification: missedNotification(car, at) };
-  const parked = park(data, { carId: car.id, place: fix, source: 'auto_bt', at }, context);
+  const parked = saveStay(data, { carId: car.id, place: fix, source: 'auto_bt', at }, context);
   return overruleMotion(
     { data: parked, notification: savedNotification(data, parked, car, at) },
     car,

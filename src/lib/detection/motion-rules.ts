@@ -1,7 +1,16 @@
 import { MINUTE } from '@/constants/time';
 import type { NotificationEvent } from '@/lib/alarm/notifications';
 import { distanceM } from '@/lib/geo/geo';
-import { activeSpot, findCar, newestSpot, selectedCar } from '@/lib/records/lookup';
+import { isSamePlace } from '@/lib/geo/same-place';
+import {
+  activeSpot,
+  endedTimer,
+  findCar,
+  hasPin,
+  hasTimeLeft,
+  newestSpot,
+  selectedCar,
+} from '@/lib/records/lookup';
 import {
   toMs,
   type Car,
@@ -13,8 +22,7 @@ import {
   type Place,
   type Spot,
 } from '@/lib/records/records';
-import { isSamePlace, park } from '@/lib/spots/parking';
-import { timerEndedBySaving } from '@/lib/spots/undo';
+import { saveStay } from '@/lib/spots/stay';
 
 import { pastTime } from './clock';
 import {
@@ -99,13 +107,13 @@ function isAccountedFor(data: AppData, drive: Drive, now: number): boolean {
 }
 
 function save(data: AppData, car: Car, place: Place, at: number, context: RuleContext): Outcome {
-  const parked = park(data, { carId: car.id, place, source: 'auto_motion', at }, context);
+  const parked = saveStay(data, { carId: car.id, place, source: 'auto_motion', at }, context);
   return { data: parked, notification: savedNotification(data, parked, car, at) };
 }
 
 /** A bus or a lift looks like a drive, except that it begins away from the car. */
 const beganAtCar = ({ origin }: Drive, spot: Spot | undefined): boolean =>
-  !spot || (origin !== null && distanceM(spot, origin) <= DRIVE_NOTICED_M);
+  !spot || (origin !== null && hasPin(spot) && distanceM(spot, origin) <= DRIVE_NOTICED_M);
 
 /** A doubtful guess asks, or does nothing. */
 export function walkStarted(before: AppData, at: number, context: RuleContext): Outcome {
@@ -122,13 +130,14 @@ export function walkStarted(before: AppData, at: number, context: RuleContext): 
   const spot = activeSpot(data, car.id);
   if (pastTime(spot?.savedAt, context.now) >= stoppedAt) return { data };
 
+  const saved = save(data, car, stop, stoppedAt, context);
   const isSure =
     drive.ride === 'driven' &&
     beganAtCar(drive, spot) &&
     distanceM(stop, walker) <= WALK_NOTICED_M &&
-    !timerEndedBySaving(data, car.id, stop, context.now);
-  if (isSure) return save(data, car, stop, stoppedAt, context);
-  const wentNowhere = [spot, drive.origin].some((place) => place && isSamePlace(place, stop));
+    !hasTimeLeft(endedTimer(data, saved.data), context.now);
+  if (isSure) return saved;
+  const wentNowhere = [hasPin(spot) && spot, drive.origin].some((place) => place && isSamePlace(place, stop));
   return wentNowhere ? { data } : { data, notification: askNotification(data, car, stop, stoppedAt) };
 }
 

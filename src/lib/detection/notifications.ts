@@ -1,7 +1,6 @@
 import { failureNotification, type Category, type AppNotification } from '@/lib/alarm/notifications';
-import { activeSpot, currentTimer, hasTimeLeft } from '@/lib/records/lookup';
+import { activeSpot, currentTimer, endedTimer, hasTimeLeft } from '@/lib/records/lookup';
 import { toMs, type Car, type AppData, type Place, type Spot } from '@/lib/records/records';
-import { endedTimer } from '@/lib/spots/parking';
 import { errorMessageOf } from '@/lib/util/errors';
 import { formatTime } from '@/lib/util/format-time';
 
@@ -48,7 +47,7 @@ function timerStatusText(data: AppData, spot: Spot | undefined): string {
 
 export function savedNotification(before: AppData, after: AppData, car: Car, at: number): AppNotification {
   const spot = activeSpot(after, car.id);
-  const timer = endedTimer(before, after, car.id)
+  const timer = endedTimer(before, after)
     ? ' The timer on its last spot has ended.'
     : timerStatusText(after, spot);
   const body = `${car.name} parked at ${formatTime(at)}.${timer}`;

@@ -3,7 +3,7 @@ import { SECOND } from '@/constants/time';
 import { toInstant, toMs, type Fix, type Place } from '@/lib/records/records';
 
 // A brisk walk: the least that the driver may have moved since a fix.
-const DRIFT_MPS = 2;
+export const DRIFT_MPS = 2;
 
 /** `unasked` is any state in which the system will show its question. */
 export type LocationAccess = 'granted' | 'unasked' | 'denied' | 'approximate' | 'services-off';
@@ -28,7 +28,7 @@ export function toFix({ coords, timestamp }: Reading): Fix {
 export const isFresh = (fix: Fix, now: number, maxAgeMs: number = FRESH_FIX_MS): boolean =>
   Math.abs(now - toMs(fix.at)) <= maxAgeMs;
 
-export const isAccurate = (place: Place, limitM: number = GOOD_ACCURACY_M): boolean =>
+export const isAccurate = (place: Pick<Place, 'accuracyM'>, limitM: number = GOOD_ACCURACY_M): boolean =>
   place.accuracyM !== null && place.accuracyM <= limitM;
 
 /** The fix that says best where the driver is. A vague one wins only once they may have left the other as far behind. */

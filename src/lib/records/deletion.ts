@@ -1,4 +1,4 @@
-import { leftAt } from '@/lib/spots/parking';
+import { leftAt } from '@/lib/spots/spots';
 
 import { toInstant, toMs, type Car, type AppData, type Spot } from './records';
 

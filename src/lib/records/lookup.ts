@@ -1,10 +1,13 @@
-import { toMs, type Car, type AppData, type Spot, type Timer } from './records';
+import { toMs, type Car, type AppData, type PinnedSpot, type Spot, type Timer } from './records';
 
 export const findCar = (data: AppData, carId: string | null | undefined): Car | undefined =>
   data.cars.find((car) => car.id === carId);
 
 export const findSpot = (data: AppData, spotId: string | null | undefined): Spot | undefined =>
   data.spots.find((spot) => spot.id === spotId);
+
+export const hasPin = (spot: Spot | undefined): spot is PinnedSpot =>
+  !!spot && spot.lat !== null && spot.lng !== null;
 
 export const carNameAt = (data: AppData, spotId: string | undefined): string | undefined =>
   findCar(data, findSpot(data, spotId)?.carId)?.name;
@@ -16,7 +19,7 @@ export const activeSpot = (data: AppData, carId: string | undefined): Spot | und
   data.spots.find((spot) => spot.carId === carId && spot.status === 'active');
 
 /** Spots are listed in the order that they were last parked at or left, which no wrong clock can upset. */
-export const newestSpot = (spots: Spot[]): Spot | undefined => spots.at(-1);
+export const newestSpot = <T extends Spot>(spots: T[]): T | undefined => spots.at(-1);
 
 /** Where the car is, or else where it last was. */
 export const lastSpot = (data: AppData, carId: string): Spot | undefined =>
@@ -34,6 +37,15 @@ export function suspendedTimer(data: AppData, spotId: string): Timer | undefined
   const latest = ended && data.timers.findLast((timer) => meterOf(timer) === meterOf(ended));
   return latest?.state === 'cancelled' && !latest.endedWithSpot ? undefined : latest;
 }
+
+const liveTimers = (data: AppData): Timer[] =>
+  data.timers.filter(
+    ({ state, spotId }) => state !== 'cancelled' && findSpot(data, spotId)?.status === 'active',
+  );
+
+/** The timer that a change has ended, if any. */
+export const endedTimer = (before: AppData, after: AppData): Timer | undefined =>
+  liveTimers(before).find((timer) => !liveTimers(after).some((kept) => meterOf(kept) === meterOf(timer)));
 
 export const hasTimeLeft = (timer: Timer | undefined, now: number): timer is Timer =>
   timer !== undefined && toMs(timer.expiresAt) > now;

@@ -40,7 +40,10 @@ export const carSchema = looseObject({
 export const spotSchema = looseObject({
   id,
   carId: id,
-  ...place,
+  // Both are null for a stay without a pin.
+  lat: place.lat.nullable(),
+  lng: place.lng.nullable(),
+  accuracyM: optionalNumber,
   source: oneOf('tap', 'manual', 'auto_bt', 'auto_motion'),
   status: oneOf('active', 'picked_up'),
   address: optionalText,
@@ -49,7 +52,10 @@ export const spotSchema = looseObject({
   savedAt: instant,
   pickedUpAt: orNull(instant),
   deletedBefore: nullish(instant),
+  // What Undo needs: the stay that the last save displaced, and for a later save its time and what the spot was before.
   replacedSpotId: nullish(id),
+  changedAt: nullish(instant),
+  versions: nullish(v.string()),
 });
 
 export const timerSchema = looseObject({
@@ -120,6 +126,7 @@ export type Detection = v.Infer<typeof detectionSchema>;
 export type Drive = v.Infer<typeof driveSchema>;
 export type Fix = v.Infer<typeof fixSchema>;
 export type Place = Pick<Fix, 'lat' | 'lng' | 'accuracyM'>;
+export type PinnedSpot = Spot & Place;
 export type Units = Settings['units'];
 
 export interface AppData {

@@ -1,8 +1,8 @@
 import { forgetFuture, forgetFutureTest } from '@/lib/alarm/wrong-clock';
 import { newCar, unusedColor } from '@/lib/cars/cars';
-import { pickUp } from '@/lib/spots/parking';
+import { pickUp } from '@/lib/spots/spots';
 
-import { findCar, findSpot, newestSpot } from './lookup';
+import { findCar, findSpot, newestSpot, suspendedTimer } from './lookup';
 import { toMs, type AppData, type Spot, type Timer } from './records';
 
 const CANCELLED_KEPT = 10;
@@ -26,10 +26,12 @@ export function settleTimers(data: AppData, now: number): AppData {
   const settled = data.timers
     .filter((timer) => findSpot(data, timer.spotId))
     .map((timer) => settledTimer(data, timer, now));
-  const forgotten = settled
-    .filter((timer) => timer.state === 'cancelled' && !timer.endedWithSpot)
-    .slice(0, -CANCELLED_KEPT);
-  const timers = settled.filter((timer) => !forgotten.includes(timer));
+  const replaced = settled.filter((timer) => timer.state === 'cancelled' && !timer.endedWithSpot);
+  const forgotten = replaced.slice(0, -CANCELLED_KEPT);
+  // Otherwise a timer that the driver has cancelled could come back on older terms.
+  const isOver = (timer: Timer): boolean =>
+    !!timer.endedWithSpot && !suspendedTimer({ ...data, timers: settled }, timer.spotId);
+  const timers = settled.filter((timer) => !forgotten.includes(timer) && !isOver(timer));
   const unchanged =
     timers.length === data.timers.length && timers.every((timer, index) => timer === data.timers[index]);
   return forgetFutureTest(unchanged ? data : { ...data, timers }, now);

@@ -1,5 +1,6 @@
-import { MINUTE } from '@/constants/time';
+import { MINUTE, SECOND } from '@/constants/time';
 import type { LatLng } from '@/lib/geo/geo';
+import { hasPin } from '@/lib/records/lookup';
 import type { Spot, Units } from '@/lib/records/records';
 
 export const METRES_PER_FOOT = 0.3048;
@@ -23,7 +24,11 @@ export function formatDistance(metres: number, units: Units): string {
 }
 
 export const formatCoordinates = ({ lat, lng }: LatLng): string => `${lat.toFixed(5)}, ${lng.toFixed(5)}`;
-export const formatPlace = (spot: Spot): string => spot.address ?? formatCoordinates(spot);
+export const formatPlace = (spot: Spot): string =>
+  spot.address ?? (hasPin(spot) ? formatCoordinates(spot) : 'No pin');
+
+/** For a note that has only a line or two, so that its last words, such as the bay, still show. */
+export const joinLines = (text: string): string => text.replace(/\s*\n\s*/g, ' · ');
 
 export function formatMinutes(totalMinutes: number): string {
   const hours = Math.floor(totalMinutes / 60);
@@ -37,4 +42,6 @@ export const formatWalk = (seconds: number): string => `${formatMinutes(Math.cei
 
 export const formatSpan = (ms: number): string =>
   ms < MINUTE ? 'under 1 min' : formatMinutes(Math.floor(ms / MINUTE));
+export const formatSeconds = (ms: number): string =>
+  ms < MINUTE ? `${Math.round(ms / SECOND)} s` : formatSpan(ms);
 export const formatAgo = (ms: number): string => (ms < MINUTE ? 'just now' : `${formatSpan(ms)} ago`);

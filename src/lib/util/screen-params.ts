@@ -14,6 +14,7 @@ export type RootStackParamList = {
 
 /** A screen asked for from outside the navigator, such as by a notification. */
 export type Destination =
+  | { name: 'MainMap'; params?: undefined }
   | { name: 'SpotDetail' | 'Navigate'; params: { spotId: string } }
   | { name: 'PlaceOnMap'; params: { carId: string } }
   | { name: 'Settings'; params: { showsHistory: true } };

@@ -60,7 +60,7 @@ async function perform(event: NotificationEvent): Promise<unknown> {
     case 'stop':
       return silenceAlert(id, action);
     case 'undo-save':
-      return undoSave(spotId);
+      return undoSave(spotId, { savedAt: Number(data.at) });
     case 'undo-pickup':
       return undoPickUp(spotId);
     case 'save-here':

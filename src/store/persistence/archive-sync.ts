@@ -2,7 +2,7 @@ import { reportAs } from '@/device/system/report-error';
 import { fitting, overflow } from '@/lib/records/archive-pages';
 import { hasTimeLeft, suspendedTimer } from '@/lib/records/lookup';
 import type { AppData, Spot } from '@/lib/records/records';
-import { removeSpots } from '@/lib/spots/parking';
+import { removeSpots } from '@/lib/spots/spots';
 import { coalesce } from '@/lib/util/async';
 
 import { withArchive, type Archive } from './archive';

@@ -3,7 +3,7 @@ import { storageLocks } from '@/device/system/storage-lock';
 import { isOfDeletedCar, type Marks } from '@/lib/records/deletion';
 import type { AppData, Rule } from '@/lib/records/records';
 import { repair, settleTimers } from '@/lib/records/repair';
-import { removeSpots } from '@/lib/spots/parking';
+import { removeSpots } from '@/lib/spots/spots';
 import { errorMessageOf } from '@/lib/util/errors';
 
 import { COLLECTION_NAMES, readCollections, writeCollections, type Collections } from './collections';

@@ -2,7 +2,7 @@ import { removeCar } from '@/lib/cars/cars';
 import { ageMark, carMark, hasMarks, NO_MARKS, survivingPages } from '@/lib/records/deletion';
 import { findCar } from '@/lib/records/lookup';
 import type { Spot } from '@/lib/records/records';
-import { removeSpots } from '@/lib/spots/parking';
+import { removeSpots } from '@/lib/spots/spots';
 
 import type { Archive } from './archive';
 import { transact, type Change, type Commit } from './change';

@@ -64,7 +64,10 @@ function receive(next: Fix): void {
 function startPosition(): () => void {
   usePosition.setState(({ fix }) => ({ fix: fix && isFresh(fix, Date.now(), SHOWN_FIX_MS) ? fix : null }));
   void locator.lastKnownFix().then((held) => {
-    if (held && !usePosition.getState().anchor) usePosition.setState({ anchor: held, lastKnownFix: held });
+    const known = usePosition.getState().lastKnownFix;
+    // Another app may have had a position since ours, as at a garage's entrance.
+    const isNews = held && (!known || (held.at > known.at && !isFresh(known, Date.now(), SHOWN_FIX_MS)));
+    if (isNews) usePosition.setState({ anchor: held, lastKnownFix: held });
   });
   return locator.watchPosition(receive, () => void refreshAccess());
 }

@@ -2,8 +2,9 @@ import { SECOND } from '@/constants/time';
 import { addressResolver } from '@/device/location/address-resolver';
 import { isForeground } from '@/device/system/lifecycle';
 import { reportAs, reportPrivateError } from '@/device/system/report-error';
-import type { Spot } from '@/lib/records/records';
-import { fillAddress } from '@/lib/spots/parking';
+import { hasPin } from '@/lib/records/lookup';
+import type { PinnedSpot, Spot } from '@/lib/records/records';
+import { fillAddress } from '@/lib/spots/spots';
 import { coalesce, withinTime } from '@/lib/util/async';
 import { change } from '@/store/persistence/change';
 import { currentData } from '@/store/persistence/state';
@@ -20,8 +21,10 @@ interface AddressSync {
 
 function createAddressSync(): AddressSync {
   const tried = new Set<string>();
-  const nextMissing = (): Spot | undefined =>
-    currentData().spots.findLast((spot) => spot.address === null && !tried.has(placeKey(spot)));
+  const nextMissing = (): PinnedSpot | undefined =>
+    currentData()
+      .spots.filter(hasPin)
+      .findLast((spot) => spot.address === null && !tried.has(placeKey(spot)));
 
   const fillAddresses = coalesce(async (): Promise<void> => {
     for (let spot = nextMissing(); spot && isForeground(); spot = nextMissing()) {

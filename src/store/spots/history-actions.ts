@@ -4,7 +4,7 @@ import { mergeSpots } from '@/lib/records/archive-pages';
 import { hasMarks } from '@/lib/records/deletion';
 import type { Spot } from '@/lib/records/records';
 import { recoverCars } from '@/lib/records/repair';
-import { isOlderThan } from '@/lib/spots/parking';
+import { isOlderThan } from '@/lib/spots/spots';
 import { withArchive, type Archive } from '@/store/persistence/archive';
 import { change, type Change } from '@/store/persistence/change';
 import { dropOldSpots, dropSpot, finishDeletions } from '@/store/persistence/deletions';

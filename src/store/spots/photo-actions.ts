@@ -1,7 +1,7 @@
 import { photoFiles } from '@/device/photos/photo-files';
 import { shrinkPhoto } from '@/device/photos/shrink-photo';
 import { newId } from '@/device/system/ids';
-import { patchSpot } from '@/lib/spots/parking';
+import { patchSpot } from '@/lib/spots/spots';
 import type { Change } from '@/store/persistence/change';
 
 import { editSpot } from './edit-spot';

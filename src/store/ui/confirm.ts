@@ -6,6 +6,8 @@ export interface ConfirmOptions {
   yes: string;
   no?: string;
   destructive?: boolean;
+  /** A third answer, which counts as no. */
+  instead?: { label: string; run: () => void };
 }
 
 export interface Question extends ConfirmOptions {
@@ -13,10 +15,17 @@ export interface Question extends ConfirmOptions {
 }
 
 /** What lies over the page: a question, and a count of open sheets. */
-export const useOverlays = create<{ asked: Question | null; sheets: number }>(() => ({
+interface Overlays {
+  asked: Question | null;
+  sheets: number;
+}
+
+export const useOverlays = create<Overlays>(() => ({
   asked: null,
   sheets: 0,
 }));
+
+export const isCovered = ({ asked, sheets }: Overlays): boolean => asked !== null || sheets > 0;
 
 export const declineQuestion = (): void => useOverlays.getState().asked?.answer(false);
 

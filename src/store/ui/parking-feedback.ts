@@ -1,119 +1,156 @@
-import type { LatLng } from '@/lib/geo/geo';
-import { activeSpot, findCar, findSpot, currentTimer } from '@/lib/records/lookup';
-import { toMs, type AppData, type Spot } from '@/lib/records/records';
-import { endedTimer, isSamePlace, type Parking } from '@/lib/spots/parking';
-import { timerDisplacedBy } from '@/lib/spots/undo';
-import { formatSpan } from '@/lib/util/format';
+import { distanceM, type LatLng } from '@/lib/geo/geo';
+import { isSamePlace } from '@/lib/geo/same-place';
+import { activeSpot, carNameAt, currentTimer, endedTimer, findSpot, hasPin } from '@/lib/records/lookup';
+import { toMs, type Spot, type Timer } from '@/lib/records/records';
+import { isOlderThan, leftAt } from '@/lib/spots/spots';
+import type { Save } from '@/lib/spots/stay';
+import { formatAgo, formatDistance, formatSpan } from '@/lib/util/format';
 import type { Change } from '@/store/persistence/change';
 import { currentData } from '@/store/persistence/state';
 import { freshFix } from '@/store/position/position';
 import {
   moveSpot,
   pickUpSpot,
-  resumeSpot,
   saveSpot,
-  undoMove,
+  TimerAtStake,
   undoPickUp,
-  undoResume,
   undoSave,
+  type Consent,
 } from '@/store/spots/spot-actions';
 
-import { confirm } from './confirm';
+import { confirm, type ConfirmOptions } from './confirm';
+import { useDestination } from './destination';
 import { runWithErrorToast, showToast, type Toast } from './toast';
 
-const timerOf = (data: AppData, carId: string): string => `The timer for ${findCar(data, carId)?.name}`;
+const timeLeft = (timer: Timer): string => formatSpan(toMs(timer.expiresAt) - Date.now());
 
-const undoWith = (undo: () => Promise<unknown>): Toast['action'] => ({
-  label: 'Undo',
-  run: () => runWithErrorToast(undo),
-});
+/** Runs an action, but asks first if it would end a timer with time left. Null if the driver says no. */
+function askingFirst(
+  action: (consent: Consent) => Promise<Change>,
+  question: (timer: Timer) => ConfirmOptions,
+): Promise<Change | null> {
+  return action({}).catch(async (error: unknown) => {
+    if (!(error instanceof TimerAtStake)) throw error;
+    return (await confirm(question(error.timer))) ? action({ mayEndTimer: true }) : null;
+  });
+}
 
-function timerStatusText({ before, after }: Change, carId: string): string {
-  if (endedTimer(before, after, carId)) return 'Its timer has ended.';
-  return currentTimer(after, activeSpot(after, carId)?.id) ? 'The timer keeps running.' : '';
+function movedQuestion(timer: Timer, save: Save): ConfirmOptions {
+  const [data, params] = [currentData(), { spotId: timer.spotId }];
+  const spot = findSpot(data, timer.spotId);
+  const place = 'place' in save && save.place;
+  const where =
+    place && hasPin(spot)
+      ? `${formatDistance(distanceM(place, spot), data.settings.units)} away`
+      : 'at another spot';
+  return {
+    title: 'Did you move the car?',
+    body: `${carNameAt(data, timer.spotId)} is parked ${where}, and its timer has ${timeLeft(timer)} left. This ends that timer.`,
+    yes: 'I moved the car',
+    destructive: true,
+    instead: {
+      label: 'Navigate',
+      run: () => useDestination.setState({ destination: { name: 'Navigate', params } }),
+    },
+  };
+}
+
+function timerNews({ before, after }: Change, spotId?: string): string {
+  const ended = endedTimer(before, after);
+  if (ended) return `The timer for ${carNameAt(before, ended.spotId)} has ended.`;
+  return currentTimer(after, spotId) ? 'The timer keeps running.' : '';
 }
 
 /** Confirms a change that takes a car's spot away, and says so if a timer went with it. */
-export function toastSpotEnded(
-  title: string,
-  carId: string,
-  { before, after }: Change,
-  action?: Toast['action'],
-): void {
-  const detail = endedTimer(before, after, carId) ? `${timerOf(before, carId)} has ended.` : undefined;
-  showToast({ tone: 'success', title, detail, action });
+export const toastSpotEnded = (title: string, change: Change, action?: Toast['action']): void =>
+  showToast({ tone: 'success', title, detail: timerNews(change), action });
+
+function describeSave(save: Save, { before, after }: Change, spot: Spot): [title: string, detail: string] {
+  const name = carNameAt(after, spot.id);
+  if ('spotId' in save) return [`${name} is parked here`, ''];
+  if (findSpot(before, spot.id))
+    return [hasPin(spot) ? 'Pin moved' : 'Parking saved', 'It is the same stay.'];
+  return ['Parking saved', spot.replacedSpotId ? `It replaces the last spot of ${name}.` : ''];
 }
 
-/** Saves a spot and says so once it is stored. A retry keeps the place and time of the first try. */
-export function saveWithToast(request: Parking, onSaved?: (spot: Spot) => void): Promise<boolean> {
-  const at = Date.now();
+/** Saves, and says so once it is stored. A retry keeps the place and time of the first try. */
+export function saveWithToast(request: Save, onSaved?: (spot: Spot) => void): Promise<boolean> {
+  const save = { at: Date.now(), ...request };
   return runWithErrorToast(async () => {
-    const change = await saveSpot({ ...request, at });
-    const spot = activeSpot(change.after, request.carId);
+    const change = await askingFirst(
+      (consent) => saveSpot(save, consent),
+      (timer) => movedQuestion(timer, save),
+    );
+    const spot = change && activeSpot(change.after, save.carId);
     if (!spot) return;
-    const name = findCar(change.after, spot.carId)?.name;
-    const replacing = spot.replacedSpotId && {
-      detail: `It replaces the last spot of ${name}. ${timerStatusText(change, spot.carId)}`.trim(),
-      // The car button is beside the parked card, which has its own Undo.
-      action: spot.source === 'tap' ? undefined : undoWith(() => undoSave(spot.id)),
-    };
-    showToast({ tone: 'success', title: 'Parking saved', ...replacing });
+    const [title, detail] = describeSave(save, change, spot);
+    // The car button is beside the parked card, which has its own Undo.
+    const action = 'source' in save && save.source === 'tap' ? undefined : undoOf(spot);
+    showToast({ tone: 'success', title, detail: `${detail} ${timerNews(change, spot.id)}`.trim(), action });
     onSaved?.(spot);
   });
 }
 
+/** "Still parked here". A stay from long ago is more likely a slip of the finger. */
+export async function resumeWithToast(spot: Spot): Promise<boolean> {
+  const now = Date.now();
+  const body = `The car was picked up from here ${formatAgo(now - leftAt(spot))}. This makes it the car’s spot again.`;
+  if (
+    isOlderThan(spot, 1, now) &&
+    !(await confirm({ title: 'Is the car still here?', body, yes: 'Still parked here' }))
+  )
+    return false;
+  return saveWithToast({ carId: spot.carId, spotId: spot.id });
+}
+
 /** A spot that the driver has walked away from cannot be saved again, so it stays in case this is the slip. */
-export function undoSaveWithToast(spot: Spot): Promise<boolean> {
+export function undoSaveWithToast(spot: Spot, keep?: boolean): Promise<boolean> {
   const fix = freshFix();
+  const isLeft = hasPin(spot) && !(fix && isSamePlace(spot, fix));
   return runWithErrorToast(async () => {
-    const { after } = await undoSave(spot.id, !fix || !isSamePlace(spot, fix));
-    const detail = findSpot(after, spot.id) ? 'The spot that you undid stays in History.' : undefined;
-    showToast({ tone: 'success', title: 'Back to the earlier spot', detail });
+    const change = await askingFirst(
+      (consent) => undoSave(spot.id, { ...consent, keep: keep ?? isLeft }),
+      (timer) => ({
+        title: 'End the timer too?',
+        body: `It has ${timeLeft(timer)} left.`,
+        yes: 'Undo and end it',
+        destructive: true,
+      }),
+    );
+    if (!change) return;
+    const undone = findSpot(change.after, spot.id);
+    if (!undone) useDestination.setState({ destination: { name: 'MainMap' } });
+    const isKept = spot.status === 'active' && undone?.status === 'picked_up';
+    showToast({
+      tone: 'success',
+      title: 'Undone',
+      detail: isKept ? 'That spot stays in History.' : undefined,
+    });
   });
 }
+
+const undoOf = (spot: Spot): Toast['action'] => ({
+  label: 'Undo',
+  run: () => undoSaveWithToast(spot, false),
+});
 
 export function pickUpWithToast(spot: Spot, onDone?: () => void): Promise<boolean> {
   return runWithErrorToast(async () => {
     const change = await pickUpSpot(spot.id);
     if (change.after.spots === change.before.spots) return;
-    const undo = undoWith(() => undoPickUp(spot.id));
-    toastSpotEnded('Marked as picked up', spot.carId, change, undo);
-    onDone?.();
-  });
-}
-
-async function mayEndTimerFor(spot: Spot): Promise<boolean> {
-  const now = Date.now();
-  const timer = timerDisplacedBy(currentData(), spot, now);
-  if (!timer) return true;
-  return confirm({
-    title: 'End the running timer?',
-    body: `${findCar(currentData(), spot.carId)?.name} is saved at another spot, whose timer has ${formatSpan(toMs(timer.expiresAt) - now)} left. That spot stays in History.`,
-    yes: 'Still parked here',
-  });
-}
-
-export async function resumeWithToast(spot: Spot): Promise<boolean> {
-  if (!(await mayEndTimerFor(spot))) return false;
-  return runWithErrorToast(async () => {
-    const { before, after } = await resumeSpot(spot.id);
-    if (after.spots === before.spots) return;
-    showToast({
-      tone: 'success',
-      title: 'This spot is active again',
-      detail: currentTimer(after, spot.id) ? `${timerOf(after, spot.carId)} is running.` : undefined,
-      action: undoWith(() => undoResume(spot.id, before)),
+    toastSpotEnded('Marked as picked up', change, {
+      label: 'Undo',
+      run: () => runWithErrorToast(() => undoPickUp(spot.id)),
     });
+    onDone?.();
   });
 }
 
 export function movePinWithToast(spot: Spot, point: LatLng, onDone: () => void): Promise<boolean> {
   return runWithErrorToast(async () => {
     const { before, after } = await moveSpot(spot.id, point);
-    const was = findSpot(before, spot.id);
-    if (was && after.spots !== before.spots) {
-      showToast({ tone: 'success', title: 'Pin moved', action: undoWith(() => undoMove(was)) });
-    }
+    if (findSpot(after, spot.id)?.versions !== (findSpot(before, spot.id) ?? spot).versions)
+      showToast({ tone: 'success', title: 'Pin moved', action: undoOf(spot) });
     onDone();
   });
 }

@@ -95,7 +95,7 @@ test('retention counts from the pick-up, reaches the archive and spares a parked
 });
 
 test('full storage says so, keeps the old spot, and clearing history makes room', async () => {
-  const phone = newPhone({ 'archive/0': [spot('x', 200), spot('y', 100)], spots: [spot('here', 0, ACTIVE)] });
+  const phone = newPhone({ 'archive/0': [spot('x', 200), spot('y', 100)], spots: [spot('here', 1, ACTIVE)] });
   phone.capacity = usedBytes(phone);
   const app = await reload(phone);
   await expect(park(phone, 'a')).rejects.toThrow(/Storage is full.*Clear old history/);

@@ -22,7 +22,7 @@ async function act(phone, { kind, carId, pick }, kept) {
     await app.deleteCar(carId);
   } else if (kind === 'undoSave' && active) {
     kept.delete(active.id);
-    await app.undoSave(active.id);
+    await app.undoSave(active.id, { mayEndTimer: true });
   } else if (kind === 'delete' && any) {
     kept.delete(any.id);
     await app.deleteSpot(any.id);
@@ -110,16 +110,16 @@ describe.each(FAULTS)('%s at each write', (kind) => {
     expect([...notes]).toEqual(kind === 'kill-after' ? ['After'] : ['Before', 'After']);
   });
 
-  test('of saving the same place again leaves one running timer on the active spot', async () => {
+  test('of "Still parked here" at the same place leaves one running timer on the active spot', async () => {
     const writes = await atEachWrite(
       kind,
       async () => {
-        const started = await opened({ spots: [spot('here', 0, ACTIVE)] })();
+        const started = await opened({ spots: [spot('left'), spot('here', 0, ACTIVE)] })();
         await started.app.setTimer('here', { minutes: 60 });
         await started.phone.wait(0);
         return started;
       },
-      (_, phone) => park(phone, 'a'),
+      (app) => app.saveSpot({ carId: 'a', spotId: 'left' }),
       (app) => {
         const data = app.currentData();
         expect(currentTimers(data)).toMatchObject([

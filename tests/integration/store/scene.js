@@ -22,7 +22,10 @@ async function reload(phone) {
 /** Saves a spot a minute later, and returns its record. */
 async function park(phone, carId, lat = HOME.lat) {
   phone.clock.now += 60_000;
-  const { after } = await phone.app.saveSpot({ carId, place: { ...HOME, lat, accuracyM: 8 }, source: 'tap' });
+  const { after } = await phone.app.saveSpot(
+    { carId, place: { ...HOME, lat, accuracyM: 8 }, source: 'tap' },
+    { mayEndTimer: true },
+  );
   return after.spots.at(-1);
 }
 

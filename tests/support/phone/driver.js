@@ -36,13 +36,12 @@ const withDriver = (Phone) =>
       return id;
     }
 
-    /** Returns the spot's id. No time passes. */
+    /** Returns the spot's id. No time passes, and a question about the timer is answered with yes. */
     async park(carId, north = 0, source = 'manual') {
-      const { after } = await this.app.saveSpot({
-        carId,
-        place: { ...fromHome(north), accuracyM: 5 },
-        source,
-      });
+      const { after } = await this.app.saveSpot(
+        { carId, place: { ...fromHome(north), accuracyM: 5 }, source },
+        { mayEndTimer: true },
+      );
       return after.spots.at(-1).id;
     }
 

@@ -17,7 +17,7 @@ export function DeleteCarButton({ car, onDeleted }: { car: Car; onDeleted: () =>
         ? 'It has no saved spots.'
         : `This also deletes its ${plural(count, 'spot')}, with any photos and timer. It cannot be undone.`;
     if (!(await confirm({ title: `Delete ${car.name}?`, body, yes: 'Delete', destructive: true }))) return;
-    toastSpotEnded('Car deleted', car.id, await deleteCar(car.id));
+    toastSpotEnded('Car deleted', await deleteCar(car.id));
     onDeleted();
   };
   return (

@@ -10,13 +10,13 @@ import { useDistanceTo } from '@/hooks/position/use-distance-to';
 import { useFixReducer } from '@/hooks/position/use-fix-reducer';
 import { useShownPosition } from '@/hooks/position/use-shown-position';
 import { isAccurate } from '@/lib/geo/fix';
-import type { Spot } from '@/lib/records/records';
+import type { PinnedSpot } from '@/lib/records/records';
 import { formatDistance } from '@/lib/util/format';
 import { useData } from '@/store/persistence/state';
 
 import { CompassArrow } from './compass-arrow';
 import type { Arrival } from '../lib/arrival';
-import { nextCourse, NO_COURSE } from '../lib/course';
+import { nextCourse } from '../lib/course';
 
 const STATES = {
   'not-yet': { text: 'Compass mode', kind: 'overline', color: 'quiet' },
@@ -44,10 +44,10 @@ function CompassNote({ isWalking }: { isWalking: boolean }): ReactElement | null
   );
 }
 
-export function CompassCard({ spot, arrival }: { spot: Spot; arrival: Arrival }): ReactElement {
+export function CompassCard({ spot, arrival }: { spot: PinnedSpot; arrival: Arrival }): ReactElement {
   const units = useData((data) => data.settings.units);
   const { distance, direction, walk } = useDistanceTo(spot);
-  const course = useFixReducer(nextCourse, NO_COURSE).degrees;
+  const course = useFixReducer(nextCourse, null)?.degrees ?? null;
   const { text, ...look } = STATES[arrival];
   const hasArrived = arrival === 'arrived';
   return (

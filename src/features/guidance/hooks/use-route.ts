@@ -2,11 +2,11 @@ import { useEffect, useEffectEvent, useState } from 'react';
 
 import { routeProvider } from '@/device/location/route-provider';
 import { routeProgress, type RouteCache } from '@/lib/geo/walking-route';
-import type { Spot } from '@/lib/records/records';
+import type { PinnedSpot } from '@/lib/records/records';
 import { usePosition } from '@/store/position/position';
 
 /** The walking route while there is one and the driver is on it. Null means compass mode. */
-export function useRoute(spot: Spot): RouteCache | null {
+export function useRoute(spot: PinnedSpot): RouteCache | null {
   const [route, setRoute] = useState<RouteCache | null>(null);
   const hasFix = usePosition(({ fix }) => fix !== null);
   const request = useEffectEvent(async (): Promise<RouteCache | null> => {

@@ -4,23 +4,30 @@ import { useKeepAwake } from 'expo-keep-awake';
 import type { ReactElement } from 'react';
 import { Linking, Platform } from 'react-native';
 
+import { EmptyState } from '@/components/feedback/empty-state';
 import { LocationBanner } from '@/components/feedback/location-banner';
 import { MissingPage } from '@/components/feedback/missing-page';
 import { Page } from '@/components/layout/page';
 import { Row } from '@/components/layout/stack';
 import { SpotMap } from '@/components/map/spot-map';
 import { spotMarker } from '@/components/map/spot-marker';
+import { AppText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
 import { reportPrivateError } from '@/device/system/report-error';
 import { useFixReducer } from '@/hooks/position/use-fix-reducer';
 import { useMapView } from '@/hooks/position/use-map-view';
 import { useShownPosition } from '@/hooks/position/use-shown-position';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
+import { useClockValue } from '@/hooks/use-clock-value';
 import { useSpot } from '@/hooks/use-spot';
 import { mapsAppLink } from '@/lib/geo/map-links';
 import { routePoints, type RouteCache } from '@/lib/geo/walking-route';
-import type { Car, Spot } from '@/lib/records/records';
+import { hasPin } from '@/lib/records/lookup';
+import type { Car, PinnedSpot, Spot } from '@/lib/records/records';
+import { leftAt } from '@/lib/spots/spots';
+import { formatAgo } from '@/lib/util/format';
 import type { RootStackParamList } from '@/lib/util/screen-params';
+import { usePosition } from '@/store/position/position';
 import { pickUpWithToast } from '@/store/ui/parking-feedback';
 import { showToast } from '@/store/ui/toast';
 
@@ -28,10 +35,10 @@ import { CompassCard } from '../components/compass-card';
 import { RouteCard } from '../components/route-card';
 import { SpotClues } from '../components/spot-clues';
 import { useRoute } from '../hooks/use-route';
-import { nextArrival, type Arrival } from '../lib/arrival';
+import { fadeArrival, nextArrival, type Arrival } from '../lib/arrival';
 
 interface Parked {
-  spot: Spot;
+  spot: PinnedSpot;
   car: Car | undefined;
 }
 
@@ -49,7 +56,7 @@ function GuidanceMap({ spot, car, route }: Parked & { route: RouteCache | null }
   return <SpotMap live compact camera={camera} route={line} markers={[marker]} />;
 }
 
-const openInMaps = (spot: Spot): Promise<unknown> =>
+const openInMaps = (spot: PinnedSpot): Promise<unknown> =>
   Linking.openURL(mapsAppLink(spot, Platform.OS)).catch((error: unknown) => {
     reportPrivateError('open a maps app', error);
     showToast({ tone: 'danger', title: 'No maps app could be opened on this device.' });
@@ -59,13 +66,16 @@ function Guidance({ spot, car }: Parked): ReactElement {
   const navigation = useAppNavigation();
   const isFocused = useIsFocused();
   const route = useRoute(spot);
-  const arrival = useFixReducer<Arrival>((was, fix) => nextArrival(was, fix, spot), 'not-yet');
+  const seen = useFixReducer<Arrival>((was, fix) => nextArrival(was, fix, spot), 'not-yet');
+  const arrival = useClockValue((now) => fadeArrival(seen, usePosition.getState().fix, now));
+  const leftAgo = useClockValue((now) => spot.pickedUpAt && formatAgo(now - leftAt(spot)));
   const footer = (
     <Row wrap>
       {spot.status === 'active' && (
         <Button
           grow
           kind={arrival === 'arrived' ? 'primary' : 'secondary'}
+          isFinal
           label="Mark as picked up"
           onPress={() => pickUpWithToast(spot, () => navigation.popToTop())}
         />
@@ -77,6 +87,12 @@ function Guidance({ spot, car }: Parked): ReactElement {
     <Page layout="fill" overline={car?.name ?? 'Car'} title="Navigate" footer={footer}>
       {isFocused && <KeepAwake />}
       <LocationBanner />
+      {leftAgo && (
+        <AppText
+          kind="strong"
+          color="warning"
+        >{`This is a past stay. The car was picked up ${leftAgo}.`}</AppText>
+      )}
       {route && arrival === 'not-yet' ? (
         <RouteCard route={route} />
       ) : (
@@ -88,9 +104,28 @@ function Guidance({ spot, car }: Parked): ReactElement {
   );
 }
 
+/** An alarm can lead here. */
+function NoPin({ spot, car }: { spot: Spot; car: Car | undefined }): ReactElement {
+  const navigation = useAppNavigation();
+  const footer = (
+    <Button label="Place on map" onPress={() => navigation.navigate('PlaceOnMap', { spotId: spot.id })} />
+  );
+  return (
+    <Page overline={car?.name ?? 'Car'} title="Navigate" footer={footer}>
+      <SpotClues spot={spot} />
+      <EmptyState
+        icon="pin-outline"
+        title="Saved without a pin"
+        hint="There is no place for the arrow to point at."
+      />
+    </Page>
+  );
+}
+
 export function NavigatePage({
   route,
 }: NativeStackScreenProps<RootStackParamList, 'Navigate'>): ReactElement {
   const { spot, car } = useSpot(route.params.spotId);
-  return spot ? <Guidance key={spot.id} spot={spot} car={car} /> : <MissingPage what="spot" />;
+  if (!spot) return <MissingPage what="spot" />;
+  return hasPin(spot) ? <Guidance key={spot.id} spot={spot} car={car} /> : <NoPin spot={spot} car={car} />;
 }

@@ -5,20 +5,20 @@ import { SpotMap } from '@/components/map/spot-map';
 import { spotMarker } from '@/components/map/spot-marker';
 import { useMapView } from '@/hooks/position/use-map-view';
 import { usePalette } from '@/hooks/ui/use-palette';
-import { toMs, type Spot } from '@/lib/records/records';
+import { toMs, type PinnedSpot } from '@/lib/records/records';
 import { formatDate } from '@/lib/util/format-time';
 import { useData } from '@/store/persistence/state';
 
 import { groupSpots, viewOf, type Cluster } from '../lib/clusters';
 
-const NONE: Spot[] = [];
+const NONE: PinnedSpot[] = [];
 
 interface HistoryMapProps {
-  spots: Spot[];
+  spots: PinnedSpot[];
   carId: string | null;
-  onOpen: (spot: Spot) => void;
+  onOpen: (spot: PinnedSpot) => void;
   /** For stays that no zoom would separate. */
-  onList: (spots: Spot[]) => void;
+  onList: (spots: PinnedSpot[]) => void;
 }
 
 export function HistoryMap({ spots: latest, carId, onOpen, onList }: HistoryMapProps): ReactElement {
@@ -31,7 +31,7 @@ export function HistoryMap({ spots: latest, carId, onOpen, onList }: HistoryMapP
   const parked = useMemo(() => spots.filter((spot) => spot.status === 'active'), [spots]);
   const group = useMemo(() => groupSpots(spots.filter((spot) => spot.status !== 'active')), [spots]);
 
-  const pinMarker = (spot: Spot): MapMarker => {
+  const pinMarker = (spot: PinnedSpot): MapMarker => {
     const car = cars.find(({ id }) => id === spot.carId);
     return { ...spotMarker(spot, car, () => onOpen(spot)), detail: formatDate(toMs(spot.savedAt)) };
   };

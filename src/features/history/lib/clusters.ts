@@ -8,7 +8,7 @@ import {
   type Offset,
   type Size,
 } from '@/lib/geo/map-view';
-import type { Spot } from '@/lib/records/records';
+import type { PinnedSpot } from '@/lib/records/records';
 
 /** Up to this many spots, each place keeps its own marker at any zoom. */
 const FEW = 30;
@@ -22,7 +22,7 @@ const NEARBY_CELLS = [0, -1, 1].flatMap((row) => [0, -1, 1].map((column) => row 
 
 export interface Cluster {
   /** Newest first. The marker stands on the first. */
-  spots: [Spot, ...Spot[]];
+  spots: [PinnedSpot, ...PinnedSpot[]];
   /** No zoom would separate them. */
   isOnePlace: boolean;
 }
@@ -30,14 +30,14 @@ export interface Cluster {
 export type Grouping = (view: MapView, size: Size) => Cluster[];
 
 /** One pass, in which a spot joins a cluster within reach or starts its own. */
-function gather(spots: Spot[], origin: MapView): Cluster[] {
+function gather(spots: PinnedSpot[], origin: MapView): Cluster[] {
   const offsetOf = offsetsFrom(origin);
   const placePx = ONE_PLACE_M / metresPerPx(origin);
   const reachPx = Math.max(REACH_PX, placePx);
   const cells = new Map<number, (Cluster & Offset)[]>();
   const clusters: Cluster[] = [];
 
-  function add(spot: Spot): void {
+  function add(spot: PinnedSpot): void {
     const { x, y } = offsetOf(spot);
     const cell = Math.floor(y / reachPx) * CELL_COLUMNS + Math.floor(x / reachPx);
     for (const step of NEARBY_CELLS) {
@@ -59,7 +59,7 @@ function gather(spots: Spot[], origin: MapView): Cluster[] {
 }
 
 /** Groups spots, given newest first. A zoom level is worked out when it is first shown, so a pan regroups nothing. */
-export function groupSpots(spots: Spot[]): Grouping {
+export function groupSpots(spots: PinnedSpot[]): Grouping {
   const [newest] = spots;
   if (!newest) return () => [];
   const { lat, lng } = newest;

@@ -12,6 +12,7 @@ import { SPACE } from '@/constants/metrics';
 import { MINUTE } from '@/constants/time';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
 import { useNow } from '@/hooks/use-now';
+import { hasPin } from '@/lib/records/lookup';
 import type { Spot } from '@/lib/records/records';
 import { plural } from '@/lib/util/format';
 import { useData, useStore } from '@/store/persistence/state';
@@ -57,7 +58,7 @@ export function HistoryPage(): ReactElement {
       )}
       {spots.length > 0 ? (
         <View style={{ minHeight: Math.max(MIN_MAP_PX, height * MAP_SHARE) }}>
-          <HistoryMap spots={spots} carId={carId} onOpen={open} onList={listPlace} />
+          <HistoryMap spots={spots.filter(hasPin)} carId={carId} onOpen={open} onList={listPlace} />
         </View>
       ) : (
         isComplete && (

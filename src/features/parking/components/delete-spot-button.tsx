@@ -14,7 +14,7 @@ export function DeleteSpotButton({ spot }: { spot: Spot }): ReactElement {
   const remove = async (): Promise<void> => {
     const body = 'Its note, photo and timer go with it. This cannot be undone.';
     if (!(await confirm({ title: 'Delete this spot?', body, yes: 'Delete', destructive: true }))) return;
-    toastSpotEnded('Spot deleted', spot.carId, await deleteSpot(spot.id));
+    toastSpotEnded('Spot deleted', await deleteSpot(spot.id));
     navigation.goBack();
   };
   return (

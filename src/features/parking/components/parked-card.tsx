@@ -16,7 +16,7 @@ import { useData } from '@/store/persistence/state';
 
 import { ParkedSummary } from './parked-summary';
 import { QuickNote } from './quick-note';
-import { UndoSave } from './undo-save';
+import { SecondThoughts } from './second-thoughts';
 import { WayBack } from './way-back';
 import { useQuickNote } from '../hooks/use-quick-note';
 import { cardOffers, stayAge } from '../lib/card-offers';
@@ -29,14 +29,13 @@ export function ParkedCard({ car, spot }: { car: Car; spot: Spot }): ReactElemen
   const age = useClockValue((now) => stayAge(spot, now));
   const whereabouts = useWhereabouts(spot);
   const [isSheetOpen, setIsSheetOpen] = useState(false);
-  const [isNoteOpen, setIsNoteOpen] = useQuickNote(spot);
-  const offers = cardOffers({ spot, timer, isExpired: tone === 'danger', age, whereabouts });
-  const isWriting = isNoteOpen && offers.details !== null;
+  const [isWriting, setIsWriting] = useQuickNote(spot);
+  const offers = cardOffers({ spot, isExpired: tone === 'danger', age, whereabouts });
 
   const lacksNote = spot.note === '' && !isWriting;
   const detailPills = (lacksNote || !spot.photoPath) && (
     <>
-      {lacksNote && <Pill grow label="Add note" onPress={() => setIsNoteOpen(true)} />}
+      {lacksNote && <Pill grow label="Add note" onPress={() => setIsWriting(true)} />}
       {!spot.photoPath && (
         <Pill grow label="Add photo" onPress={() => navigation.navigate('Camera', { spotId: spot.id })} />
       )}
@@ -50,18 +49,17 @@ export function ParkedCard({ car, spot }: { car: Car; spot: Spot }): ReactElemen
         hasHeadline={!isWriting}
         hasDistance={offers.pickUp || !offers.navigate}
       />
-      {isWriting && <QuickNote spot={spot} onDone={() => setIsNoteOpen(false)} />}
+      {isWriting && <QuickNote spot={spot} onDone={() => setIsWriting(false)} />}
       {offers.details === 'first' && detailPills && <Row wrap>{detailPills}</Row>}
       {timer && <TimerStatus spot={spot} timer={timer} />}
       {timer && <BrowserCaveat />}
-      <UndoSave spot={spot} />
+      <SecondThoughts spot={spot} />
       {offers.navigate && <WayBack spot={spot} hasPickUp={offers.pickUp} isAtCar={isAtCar(whereabouts)} />}
       <Row wrap>
         <TimerPills
-          spotId={spot.id}
+          spot={spot}
           timer={timer}
           hasPresets={offers.presets}
-          hasRestart={offers.restart}
           onOpenSheet={() => setIsSheetOpen(true)}
         />
         {offers.details === 'last' && detailPills}

@@ -45,7 +45,7 @@ export function ParkedSummary({ car, spot, hasHeadline, hasDistance }: ParkedSum
           </AppText>
           <Icon name="chevron-forward" size={14} color={palette.quiet} />
         </Row>
-        {hasHeadline && <Headline spot={spot} lines={2} />}
+        {hasHeadline && <Headline spot={spot} lines={3} />}
         <Row wrap style={styles.facts}>
           {Boolean(spot.note || spot.address || !hasHeadline) && (
             <AppText kind="caption" color="secondary">

@@ -1,4 +1,4 @@
-import { useEffect, useEffectEvent, useRef, useState, type ReactElement } from 'react';
+import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
 import { Keyboard } from 'react-native';
 
 import { Field } from '@/components/ui/field';
@@ -8,29 +8,26 @@ import type { Spot } from '@/lib/records/records';
 import { tryRule } from '@/lib/util/errors';
 import { cleanNote } from '@/lib/util/text';
 import { editNote } from '@/store/spots/spot-actions';
+import { isCovered, useOverlays } from '@/store/ui/confirm';
 import { runWithErrorToast } from '@/store/ui/toast';
-
-const TYPING_PAUSE_MS = 400;
 
 export const NOTE_FIELD = { autoFocus: true, label: 'Note', placeholder: 'Floor, sector, bay number' };
 
-/** A new spot's note. It is stored as it is typed, so it costs no tap and walking off loses nothing. */
+/** A new spot's note. Each keystroke is stored, so it costs no tap and walking off loses nothing. */
 export function QuickNote({ spot, onDone }: { spot: Spot; onDone: () => void }): ReactElement {
   const navigation = useAppNavigation();
-  const [typed, setTyped] = useState(spot.note);
-  const pause = useRef<ReturnType<typeof setTimeout>>(undefined);
+  const isUnderSheet = useOverlays(isCovered);
+  // Until something is typed it follows the stored note, so an untouched field can never write over one.
+  const [typed = spot.note, setTyped] = useState<string>();
   const { value: note, errorMessage } = tryRule(() => cleanNote(typed));
 
   const save = (text: string): Promise<boolean> => runWithErrorToast(() => editNote(spot.id, text));
   const type = (text: string): void => {
     setTyped(text);
-    clearTimeout(pause.current);
-    if (!tryRule(() => cleanNote(text)).errorMessage)
-      pause.current = setTimeout(() => save(text), TYPING_PAUSE_MS);
+    if (!tryRule(() => cleanNote(text)).errorMessage) void save(text);
   };
   const finish = async (): Promise<void> => {
     if (note === null) return;
-    clearTimeout(pause.current);
     Keyboard.dismiss();
     if (note === spot.note || (await save(note))) onDone();
   };
@@ -40,7 +37,10 @@ export function QuickNote({ spot, onDone }: { spot: Spot; onDone: () => void }):
 
   return (
     <Field
+      // A field cannot take the focus from a sheet's window, so it mounts again once that has closed.
+      key={String(isUnderSheet)}
       {...NOTE_FIELD}
+      autoFocus={!isUnderSheet && typed === ''}
       enterKeyHint="done"
       value={typed}
       error={errorMessage}

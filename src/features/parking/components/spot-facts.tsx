@@ -1,8 +1,12 @@
 import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
 
-import { Cell, Grid } from '@/components/ui/tiles';
+import { Column, Row } from '@/components/layout/stack';
+import { AppText } from '@/components/ui/app-text';
+import { SPACE } from '@/constants/metrics';
 import { MINUTE } from '@/constants/time';
 import { useNow } from '@/hooks/use-now';
+import { hasPin } from '@/lib/records/lookup';
 import { toMs, type Spot } from '@/lib/records/records';
 import { formatCoordinates, formatDistance, SOURCE_LABELS } from '@/lib/util/format';
 import { formatDateTime } from '@/lib/util/format-time';
@@ -11,24 +15,30 @@ import { useData } from '@/store/persistence/state';
 export function SpotFacts({ spot }: { spot: Spot }): ReactElement {
   const units = useData((data) => data.settings.units);
   const now = useNow(MINUTE);
-  const unmeasured = spot.source === 'manual' ? 'Placed by hand' : 'Not measured';
+  const facts = Object.entries({
+    Saved: formatDateTime(toMs(spot.savedAt), now),
+    'Picked up': spot.pickedUpAt && formatDateTime(toMs(spot.pickedUpAt), now),
+    Coordinates: hasPin(spot) && formatCoordinates(spot),
+    Source: SOURCE_LABELS[spot.source],
+    Accuracy: spot.accuracyM !== null && `±${formatDistance(spot.accuracyM, units)}`,
+  }).filter(([, value]) => value);
   return (
-    <Grid>
-      <Cell icon="time-outline" label="Saved" value={formatDateTime(toMs(spot.savedAt), now)} />
-      {spot.pickedUpAt && (
-        <Cell
-          icon="checkmark-circle-outline"
-          label="Picked up"
-          value={formatDateTime(toMs(spot.pickedUpAt), now)}
-        />
-      )}
-      <Cell icon="location-outline" label="Position" value={formatCoordinates(spot)} />
-      <Cell icon="hand-left-outline" label="Source" value={SOURCE_LABELS[spot.source]} />
-      <Cell
-        icon="locate-outline"
-        label="Accuracy"
-        value={spot.accuracyM === null ? unmeasured : `±${formatDistance(spot.accuracyM, units)}`}
-      />
-    </Grid>
+    <Column gap="xs" style={styles.list}>
+      {facts.map(([label, value]) => (
+        <Row key={label} wrap accessible style={styles.fact}>
+          <AppText kind="caption" color="quiet">
+            {label}
+          </AppText>
+          <AppText kind="caption" color="secondary" selectable>
+            {value}
+          </AppText>
+        </Row>
+      ))}
+    </Column>
   );
 }
+
+const styles = StyleSheet.create({
+  list: { padding: SPACE.xs },
+  fact: { justifyContent: 'space-between', rowGap: 0 },
+});

@@ -4,10 +4,11 @@ import { SignalWarning } from '@/components/feedback/signal-warning';
 import { AppText } from '@/components/ui/app-text';
 import { useDistanceTo } from '@/hooks/position/use-distance-to';
 import { useClockValue } from '@/hooks/use-clock-value';
-import { toMs, type Spot } from '@/lib/records/records';
-import { formatAgo } from '@/lib/util/format';
+import { hasPin } from '@/lib/records/lookup';
+import { toMs, type PinnedSpot, type Spot } from '@/lib/records/records';
+import { formatAgo, joinLines } from '@/lib/util/format';
 
-const SHORT_NOTE = 60;
+const SHORT_NOTE = 40;
 
 export const useParkedAgo = (spot: Spot): string =>
   useClockValue((now) => `Parked ${formatAgo(now - toMs(spot.savedAt))}`);
@@ -15,7 +16,7 @@ export const useParkedAgo = (spot: Spot): string =>
 /** What finds the car best: the note, else the address. */
 export function Headline({ spot, lines }: { spot: Spot; lines?: number }): ReactElement {
   const parkedAgo = useParkedAgo(spot);
-  const text = spot.note || spot.address || parkedAgo;
+  const text = (lines ? joinLines(spot.note) : spot.note) || spot.address || parkedAgo;
   return (
     <AppText kind={text.length > SHORT_NOTE ? 'strong' : 'heading'} numberOfLines={lines} selectable={!lines}>
       {text}
@@ -25,6 +26,15 @@ export function Headline({ spot, lines }: { spot: Spot; lines?: number }): React
 
 /** Distance, direction and the walk: in one quiet line, or else with the distance standing out. */
 export function Distance({ spot, isQuiet }: { spot: Spot; isQuiet?: boolean }): ReactElement {
+  if (hasPin(spot)) return <PinDistance spot={spot} isQuiet={isQuiet} />;
+  return (
+    <AppText kind="caption" color="secondary">
+      Saved without a pin
+    </AppText>
+  );
+}
+
+function PinDistance({ spot, isQuiet }: { spot: PinnedSpot; isQuiet?: boolean }): ReactElement {
   const { distance, direction, walk } = useDistanceTo(spot);
   return (
     <>

@@ -7,7 +7,6 @@ import { Dot, StatusBadge } from '@/components/ui/badges';
 import { Card } from '@/components/ui/card';
 import { SPACE } from '@/constants/metrics';
 import { SpotPhoto } from '@/features/photos';
-import { useSensor } from '@/hooks/position/use-sensor';
 import type { Car, Spot } from '@/lib/records/records';
 
 import { Distance, Headline } from './spot-text';
@@ -23,7 +22,6 @@ interface SpotTitleCardProps {
 }
 
 export function SpotTitleCard({ spot, car, noteField }: SpotTitleCardProps): ReactElement {
-  useSensor('position');
   const photoSize = Math.min(MAX_PHOTO_PX, Math.round(useWindowDimensions().width * PHOTO_SHARE));
   return (
     <Card style={styles.card}>

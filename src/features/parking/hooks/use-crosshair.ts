@@ -14,8 +14,6 @@ export interface CrosshairState {
   camera: MapCamera;
   offset: Offset;
   point: LatLng;
-  /** False while it rests in the middle of the world map, where nobody chose to put it. */
-  isPlaced: boolean;
   moveTo: (offset: Offset) => void;
   nudge: (by: Offset) => void;
 }
@@ -43,7 +41,6 @@ export function useCrosshair(start: LatLng | undefined): CrosshairState {
     camera: { view, size, resize, isMoved: moved !== null, moveTo: moveView, zoomTo },
     offset,
     point,
-    isPlaced: start !== undefined || point.lat !== origin.lat || point.lng !== origin.lng,
     moveTo,
     nudge: (by) => moveView(panned(view, by)),
   };

@@ -1,74 +1,56 @@
-import { useEffect, useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 
 import { useSingleRun } from '@/hooks/ui/use-single-run';
 import { isAccurate } from '@/lib/geo/fix';
-import type { Fix, Timer } from '@/lib/records/records';
-import { timerEndedBySaving } from '@/lib/spots/undo';
-import { currentData } from '@/store/persistence/state';
+import type { Place } from '@/lib/records/records';
 import { freshFix, usePosition, waitForFix } from '@/store/position/position';
 import { saveWithToast } from '@/store/ui/parking-feedback';
 
-export type SaveStep =
-  | { name: 'waiting'; wait: AbortController }
-  | { name: 'no-fix' }
-  | { name: 'poor'; fix: Fix }
-  | { name: 'timer-running'; fix: Fix; timer: Timer };
+import { improveStep, type SaveStep } from '../lib/save-step';
 
 export interface TapSave {
-  /** What stands between the tap and the save, if anything. */
   step: SaveStep | null;
   tap: () => Promise<void>;
-  saveAnyway: (fix: Fix) => Promise<void>;
-  confirmMove: (fix: Fix) => Promise<void>;
+  saveAt: (place: Place | null) => Promise<void>;
   cancel: () => void;
 }
 
 export function useTapSave(carId: string): TapSave {
   const [step, setStep] = useState<SaveStep | null>(null);
-  const [run] = useSingleRun();
+  const wait = useRef<AbortController>(null);
+  const [locateOnce] = useSingleRun();
+  const [saveOnce] = useSingleRun();
 
-  // A better fix is shown and not saved by itself, because the driver may have walked on by then.
-  const isWarning = step?.name === 'poor';
+  const isWeak = step?.name === 'weak';
   useEffect(() => {
-    if (!isWarning) return;
-    return usePosition.subscribe((position) => {
-      const fix = freshFix(position);
-      setStep((shown) => (shown?.name === 'poor' && fix && fix !== shown.fix ? { ...shown, fix } : shown));
+    if (isWeak)
+      return usePosition.subscribe((position) => setStep((shown) => improveStep(shown, freshFix(position))));
+  }, [isWeak]);
+
+  // The sheet stays until then, since a question about the timer is asked in its window.
+  const saveAt = (place: Place | null): Promise<void> =>
+    saveOnce(async () => {
+      wait.current?.abort();
+      await saveWithToast({ carId, place, source: 'tap' });
+      setStep(null);
     });
-  }, [isWarning]);
 
-  const save = (fix: Fix): Promise<boolean> => {
-    setStep(null);
-    return saveWithToast({ carId, place: fix, source: 'tap' });
-  };
-
-  const askOrSave = async (fix: Fix): Promise<unknown> => {
-    const timer = timerEndedBySaving(currentData(), carId, fix, Date.now());
-    return timer ? setStep({ name: 'timer-running', fix, timer }) : save(fix);
-  };
-
-  const locateAndSave = async (): Promise<unknown> => {
+  const locateAndSave = async (): Promise<void> => {
     let fix = freshFix();
     if (!fix || !isAccurate(fix)) {
-      const wait = new AbortController();
-      setStep({ name: 'waiting', wait });
-      fix = await waitForFix(wait.signal);
-      if (wait.signal.aborted) return;
+      const { signal } = (wait.current = new AbortController());
+      setStep({ name: 'waiting' });
+      fix = await waitForFix(signal);
+      if (signal.aborted) return;
     }
-    if (!fix) return setStep({ name: 'no-fix' });
-    return isAccurate(fix) ? askOrSave(fix) : setStep({ name: 'poor', fix });
+    if (fix && isAccurate(fix)) return saveAt(fix);
+    setStep(fix ? { name: 'weak', first: fix, fix } : { name: 'no-fix' });
   };
 
   const cancel = (): void => {
-    if (step?.name === 'waiting') step.wait.abort();
+    wait.current?.abort();
     setStep(null);
   };
 
-  return {
-    step,
-    tap: () => run(locateAndSave),
-    saveAnyway: (fix) => run(() => askOrSave(fix)),
-    confirmMove: (fix) => run(() => save(fix)),
-    cancel,
-  };
+  return { step, tap: () => locateOnce(locateAndSave), saveAt, cancel };
 }

@@ -2,17 +2,18 @@ import { MAX_TIMER_MIN } from '@/constants/limits';
 import { MINUTE, SECOND } from '@/constants/time';
 import { isAccurate } from '@/lib/geo/fix';
 import { isAtCar, type Whereabouts } from '@/lib/geo/whereabouts';
-import { toMs, type Spot, type Timer } from '@/lib/records/records';
+import { hasPin } from '@/lib/records/lookup';
+import { toMs, type Spot } from '@/lib/records/records';
+import { isRecent } from '@/lib/spots/way-back';
 
 const GETTING_OUT_MIN = 3;
-const JUST_PARKED_MIN = 15;
 const JUST_SAVED_MS = 5 * SECOND;
 
 export type StayAge = 'getting-out' | 'just-parked' | 'under-a-day' | 'days';
 
 export function stayAge(spot: Spot, now: number): StayAge {
   const minutes = Math.abs(now - toMs(spot.savedAt)) / MINUTE;
-  if (minutes < JUST_PARKED_MIN) return minutes < GETTING_OUT_MIN ? 'getting-out' : 'just-parked';
+  if (isRecent(toMs(spot.savedAt), now)) return minutes < GETTING_OUT_MIN ? 'getting-out' : 'just-parked';
   return minutes < MAX_TIMER_MIN ? 'under-a-day' : 'days';
 }
 
@@ -28,28 +29,24 @@ export interface CardOffers {
   /** Where "Add note" and "Add photo" stand, beside the timer's buttons. */
   details: 'first' | 'last' | null;
   presets: boolean;
-  restart: boolean;
 }
 
 interface Stay {
   spot: Spot;
-  timer: Timer | undefined;
   isExpired: boolean;
   age: StayAge;
   whereabouts: Whereabouts;
 }
 
 /** What the parked card offers at each point of a stay. */
-export function cardOffers({ spot, timer, isExpired, age, whereabouts }: Stay): CardOffers {
+export function cardOffers({ spot, isExpired, age, whereabouts }: Stay): CardOffers {
   const isJustParked = age === 'getting-out' || age === 'just-parked';
   const hasNotLeft = age === 'getting-out' && whereabouts === 'at-car' && !isExpired;
-  const keptTimer = !!spot.replacedSpotId && !!timer?.startedAt && timer.startedAt < spot.savedAt;
   return {
     // It stays once the driver is back, so that no button takes its place under a finger.
     navigate: !hasNotLeft || !isAccurate(spot),
-    pickUp: isExpired || (isAtCar(whereabouts) && !hasNotLeft),
+    pickUp: isExpired || (!hasPin(spot) && !isJustParked) || (isAtCar(whereabouts) && !hasNotLeft),
     details: !isJustParked ? null : isAccurate(spot) ? 'last' : 'first',
     presets: age !== 'days',
-    restart: isJustParked && keptTimer,
   };
 }

@@ -1,11 +1,12 @@
 import { SAME_PLACE_M, SHOWN_FIX_MS } from '@/constants/limits';
 import { isAccurate, isFresh } from '@/lib/geo/fix';
 import { distanceM } from '@/lib/geo/geo';
-import { toMs, type Fix, type Spot, type Units } from '@/lib/records/records';
+import { hasPin } from '@/lib/records/lookup';
+import { toMs, type Fix, type PinnedSpot, type Spot, type Units } from '@/lib/records/records';
 import { formatAgo, formatDistance } from '@/lib/util/format';
 
 export type CrosshairStart =
-  | { kind: 'pin' | 'last-spot'; place: Spot }
+  | { kind: 'pin' | 'last-spot'; place: PinnedSpot }
   | { kind: 'position' | 'old-position'; place: Fix }
   | { kind: 'nowhere'; place?: undefined };
 
@@ -16,10 +17,10 @@ export const startAtFix = (fix: Fix, now: number): CrosshairStart => ({
 
 /** The pin being moved, else the last known position, else the last saved spot. */
 export function chooseStart(
-  { pin, fix, lastSaved }: { pin?: Spot; fix: Fix | null; lastSaved?: Spot },
+  { pin, fix, lastSaved }: { pin?: Spot; fix: Fix | null; lastSaved?: PinnedSpot },
   now: number,
 ): CrosshairStart {
-  if (pin) return { kind: 'pin', place: pin };
+  if (hasPin(pin)) return { kind: 'pin', place: pin };
   if (fix) return startAtFix(fix, now);
   return lastSaved ? { kind: 'last-spot', place: lastSaved } : { kind: 'nowhere' };
 }

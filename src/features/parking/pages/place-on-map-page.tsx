@@ -14,8 +14,10 @@ import { RoundButton } from '@/components/ui/round-button';
 import { useSubmit } from '@/hooks/ui/use-submit';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
 import { useSpot } from '@/hooks/use-spot';
-import { findCar, newestSpot } from '@/lib/records/lookup';
-import type { Car, Spot } from '@/lib/records/records';
+import { isLocationBlocked } from '@/lib/geo/fix';
+import { metresPerPx } from '@/lib/geo/map-view';
+import { activeSpot, findCar, hasPin, newestSpot } from '@/lib/records/lookup';
+import type { Car, Place, Spot } from '@/lib/records/records';
 import { formatCoordinates } from '@/lib/util/format';
 import type { RootStackParamList } from '@/lib/util/screen-params';
 import { currentData, useData } from '@/store/persistence/state';
@@ -28,6 +30,7 @@ import { useCrosshair } from '../hooks/use-crosshair';
 import { chooseStart, type CrosshairStart } from '../lib/crosshair-start';
 
 const STEP_PX = 12;
+const LONGEST_STEP_M = 100;
 // The same moves without dragging, for keyboards and screen readers.
 const NUDGES = [
   ['Move west', 'arrow-back', { x: -STEP_PX, y: 0 }],
@@ -40,40 +43,63 @@ function Placing({ car, spot }: { car: Car; spot: Spot | undefined }): ReactElem
   const navigation = useAppNavigation();
   const [start, setStart] = useState(() =>
     chooseStart(
-      { pin: spot, fix: usePosition.getState().lastKnownFix, lastSaved: newestSpot(currentData().spots) },
+      {
+        pin: spot,
+        fix: usePosition.getState().lastKnownFix,
+        lastSaved: newestSpot(currentData().spots.filter(hasPin)),
+      },
       Date.now(),
     ),
   );
-  const { camera, offset, point, isPlaced, moveTo, nudge } = useCrosshair(start.place);
+  const { camera, offset, point, moveTo, nudge } = useCrosshair(start.place);
+  const present = useData((data) => spot ?? activeSpot(data, car.id));
+  const hasNoLocation = usePosition(({ access }) => isLocationBlocked(access));
+  const isTooFarOut = metresPerPx(camera.view) * STEP_PX > LONGEST_STEP_M;
 
   const recentre = (): void => camera.moveTo(null);
   const restart = (next: CrosshairStart): void => {
     setStart(next);
     recentre();
   };
-  const oldPin = spot && [{ ...spotMarker(spot, car, recentre), label: 'Old pin', name: 'Old pin' }];
+  const markers = hasPin(present)
+    ? [
+        {
+          ...spotMarker(present, car, () => restart({ kind: 'pin', place: present })),
+          label: 'Old pin',
+          name: 'Old pin',
+        },
+      ]
+    : [];
 
+  const save = (place: Place | null): Promise<boolean> =>
+    saveWithToast({ carId: car.id, place, source: 'manual' }, ({ id }) =>
+      navigation.replace('SpotDetail', { spotId: id }),
+    );
+  // A stay without a pin is waiting for this one.
+  const moved = spot ?? (hasPin(present) ? undefined : present);
   const confirm = useSubmit(() =>
-    spot
-      ? movePinWithToast(spot, point, () => navigation.goBack())
-      : saveWithToast({ carId: car.id, place: { ...point, accuracyM: null }, source: 'manual' }, ({ id }) =>
-          navigation.replace('SpotDetail', { spotId: id }),
-        ),
+    moved ? movePinWithToast(moved, point, () => navigation.goBack()) : save({ ...point, accuracyM: null }),
+  );
+  const footer = (
+    <Row wrap>
+      {hasNoLocation && !spot && <Button grow label="Save without a pin" onPress={() => save(null)} />}
+      <Button grow kind="primary" label="Confirm" disabled={isTooFarOut} onPress={confirm} />
+    </Row>
   );
 
   return (
     <Page
       layout="fill"
       overline={car.name}
-      title={spot ? 'Move pin' : 'Place on map'}
-      footer={<Button kind="primary" label="Confirm" disabled={!isPlaced} onPress={confirm} />}
+      title={hasPin(spot) ? 'Move pin' : 'Place on map'}
+      footer={footer}
     >
       <StartNote start={start} onRestart={restart} />
-      <SpotMap live camera={camera} markers={oldPin} controls={<MapTypeToggle />}>
+      <SpotMap live camera={camera} markers={markers} controls={<MapTypeToggle />}>
         <Crosshair offset={offset} color={car.color} onMove={moveTo} />
       </SpotMap>
-      <AppText kind="caption" color="secondary" centered>
-        Drag the crosshair or the map to the car.{'\n'}
+      <AppText kind="caption" color={isTooFarOut ? 'warning' : 'secondary'} centered>
+        {isTooFarOut ? 'Zoom in closer to place the car.\n' : 'Drag the crosshair or the map to the car.\n'}
         <AppText kind="strong" testID="crosshair-position">
           {formatCoordinates(point)}
         </AppText>

@@ -4,25 +4,36 @@ import type { ReactElement } from 'react';
 import { MissingPage } from '@/components/feedback/missing-page';
 import { Page } from '@/components/layout/page';
 import { Column, Row } from '@/components/layout/stack';
+import { SpotMap } from '@/components/map/spot-map';
+import { spotMarker } from '@/components/map/spot-marker';
 import { Button } from '@/components/ui/button';
 import { TimerCard } from '@/features/timer';
+import { useMapView } from '@/hooks/position/use-map-view';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
 import { useSpot } from '@/hooks/use-spot';
-import { currentTimer } from '@/lib/records/lookup';
-import type { Car, Spot } from '@/lib/records/records';
+import { currentTimer, hasPin } from '@/lib/records/lookup';
+import type { Car, PinnedSpot, Spot } from '@/lib/records/records';
 import type { RootStackParamList } from '@/lib/util/screen-params';
 import { useData } from '@/store/persistence/state';
-import { pickUpWithToast } from '@/store/ui/parking-feedback';
+import { shareSpot } from '@/store/ui/share-spot';
+import { runWithErrorToast } from '@/store/ui/toast';
 
 import { DeleteSpotButton } from '../components/delete-spot-button';
 import { QuickNote } from '../components/quick-note';
 import { SpotActions } from '../components/spot-actions';
 import { SpotFacts } from '../components/spot-facts';
 import { SpotTitleCard } from '../components/spot-title-card';
+import { NavigateButton } from '../components/way-back';
 import { useQuickNote } from '../hooks/use-quick-note';
 
-function SpotDetail({ spot, car }: { spot: Spot; car: Car | undefined }): ReactElement {
+function SmallMap({ spot, car }: { spot: PinnedSpot; car: Car | undefined }): ReactElement {
   const navigation = useAppNavigation();
+  const camera = useMapView([spot], `${spot.lat} ${spot.lng}`);
+  const marker = spotMarker(spot, car, () => navigation.navigate('Navigate', { spotId: spot.id }));
+  return <SpotMap live compact camera={camera} markers={[marker]} />;
+}
+
+function SpotDetail({ spot, car }: { spot: Spot; car: Car | undefined }): ReactElement {
   const timer = useData((data) => currentTimer(data, spot.id));
   const [isWriting, setIsWriting] = useQuickNote(spot);
   const stopWriting = (): void => setIsWriting(false);
@@ -33,19 +44,8 @@ function SpotDetail({ spot, car }: { spot: Spot; car: Car | undefined }): ReactE
       title="Spot detail"
       footer={
         <Row wrap>
-          {spot.status === 'active' && (
-            <Button
-              grow
-              label="Mark as picked up"
-              onPress={() => pickUpWithToast(spot, () => navigation.goBack())}
-            />
-          )}
-          <Button
-            grow
-            kind="primary"
-            label="Navigate"
-            onPress={() => navigation.navigate('Navigate', { spotId: spot.id })}
-          />
+          <Button grow label="Share" onPress={() => runWithErrorToast(() => shareSpot(spot))} />
+          <NavigateButton kind="primary" spot={spot} />
         </Row>
       }
     >
@@ -55,6 +55,7 @@ function SpotDetail({ spot, car }: { spot: Spot; car: Car | undefined }): ReactE
           car={car}
           noteField={isWriting && <QuickNote spot={spot} onDone={stopWriting} />}
         />
+        {hasPin(spot) && <SmallMap spot={spot} car={car} />}
         {timer && <TimerCard spot={spot} timer={timer} />}
         <SpotActions spot={spot} hasTimer={!!timer} onEditNote={stopWriting} />
         <SpotFacts spot={spot} />

@@ -4,7 +4,7 @@ import { Section } from '@/components/layout/section';
 import { Button } from '@/components/ui/button';
 import { RadioGroup } from '@/components/ui/list-row';
 import { RETENTION_DAYS } from '@/constants/limits';
-import { isOlderThan } from '@/lib/spots/parking';
+import { isOlderThan } from '@/lib/spots/spots';
 import { plural } from '@/lib/util/format';
 import { useData } from '@/store/persistence/state';
 import { setRetention } from '@/store/settings/settings-actions';

@@ -2,8 +2,10 @@ import type { ReactElement } from 'react';
 
 import { Pill } from '@/components/ui/pill';
 import { ADD_TIME_MIN } from '@/constants/limits';
+import { useClockValue } from '@/hooks/use-clock-value';
 import { durationOf } from '@/lib/alarm/timers';
-import type { Timer } from '@/lib/records/records';
+import type { Spot, Timer } from '@/lib/records/records';
+import { isRecent, lastSaveAt } from '@/lib/spots/way-back';
 import { formatMinutes } from '@/lib/util/format';
 import { addTime, restartTimer, setTimer } from '@/store/alarm/timer-actions';
 import { useData } from '@/store/persistence/state';
@@ -31,21 +33,18 @@ export function PresetPills({ onPick }: { onPick: (minutes: number) => unknown }
 }
 
 interface TimerPillsProps {
-  spotId: string;
+  spot: Spot;
   timer: Timer | undefined;
   hasPresets: boolean;
-  hasRestart: boolean;
   onOpenSheet: () => void;
 }
 
 /** The one-tap ways to set or change a spot's timer, for a wrapping row. */
-export function TimerPills({
-  spotId,
-  timer,
-  hasPresets,
-  hasRestart,
-  onOpenSheet,
-}: TimerPillsProps): ReactElement {
+export function TimerPills({ spot, timer, hasPresets, onOpenSheet }: TimerPillsProps): ReactElement {
+  const spotId = spot.id;
+  const hasRestart = useClockValue(
+    (now) => isRecent(lastSaveAt(spot), now) && (timer?.startedAt ?? '') < (spot.changedAt ?? ''),
+  );
   return (
     <>
       {timer && hasRestart && (
