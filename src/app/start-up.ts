@@ -12,6 +12,7 @@ import { sleep } from '@/lib/util/async';
 import { formatDateTime } from '@/lib/util/format-time';
 import { rearmAlarms, watchSettings } from '@/store/alarm/alarm-sync';
 import { handleNotificationEvent } from '@/store/alarm/notification-events';
+import { syncWalks } from '@/store/alarm/walk-sync';
 import { recheckDetection } from '@/store/detection/detection-sync';
 import { handleQueuedEvents } from '@/store/detection/queued-events';
 import { withArchive } from '@/store/persistence/archive';
@@ -34,6 +35,7 @@ const checkLocationAccess = (): void => void refreshAccess().catch(reportAs('rea
 function resume(): void {
   checkLocationAccess();
   void rearmAlarms();
+  void syncWalks();
   recheckDetection().then(handleQueuedEvents).catch(reportAs('resume detection'));
   void retryAddresses();
 }

@@ -20,6 +20,9 @@ export const SHOWN_FIX_MS = 30 * SECOND;
 export const CURRENT_FIX_MS = 2 * MINUTE;
 export const FIX_WAIT_MS = 15 * SECOND;
 
+/** Nobody walks for longer, so a further car is allowed this much. */
+export const LONGEST_WALK_S = 3600;
+
 export const MIN_TIMER_MIN = 5;
 export const MAX_TIMER_MIN = 24 * 60;
 export const LEADS_MIN: readonly number[] = [0, 5, 10, 15];

@@ -18,7 +18,7 @@ const TYPE = {
   label: { fontSize: 13, fontWeight: '600' },
   overline: { fontSize: 12, fontWeight: '600', letterSpacing: 0.8, textTransform: 'uppercase' },
   figure: { fontSize: 32, fontWeight: '700', letterSpacing: -0.6 },
-  clock: { fontSize: 20, fontWeight: '600' },
+  clock: { fontSize: 26, fontWeight: '700', letterSpacing: -0.5 },
 } as const;
 
 export type TextKind = keyof typeof TYPE;

@@ -1,7 +1,7 @@
 import { isTracking } from '@/lib/detection/motion-rules';
 import type { AppData } from '@/lib/records/records';
 import { syncAlarms } from '@/store/alarm/alarm-sync';
-import { syncWalks } from '@/store/alarm/walk-sync';
+import { noteWalkFix, startFollowingWalk, syncWalks } from '@/store/alarm/walk-sync';
 import { syncDetection } from '@/store/detection/detection-sync';
 import { syncArchive } from '@/store/persistence/archive-sync';
 import { onDataChange, useStore } from '@/store/persistence/state';
@@ -22,13 +22,12 @@ export function startSyncs(): void {
       carsChanged ||
       after.timers !== before.timers ||
       after.settings.testAlarmAt !== before.settings.testAlarmAt
-    ) {
-      void syncWalks();
+    )
       void syncAlarms();
-    }
+    void syncWalks();
+    if (after.timers.some(({ id }) => !before.timers.some((timer) => timer.id === id))) startFollowingWalk();
     if (carsChanged || isTracking(after) !== isTracking(before)) void syncDetection();
     if (after.spots === before.spots) return;
-    void syncWalks();
     void fillAddresses();
     if (after.spots.length >= before.spots.length) void syncArchive();
     notePhotoOwners(before.spots);
@@ -38,6 +37,6 @@ export function startSyncs(): void {
     if (previous.archived && archived !== previous.archived) notePhotoOwners(previous.archived);
   });
   usePosition.subscribe(({ fix }, previous) => {
-    if (fix !== previous.fix) void syncWalks();
+    if (fix && fix !== previous.fix) void noteWalkFix(fix);
   });
 }

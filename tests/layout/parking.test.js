@@ -31,7 +31,7 @@ testStates('a spot and the way back to it', async ({ open, check, unlessRinging 
   await check('Away from the car', unlessRinging(atNormalSize('Level 3', 'Navigate')));
   await tap(SAVE);
   await check('Did you move the car');
-  await tap('Close', `${NAME} parking spot`, 'Add photo');
+  await tap('Cancel', `${NAME} parking spot`, 'Add photo');
   await check('Camera');
   await tap('Take photo');
   await check('A shot');

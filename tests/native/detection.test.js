@@ -14,7 +14,10 @@ test('the wake lock is taken only once Android has accepted the service, which r
   ]);
 });
 
-test('each refusal of the service leads to the battery setting', () => {
-  expect(kotlin.match(/(?<=catch \(refusal.*\s+)\b\w+(?=\()/g)).toEqual(['askForBattery', 'askForBattery']);
+test('each refusal of the service to detection leads to the battery setting', () => {
+  expect(kotlin.match(/(?<=catch \(refusal.*\s+(?:if .*\) )?)\b\w+(?=\()/g)).toEqual([
+    'askForBattery',
+    'askForBattery',
+  ]);
   expect(kotlin).toMatch(/fun askForBattery[^{]*ACTION_IGNORE_BATTERY_OPTIMIZATION_SETTINGS/);
 });

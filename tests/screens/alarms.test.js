@@ -31,7 +31,7 @@ test('the alarm card shows at the warning, and adding time puts it away', async 
   expect(screen.queryByTestId('alarm')).toBeNull();
   await wait(3_000);
   expect(screen.getByTestId('alarm')).toHaveTextContent(/Parking ends at 12.30.*Blue hatch/);
-  await tap('Add 15 min');
+  await tap('Add 15 min to the timer');
   expect(screen.queryByTestId('alarm')).toBeNull();
   expect(screen.getByTestId('timer-clock')).toHaveTextContent(/^25 min left/);
 });

@@ -22,45 +22,32 @@ async function nextAlarm() {
   return phone.posts.at(-1);
 }
 
-const pressWhileOpen = (post, label) => perform(() => phone.press(post, label));
-const launchByPress = (post, label) => launch(() => phone.press(post, label));
-
-function expectVanDetail() {
-  expect(heading('Spot detail')).toBeOnTheScreen();
-  expect(screen.getByText('Mill Lane')).toBeOnTheScreen();
-}
+const pressWhileOpen = (post) => perform(() => phone.press(post));
+const launchByPress = (post) => launch(() => phone.press(post));
 
 function expectWayToVan() {
   expect(heading('Navigate')).toBeOnTheScreen();
   expect(screen.getByTestId('distance')).toHaveTextContent('300 m');
 }
 
-test('with the app open, an alarm opens its spot, Navigate opens the way, and a deleted spot says so', async () => {
+test('with the app open, a tap on an alarm opens the way to its car, and a deleted spot says so', async () => {
   await launchWithTimerOnVan();
   await pressWhileOpen(await nextAlarm());
-  expectVanDetail();
-  const expired = await nextAlarm();
-  await pressWhileOpen(expired, 'Navigate');
   expectWayToVan();
-
-  await tap('Back');
-  await tap('Delete');
-  await tap('Delete');
-  for (const label of [undefined, 'Navigate']) {
-    expect(screen.queryByText(DELETED)).toBeNull();
-    await pressWhileOpen(expired, label);
-    expect(screen.getByText(DELETED)).toBeOnTheScreen();
-    await tap('Back');
-  }
+  const expired = await nextAlarm();
+  await tap('Red van parking spot', 'Delete', 'Delete');
+  expect(screen.queryByText(DELETED)).toBeNull();
+  await pressWhileOpen(expired);
+  expect(screen.getByText(DELETED)).toBeOnTheScreen();
 });
 
 test('the tap that starts the app opens its screen, but not when Android reports it again', async () => {
   await launchWithTimerOnVan();
   await quit();
   await launchByPress(await nextAlarm());
-  expectVanDetail();
+  expectWayToVan();
   await quit();
-  await launchByPress(await nextAlarm(), 'Navigate');
+  await launchByPress(await nextAlarm());
   expectWayToVan();
 
   await launch();

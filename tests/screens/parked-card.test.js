@@ -32,7 +32,7 @@ test('after six days it leads with the address, and has no presets', async () =>
   expect(offers()).toEqual(['Navigate', 'Set timer']);
 });
 
-test('the card and every chip show the timer, and the card takes its colour', async () => {
+test('every car’s timer shows, and the card leads with its own and takes its colour', async () => {
   seed({
     cars: [car(), van()],
     spots: [spot(fromHome(300)), spot({ id: 'other', carId: 'van' })],
@@ -41,13 +41,16 @@ test('the card and every chip show the timer, and the card takes its colour', as
   const expectTone = (tone) => expect(card()).toHaveStyle({ borderColor: `${LIGHT[tone]}55` });
   await launch();
   expect(card()).toHaveTextContent(/37 min leftEnds 12:37Warning at 12:27Leave by 12:30/);
-  expect(button('Red van · 1 h 35 min left')).toBeOnTheScreen();
+  expect(screen.getByText('37 min left')).toHaveStyle({ fontSize: 26 });
+  expect(button(/1 h 35 min left/)).toHaveTextContent(/^Red van/);
   expectTone('success');
   await skip(28);
+  await tap('Dismiss');
   expect(card()).toHaveTextContent(/9 min leftEnds 12:37Alarm at 12:37/);
   expectTone('warning');
   await skip(12);
-  expect(button('Blue hatch · 3 min over')).toBeOnTheScreen();
+  await tap('Dismiss');
+  expect(card()).toHaveTextContent(/3 min over/);
   expectTone('danger');
   expect(offers()).toContain('Mark as picked up');
 });

@@ -14,14 +14,14 @@ test('a new heading, position or second redraws only what shows it, and only on 
   await wait(3_000);
   expect(await redrawnBy(() => turnTo(40))).toEqual(['LiveMarker']);
   expect(await redrawnBy(() => wait(1_000))).toEqual([]);
-  expect(await redrawnBy(() => moveTo(fromHome(10)))).toEqual(['LeaveBy', 'LiveMarker', 'PinDistance']);
+  expect(await redrawnBy(() => moveTo(fromHome(10)))).toEqual(['LiveMarker', 'PinDistance']);
 
   await press(screen.getByTestId('map-marker'));
-  expect(await redrawnBy(() => moveTo(fromHome(15)))).toEqual(['LeaveBy', 'LiveMarker', 'PinDistance']);
+  expect(await redrawnBy(() => moveTo(fromHome(15)))).toEqual(['LiveMarker', 'PinDistance']);
 
   await tap('Navigate');
   expect(await redrawnBy(() => turnTo(80))).toEqual(['CompassArrow', 'LiveMarker']);
-  expect(await redrawnBy(() => moveTo(fromHome(20)))).toEqual(['CompassCard', 'LeaveBy', 'LiveMarker']);
+  expect(await redrawnBy(() => moveTo(fromHome(20)))).toEqual(['CompassCard', 'LiveMarker']);
 
   await tap('Back');
   await tap('Back');

@@ -1,4 +1,4 @@
-const { heading, launch, moveTo, press, screen, skip, tap, type, within } = require('../support/screens/app');
+const { heading, launch, press, screen, skip, tap, type, within } = require('../support/screens/app');
 const { fromHome, phone } = require('../support/screens/phone');
 const { car, seed, spot, stored, timer, van } = require('../support/screens/saved-data');
 
@@ -6,7 +6,8 @@ const alarm = () => screen.queryByTestId('alarm');
 const offers = () =>
   within(alarm())
     .getAllByRole('button')
-    .map(({ props }) => props.accessibilityLabel);
+    .map(({ props }) => props.accessibilityLabel.replace(' to the timer', ''));
+const ADD = ['Add 15 min', 'Add 30 min', 'Add 1 h'];
 const answer = (name) => press(within(alarm()).getByRole('button', { name }));
 
 async function launchAway(timers) {
@@ -18,13 +19,15 @@ async function launchAway(timers) {
   await launch();
 }
 
-test('of two alarms the overdue one shows first, with a count of the others', async () => {
+test('of two alarms the overdue one shows first, and names the car that is waiting', async () => {
   await launchAway([timer(-7), timer(9, { spotId: 'other' })]);
-  expect(alarm()).toHaveTextContent(/^Parking overdue since 11:53Blue hatch.*1 more alarm waiting/);
-  expect(alarm()).toHaveTextContent(/Close this and it rings again at 12:08. Stop ends its reminders./);
+  expect(alarm()).toHaveTextContent(
+    /^7 min overParking overdue since 11:53 · Blue hatch.*Also ringing: Red van/,
+  );
+  expect(alarm()).toHaveTextContent(/Close this and it rings again at 12:08./);
   await answer('Stop');
-  expect(alarm()).toHaveTextContent(/^Parking ends at 12:09.*Red van/);
-  expect(alarm()).not.toHaveTextContent(/more alarm/);
+  expect(alarm()).toHaveTextContent(/^9 min leftParking ends at 12:09.*Red van/);
+  expect(alarm()).not.toHaveTextContent(/Also ringing/);
 });
 
 test('Navigate opens over a sheet and a dialog, and the unsaved note is there on the way back', async () => {
@@ -58,22 +61,31 @@ test('with storage full, Navigate and Stop still put the card away', async () =>
 
 test('the card offers only what would work where the driver is', async () => {
   await launchAway([timer(9)]);
-  expect(offers()).toEqual(['Dismiss', 'Navigate', 'Snooze', 'Add 15 min']);
+  expect(offers()).toEqual(['Dismiss', 'Navigate', 'Picked up', 'Snooze', ...ADD]);
   await answer('Snooze');
   expect(screen.getByTestId('timer-clock')).toHaveTextContent(/Warning at 12:05/);
   await skip(5);
-  expect(offers()).toEqual(['Dismiss', 'Navigate', 'Add 15 min']);
+  expect(offers()).toEqual(['Dismiss', 'Navigate', 'Picked up', ...ADD]);
 
-  await press(within(screen.getByTestId('parked-strip')).getByRole('button', { name: 'Navigate' }));
-  expect(offers()).toEqual(['Dismiss', 'Add 15 min']);
+  await tap('Blue hatch parking spot', 'Blue hatch parking spot');
+  expect(offers()).toEqual(['Dismiss', ...ADD]);
   await tap('Back');
-  await moveTo(fromHome(295));
-  await answer('Mark as picked up');
+  await answer('Picked up');
   expect(alarm()).toBeNull();
   expect(screen.getByText('The timer for Blue hatch has ended.')).toBeOnTheScreen();
 });
 
+test('over the Main map each fact and action shows once, and added time has Undo', async () => {
+  await launchAway([timer(9)]);
+  for (const once of [/12:09/, /9 min left/, 'Navigate', /15 min/])
+    expect(screen.getAllByText(once)).toHaveLength(1);
+  await answer('Add 30 min to the timer');
+  expect(screen.getByTestId('timer-clock')).toHaveTextContent(/^39 min left/);
+  await tap('Undo');
+  expect(alarm()).toHaveTextContent(/^9 min left/);
+});
+
 test('an alarm from an earlier day gives its date', async () => {
   await launchAway([timer(-3 * 24 * 60)]);
-  expect(alarm()).toHaveTextContent(/^Parking overdue since 12:00 on (7 Jun|Jun 7)/);
+  expect(alarm()).toHaveTextContent(/Parking overdue since 12:00 on (7 Jun|Jun 7)/);
 });

@@ -45,12 +45,11 @@ testOn(
 );
 
 testOn('ios', "the time that the iPhone's spinner opens on can be confirmed without turning it", async () => {
-  jest.doMock('@react-native-community/datetimepicker', () => require('react-native').View);
   seed({ spots: [spot()] });
   await launch();
   await tap('Set timer');
   await tap('Time on ticket');
-  const shown = screen.getByLabelText('End time').props.value;
+  const shown = new Date(screen.getByLabelText('End time').props.date);
   expect(shown).toEqual(new Date(2026, 5, 10, 13, 0));
   await tap('Start timer');
   expect(stored('timers')).toMatchObject([{ expiresAt: shown.toISOString() }]);

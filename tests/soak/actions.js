@@ -6,8 +6,8 @@ const HANGING_CALLS = {
   ios: [...NOTIFEE_CALLS, 'listAlarms', 'scheduleAlarm'],
 };
 
-async function setTimer({ phone, oracle, clock, pick, between }, car) {
-  const [minutes, lead] = [between(5, 120), pick([0, 5, 10, 15])];
+async function setTimer({ phone, oracle, clock, pick, between }, car, minutes = between(5, 120)) {
+  const lead = pick([0, 5, 10, 15]);
   await phone.app.setTimer(car.spotId, { minutes }, lead);
   oracle.start(car.name, clock.now + minutes * MINUTE, lead);
 }
@@ -23,7 +23,7 @@ async function parkAgain({ phone, oracle, clock }, car, metres) {
   oracle.end(car.name);
 }
 
-/** What a driver does with the app open. Each one also tells the oracle. */
+/** What a driver does with the app open. Each one also tells the oracle, and may return what follows once the app is left. */
 const IN_APP = {
   look: () => undefined,
   setTimer,
@@ -48,22 +48,38 @@ const IN_APP = {
     oracle.answer(car.name, clock.now);
   },
   /** A screen that shows the driver's position is open, some way from the car. The app is swiped away afterwards. */
-  async lookFromAfar({ phone, oracle, cars, pick, wait }, car) {
-    const north = car.metres + pick([0, 400, 700, 1000, 1600]);
+  async lookFromAfar({ phone, pick, wait }, car) {
+    const north = car.metres + pick([0, 400, 700, 1000, 1600, 4000]);
     const release = phone.app.retainSensor('position');
     await wait(1);
     phone.process.bridge.emit('position', phone.reading(north));
-    for (const { name, metres } of cars) oracle.measure(name, Math.abs(north - metres));
+    phone.onReading(phone.reading(north));
     await wait(1);
     release();
-    return 'swipe away';
+    return () => phone.kill();
+  },
+  /** The driver pockets the phone, walks a metre a second and sits down. The system then ends the app. */
+  async setTimerAndWalk(world, car) {
+    const { phone, oracle, between } = world;
+    await setTimer(world, car, between(60, 120));
+    // A whole fleet's alerts at every step would take most of the soak's time.
+    if (world.cars.length > 2) return;
+    const [timer, minutes] = [oracle.live.get(car.name), between(3, 25)];
+    const wait = (seconds) => world.wait(seconds * SECOND);
+    return async () => {
+      await phone.travel({ from: car.metres, minutes, wait });
+      await phone.travel({ from: car.metres + Math.round(minutes * 0.6) * 100, speed: 0, minutes: 1, wait });
+      timer.trueWalk = minutes * MINUTE;
+      phone.kill();
+    };
   },
   /** The driver stays long enough for the app to give up on the call and try again. */
   async setTimerAsCallHangs(world, car) {
     world.phone.hangNext(world.pick(HANGING_CALLS[world.phone.os]));
     world.oracle.hangsUntil = world.clock.now + 5 * SECOND;
     await setTimer(world, car);
-    await world.wait(20 * SECOND);
+    await world.wait(5 * SECOND, { isHanging: true });
+    await world.wait(15 * SECOND);
     world.phone.hangs = [];
   },
   saveNearby: (world, car) => parkAgain(world, car, 20),
@@ -71,7 +87,8 @@ const IN_APP = {
 };
 
 /** Answers the car's newest alert from the shade. One driver in four does not unlock the phone for it. */
-function answerFromShade({ phone, oracle, pick, random, onBoth }, { name }) {
+function answerFromShade({ phone, oracle, pick, random, onBoth }, car) {
+  const { name } = car;
   phone.alarmKit?.stop();
   if (random() < 0.3) phone.ringer?.silence();
   const post = phone.posts.findLast(
@@ -88,8 +105,12 @@ function answerFromShade({ phone, oracle, pick, random, onBoth }, { name }) {
     if (phone.awaitsFirstUnlock) return oracle.mark(post, 'wipes');
   } else if (!phone.press(post, label)) return;
   oracle.answer(name, label === 'Stop' ? Infinity : alert.at);
+  if (label === 'Picked up') {
+    oracle.end(name);
+    car.parkedAt = -Infinity;
+  }
   if (label === 'Snooze') oracle.snooze(name);
   if (label === 'Add 15 min') oracle.extend(name, 15);
 }
 
-module.exports = { IN_APP, answerFromShade };
+module.exports = { IN_APP, answerFromShade, parkAgain };

@@ -69,14 +69,14 @@ class Conditions {
   }
 
   /** Records the stretch that ends now. The phone's settings change only between stretches. */
-  passed(from) {
+  passed(from, { isHanging } = {}) {
     const { phone, mishaps, atLastVisit } = this;
     const isInexact = !phone.hasExactAlarms;
     const hasAlarmKit = phone.alarmKit?.access === 'granted';
     if (isInexact) mishaps.add('exact access revoked');
     if (!allowsRinger(phone)) mishaps.add('no ringer');
     if (phone.blocked) mishaps.add('alert hidden');
-    const hasRinger = phone.os === 'android' && !mishaps.has('no ringer');
+    const hasRinger = phone.os === 'android' && !mishaps.has('no ringer') && !isHanging;
     if (phone.os === 'ios' && !hasAlarmKit) mishaps.add('no AlarmKit');
     const isRunning = phone.isForeground || (phone.process && from < atLastVisit.at + SETTINGS_TRIP);
     if (phone.allowed && isRunning) this.chances.push(from);
@@ -89,6 +89,7 @@ class Conditions {
       isInexact,
       isSamsung: phone.isSamsung,
       hasRinger,
+      isHanging,
       // The ringer needs neither of the alert's channels.
       isBlocked: !phone.allowed || (phone.blocked && !hasRinger),
       isMuted: (phone.muted && !hasRinger) || phone.volumeOff || phone.blocksAlarms,

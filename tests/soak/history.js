@@ -1,6 +1,7 @@
 const { createPhone, seededRandom } = require('../support/phone');
 const { Clock, HOUR, MINUTE, SECOND } = require('../support/phone/clock');
-const { IN_APP, answerFromShade } = require('./actions');
+const { metresFromHome } = require('../support/places');
+const { IN_APP, answerFromShade, parkAgain } = require('./actions');
 const { createBaseline } = require('./baseline');
 const { Conditions } = require('./conditions');
 const { Oracle } = require('./oracle');
@@ -20,21 +21,27 @@ function createWorld({ settings, mutatePhone }, loadApp, seed) {
   phone.onPost = (post) => oracle.posted(post);
   phone.onDrop = (post) => oracle.mark(post, 'drops');
   phone.onRefuse = (post) => oracle.mark(post, 'refusals');
+  const cars = [];
+  phone.onReading = ({ coords }) => {
+    const { north } = metresFromHome({ lat: coords.latitude, lng: coords.longitude });
+    for (const timer of oracle.live.values()) timer.trueWalk = undefined;
+    for (const { name, metres } of cars) oracle.measure(name, Math.round(Math.abs(north - metres)));
+  };
   return {
     clock,
     phone,
     oracle,
     conditions,
     random,
-    cars: [],
+    cars,
     pick: (choices) => choices[Math.floor(random() * choices.length)],
     between: (low, high) => low + Math.floor(random() * (high - low + 1)),
     onBoth: (act) => [phone, baseline.phone].forEach(act),
-    async wait(ms) {
+    async wait(ms, details) {
       const from = clock.now;
       baseline.follow(oracle.timers);
       await clock.advance(ms);
-      conditions.passed(from);
+      conditions.passed(from, details);
     },
   };
 }
@@ -44,12 +51,13 @@ async function visit(world, act) {
   // An alert that falls due in the moment of opening still counts under the fault before it.
   await world.wait(1);
   world.conditions.opened();
-  const isSwipedAway = (await act()) === 'swipe away';
+  for (const car of world.cars) if (car.parkedAt === -Infinity) await parkAgain(world, car, 900);
+  const afterLeaving = await act();
   await world.wait(world.between(3 * SECOND, 20 * SECOND));
   world.oracle.breaches.push(...world.conditions.leaving());
   const isWarned = world.phone.alarmCheck.length > 0;
   world.onBoth((phone) => phone.leave());
-  if (isSwipedAway) world.phone.kill();
+  if (afterLeaving) await afterLeaving();
   else if (isWarned && world.random() < 0.6) await heedWarning(world);
   world.onBoth((phone) => phone.lock());
 }

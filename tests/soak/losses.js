@@ -26,9 +26,15 @@ function outcomesOf(oracle, conditions) {
     if (timer.baseline.wasDropped) met.push('post dropped');
     const expired = alerts.find(({ kind }) => kind === 'expired');
     const isHeldBack = verdictOf(expired, oracle, conditions) === INEXACT;
+    const firstHeard = Math.min(...alerts.map(heardAt));
+    const isInTime = (heard) => heard + timer.trueWalk <= timer.expiry;
     return {
+      backInTime: timer.trueWalk && {
+        ours: isInTime(firstHeard),
+        baseline: isInTime(timer.baseline.heardAt),
+      },
       cause: CAUSES.find((cause) => met.includes(cause)) ?? 'nothing',
-      ours: outcome(timer, Math.min(...alerts.map(heardAt)), isHeldBack),
+      ours: outcome(timer, firstHeard, isHeldBack),
       baseline: outcome(timer, timer.baseline.heardAt ?? Infinity, timer.baseline.isHeldBack),
     };
   });
@@ -50,4 +56,11 @@ function tabulate(outcomes) {
   return { ...Object.fromEntries(byCause), all: row(outcomes) };
 }
 
-module.exports = { MENDABLE, outcomesOf, tabulate };
+/** Of the drivers who walked off with the phone in a pocket, those who heard an alert early enough to be back in time. */
+function countWalkers(outcomes) {
+  const walks = outcomes.flatMap(({ backInTime }) => backInTime || []);
+  const count = (app) => walks.filter((walk) => walk[app]).length;
+  return { walks: walks.length, 'ours in time': count('ours'), 'baseline in time': count('baseline') };
+}
+
+module.exports = { MENDABLE, countWalkers, outcomesOf, tabulate };

@@ -3,11 +3,13 @@ const { MINUTE, SECOND } = require('../support/phone/clock');
 
 const KINDS = { leave: /Leave now/, overdue: /overdue/, expired: /expired/, warning: /ends/ };
 const AT_THE_CAR_M = 50;
-const LONGEST_WALK_M = 3600;
+const LONGEST_WALK_S = 3600;
+const JITTER_M = 30;
+const SPARE = 2 * MINUTE;
 const AT_ONCE = 2 * SECOND;
 
 /** A metre takes a second, and 2 min are spare. */
-const leaveBy = ({ expiry, walkS }) => expiry - walkS * SECOND - 2 * MINUTE;
+const leaveBy = ({ expiry, walkS }) => expiry - Math.min(walkS, LONGEST_WALK_S) * SECOND - SPARE;
 
 /** Keeps the alerts that the driver's actions call for, and matches what the phone posts to them. */
 class Oracle {
@@ -39,12 +41,18 @@ class Oracle {
     if (lead > 0) this.expect(timer, 'warning', expiry - lead * MINUTE);
     this.expect(timer, 'expired', expiry);
     for (const minutes of [5, 15]) this.expect(timer, 'overdue', expiry + minutes * MINUTE);
+    this.planLeave(timer, earlier?.leaveAt);
+  }
 
-    // "Leave now" is owed a second time only for a later end that leaves time to spare.
-    const hasTime = leaveBy(timer) > now;
-    timer.wasTold = this.wasToldToLeave(earlier) && !(expiry > earlier.expiry && hasTime);
-    if (!timer.wasTold && hasTime && timer.walkS > lead * 60)
-      timer.leave = this.expect(timer, 'leave', leaveBy(timer));
+  /** A time to leave that has passed rings at once. It is owed a second time only if there is time to spare again. */
+  planLeave(timer, planned = Infinity) {
+    const { now } = this.clock;
+    const isLate = leaveBy(timer) <= now + (planned <= now + AT_ONCE ? SPARE : AT_ONCE);
+    const at = isLate ? Math.min(planned, now + AT_ONCE) : leaveBy(timer);
+    timer.leaveAt = timer.walkS > timer.lead * 60 ? at : undefined;
+    if (timer.leave?.at === timer.leaveAt) return;
+    if (timer.leave) timer.leave.withdrawnAt ??= now;
+    timer.leave = timer.leaveAt > now ? this.expect(timer, 'leave', at) : undefined;
   }
 
   extend(car, minutes) {
@@ -52,22 +60,13 @@ class Oracle {
     this.start(car, Math.max(expiry, this.clock.now) + minutes * MINUTE, wantedLead);
   }
 
-  wasToldToLeave(timer) {
-    return Boolean(timer?.wasTold || timer?.leave?.at <= this.clock.now);
-  }
-
-  /** The app has seen the driver this far from the car. Where it is already time to leave, it rings at once. */
+  /** The app has seen the driver this far from the car. */
   measure(car, metres) {
     const timer = this.live.get(car);
-    if (!timer) return;
-    const isLongWalk = metres > Math.max(AT_THE_CAR_M, timer.lead * 60) && metres <= LONGEST_WALK_M;
-    const isBack = timer.walkS > 0 && !isLongWalk;
-    timer.walkS = isLongWalk ? metres : 0;
-    if (this.wasToldToLeave(timer)) return isBack && timer.leave && this.answer(car, timer.leave.at);
-    if (timer.leave) timer.leave.withdrawnAt ??= this.clock.now;
-    const atOnce = this.clock.now + AT_ONCE;
-    const at = leaveBy(timer) > atOnce ? leaveBy(timer) : Math.min(atOnce, timer.leave?.at ?? Infinity);
-    timer.leave = isLongWalk && at < timer.expiry ? this.expect(timer, 'leave', at) : null;
+    const walkS = metres > AT_THE_CAR_M ? metres : 0;
+    if (!(timer?.expiry > this.clock.now + AT_ONCE) || Math.abs(walkS - timer.walkS) < JITTER_M) return;
+    timer.walkS = walkS;
+    this.planLeave(timer, timer.leaveAt);
   }
 
   /** The driver has dealt with this car's alerts up to a time, so none of them may ring any more. */

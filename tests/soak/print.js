@@ -21,11 +21,13 @@ async function trace(index) {
 }
 
 async function summarise() {
-  const { alerts, timers, breaches } = await runSoak({ histories, seed });
+  const { alerts, timers, walkers, breaches } = await runSoak({ histories, seed });
   console.log(`SIMULATION, not real phones: ${histories} histories, seed ${seed}\n\nAlerts that fell due`);
   console.table(Object.fromEntries(Object.entries(alerts).sort()));
   console.log('All timers that ran out, by what they met (lost: never heard; late: over 1 min after expiry)');
   console.table(timers);
+  console.log('Drivers who walked off with the phone in a pocket, and could be back in time');
+  console.table([walkers]);
   return breaches;
 }
 

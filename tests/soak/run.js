@@ -1,7 +1,7 @@
 const { headlessApp, mutatedApp } = require('../support/phone/bundle');
 const { MODELS } = require('./faults');
 const { playHistory } = require('./history');
-const { MENDABLE, outcomesOf, tabulate } = require('./losses');
+const { MENDABLE, countWalkers, outcomesOf, tabulate } = require('./losses');
 const { soundBreaches, verdictOf } = require('./verdict');
 
 function judge({ oracle, conditions }) {
@@ -20,7 +20,15 @@ function judge({ oracle, conditions }) {
 }
 
 /** Plays histories on each model in turn, and adds up the verdicts. A `mutant` writes a fault into the app. */
-async function runSoak({ histories, seed, first = 0, mutant = {}, models = Object.keys(MODELS), onStep }) {
+async function runSoak({
+  histories,
+  seed,
+  first = 0,
+  mutant = {},
+  models = Object.keys(MODELS),
+  onStep,
+  stopsAt,
+}) {
   const { edits, mutatePhone } = mutant;
   const apps = {};
   const alerts = {};
@@ -36,8 +44,9 @@ async function runSoak({ histories, seed, first = 0, mutant = {}, models = Objec
     for (const verdict of result.verdicts) alerts[verdict] = (alerts[verdict] ?? 0) + 1;
     breaches.push(...result.breaches.map((breach) => `history ${index} (${name}): ${breach}`));
     outcomes.push(...result.outcomes);
+    if (stopsAt && result.breaches.some((breach) => breach.includes(stopsAt))) break;
   }
-  return { alerts, timers: tabulate(outcomes), breaches };
+  return { alerts, timers: tabulate(outcomes), walkers: countWalkers(outcomes), breaches };
 }
 
 module.exports = { runSoak };

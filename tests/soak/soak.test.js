@@ -4,15 +4,16 @@ const { BACKSTOP, INEXACT, LIMITS, ON_TIME } = require('./verdict');
 
 jest.setTimeout(180_000);
 
-async function breachesOf(mutant, model, kind) {
-  const { breaches } = await runSoak({ histories: 20, seed: 1, models: [model], mutant });
+async function breachesOf(mutant, model, kind, stopsAt) {
+  const { breaches } = await runSoak({ histories: 20, seed: 1, models: [model], mutant, stopsAt });
   return breaches.filter((breach) => breach.includes(kind)).length;
 }
 
 test('random histories keep the promise on every simulated phone, and meet every kind of fault', async () => {
-  const { alerts, timers, breaches } = await runSoak({ histories: 150, seed: 1 });
+  const { alerts, timers, walkers, breaches } = await runSoak({ histories: 150, seed: 1 });
   expect(breaches).toEqual([]);
   expect(alerts[ON_TIME]).toBeGreaterThan(400);
+  expect(walkers['ours in time']).toBeGreaterThan(2 * walkers['baseline in time']);
   const limits = Object.values(LIMITS).map((limit) => `limit: ${limit}`);
   expect(Object.keys(alerts).sort()).toEqual([ON_TIME, BACKSTOP, INEXACT, ...limits].sort());
   for (const [cause, row] of Object.entries(timers)) expect([cause, row['baseline lost']]).not.toContain(0);
@@ -30,7 +31,7 @@ test.each([
   ['never stops its ringer', 'Samsung 15', 'sounded on after its answer', mutants.ringerNeverStops],
   ['sounds its channel beside the ringer', 'Android 15', 'sounded twice', mutants.ringerAndChannel],
 ])('an app that %s is caught on %s: %s', async (_, model, kind, mutant) => {
-  expect(await breachesOf(mutant, model, kind)).toBeGreaterThan(0);
+  expect(await breachesOf(mutant, model, kind, kind)).toBeGreaterThan(0);
 });
 
 // The backstop's inexact twin covers for the fallback, so this takes the backstop from both sides.

@@ -45,6 +45,7 @@ function reachOf(alert, conditions) {
     for (const mishap of mishaps) met.add(mishap);
     if (state.isSilenced) met.add('silent switch');
     limits.push(limitOf(state, alert, conditions));
+    if (state.isHanging) allow(alert.at + MINUTE);
     if (state.os !== 'android') continue;
     if (mishaps.length > 0 || (state.isCrowded && isExtra(alert))) allow(alert.at + MINUTE);
     if (state.isInexact) allow(alert.at + HOUR);

@@ -8,7 +8,7 @@ import { usePalette } from '@/hooks/ui/use-palette';
 
 interface AppTextProps extends TextProps {
   kind?: TextKind;
-  color?: Tone | 'text' | 'secondary' | 'quiet' | 'onFill';
+  color?: Tone | 'text' | 'secondary' | 'quiet' | 'onFill' | 'card';
   centered?: boolean;
 }
 

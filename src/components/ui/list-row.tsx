@@ -1,8 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, type ViewProps } from 'react-native';
+import { StyleSheet, View, type ViewProps } from 'react-native';
 
 import { Column } from '@/components/layout/stack';
-import { SPACE, TOUCH } from '@/constants/metrics';
+import { RADIUS, SPACE, TOUCH } from '@/constants/metrics';
 import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
 
 import { AppText } from './app-text';
@@ -21,9 +21,18 @@ interface ListRowProps extends Omit<PlainPressableProps, 'children' | 'style'> {
   lead?: ReactNode;
   /** Makes it a radio row. */
   checked?: boolean;
+  /** Makes a row that has `checked` a switch instead. */
+  isSwitch?: boolean;
 }
 
-export function ListRow({ title, caption, lead, checked, ...pressable }: ListRowProps): ReactElement {
+export function ListRow({
+  title,
+  caption,
+  lead,
+  checked,
+  isSwitch,
+  ...pressable
+}: ListRowProps): ReactElement {
   const styles = useStyles();
   const palette = usePalette();
   const isRadio = checked !== undefined;
@@ -31,13 +40,16 @@ export function ListRow({ title, caption, lead, checked, ...pressable }: ListRow
   return (
     <PlainPressable
       {...pressable}
-      role={isRadio ? 'radio' : 'button'}
+      role={isSwitch ? 'switch' : isRadio ? 'radio' : 'button'}
       aria-checked={checked}
       style={({ pressed }) => [styles.row, (pressed || checked) && styles.lit]}
     >
       {lead}
       <Column grow gap="xs">
-        <AppText kind="strong" color={checked ? 'accent' : pressable.disabled ? 'quiet' : 'text'}>
+        <AppText
+          kind="strong"
+          color={checked && !isSwitch ? 'accent' : pressable.disabled ? 'quiet' : 'text'}
+        >
           {title}
         </AppText>
         {caption ? (
@@ -46,7 +58,14 @@ export function ListRow({ title, caption, lead, checked, ...pressable }: ListRow
           </AppText>
         ) : null}
       </Column>
-      {!pressable.disabled && <Icon name={mark} size={20} color={checked ? palette.accent : palette.quiet} />}
+      {isSwitch && (
+        <View style={[styles.track, checked && styles.on]}>
+          <View style={styles.thumb} />
+        </View>
+      )}
+      {!isSwitch && !pressable.disabled && (
+        <Icon name={mark} size={20} color={checked ? palette.accent : palette.quiet} />
+      )}
     </PlainPressable>
   );
 }
@@ -90,6 +109,9 @@ const useStyles = themedStyles((palette) =>
       borderColor: palette.border,
       outlineOffset: -3,
     },
+    track: { width: 44, padding: 3, borderRadius: RADIUS.pill, backgroundColor: palette.placeholder },
+    on: { alignItems: 'flex-end', backgroundColor: palette.accentFill },
+    thumb: { width: 20, height: 20, borderRadius: RADIUS.pill, backgroundColor: palette.onFill },
     lit: { backgroundColor: palette.inset },
   }),
 );

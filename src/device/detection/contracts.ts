@@ -9,8 +9,8 @@ export interface Watch {
 }
 
 export interface DetectorHandlers {
-  /** Android: events are waiting in the queue. */
-  onEvents: () => Promise<void>;
+  /** Android: the service has started, and runs until this resolves. */
+  onEvents: () => Promise<unknown>;
   /** iOS: background positions. */
   onFixes: (fixes: Fix[], countSteps: (from: number, to: number) => Promise<number>) => Promise<void>;
 }
@@ -20,6 +20,8 @@ export interface Detector {
   unavailable: { bluetooth?: string; motion?: string };
   register(handlers: DetectorHandlers): void;
   watch(watch: Watch): Promise<void>;
+  /** Coarse positions behind the lock screen. The iPhone sends them to `onFixes`, and Android has to be polled. */
+  walk?: { start(): Promise<void>; stop?(): Promise<void>; poll?(): Promise<Fix> };
   /** Android's event queue and Bluetooth. */
   signals?: {
     readEvents(): Promise<DetectionEvent[]>;

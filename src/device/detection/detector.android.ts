@@ -1,6 +1,7 @@
 import { AppRegistry } from 'react-native';
 import { BleManager, State } from 'react-native-ble-plx';
 
+import { locator } from '@/device/location/location';
 import { DETECTION_TASK, parkingSignals } from '@/device/system/android-module';
 import { reportAs } from '@/device/system/report-error';
 import { DETECTION_EVENTS, type DetectionEvent } from '@/lib/detection/events';
@@ -13,9 +14,13 @@ export const detector: Detector = {
   register: ({ onEvents }) =>
     AppRegistry.registerHeadlessTask(
       DETECTION_TASK,
-      () => () => onEvents().catch(reportAs('handle detection events')),
+      () => async () => void (await onEvents().catch(reportAs('handle detection events'))),
     ),
   watch: ({ addresses, motion }) => parkingSignals().watch(addresses, motion),
+  walk: {
+    start: () => parkingSignals().startService('Measuring your walk back'),
+    poll: () => locator.currentFix({ isCoarse: true }),
+  },
   signals: {
     async readEvents() {
       const events = (await parkingSignals().readEvents()).map((text) => JSON.parse(text) as DetectionEvent);

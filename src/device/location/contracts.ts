@@ -12,7 +12,7 @@ export interface Locator {
   watchPosition(onFix: (fix: Fix) => void, onFailure: () => void): StopWatching;
   watchHeading(onHeading: (degrees: number, isCalibrated: boolean) => void): StopWatching;
   /** May never settle indoors. Where stamps are off the clock, the first answer counts as old and the next is fresh. */
-  currentFix(): Promise<Fix>;
+  currentFix(options?: { isCoarse: boolean }): Promise<Fix>;
   /** Of any age. */
   lastKnownFix(): Promise<Fix | null>;
 }

@@ -17,6 +17,11 @@ const PRECISE: Location.LocationOptions = {
   mayShowUserSettingsDialog: false,
 };
 
+const COARSE: Location.LocationOptions = {
+  accuracy: Location.Accuracy.Balanced,
+  mayShowUserSettingsDialog: false,
+};
+
 /** Of the compass's levels 0 to 3. Below it Android asks for calibration, and iOS is over 35° off. */
 const CALIBRATED = 2;
 
@@ -67,8 +72,8 @@ function watchHeading(onHeading: (degrees: number, isCalibrated: boolean) => voi
   );
 }
 
-const currentFix = async (): Promise<Fix> =>
-  dateFix(await Location.getCurrentPositionAsync(PRECISE), Date.now());
+const currentFix = async ({ isCoarse } = { isCoarse: false }): Promise<Fix> =>
+  dateFix(await Location.getCurrentPositionAsync(isCoarse ? COARSE : PRECISE), Date.now());
 
 async function lastKnownFix(): Promise<Fix | null> {
   const reading = await Location.getLastKnownPositionAsync().catch(reportAs('read the last position', null));

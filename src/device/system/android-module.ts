@@ -6,6 +6,7 @@ import type { BondedDevice } from '@/lib/cars/cars';
 interface ParkingSignals {
   getBondedDevices(): Promise<BondedDevice[]>;
   watch(addresses: string[], motion: boolean): Promise<void>;
+  startService(title: string): Promise<void>;
   readEvents(): Promise<string[]>;
   removeEvent(id: string): Promise<void>;
 }

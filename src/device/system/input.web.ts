@@ -4,7 +4,7 @@ import type { InputDevices } from './contracts';
 function pressRadiosWithSpace(): void {
   document.addEventListener('keydown', (event) => {
     const target = event.target as HTMLElement;
-    if (event.key !== ' ' || target.role !== 'radio') return;
+    if (event.key !== ' ' || (target.role !== 'radio' && target.role !== 'switch')) return;
     event.preventDefault();
     target.click();
   });

@@ -1,6 +1,7 @@
 import { MINUTE } from '@/constants/time';
-import { toMs, type Timer } from '@/lib/records/records';
-import { formatWalk } from '@/lib/util/format';
+import { walkingSeconds } from '@/lib/geo/geo';
+import { toMs, type Timer, type Units } from '@/lib/records/records';
+import { formatDistance, formatWalk } from '@/lib/util/format';
 
 import { warningTime } from './lead';
 import { leaveAlertAt } from './leave-time';
@@ -9,15 +10,17 @@ const OVERDUE_MIN = [5, 15];
 
 export const NOT_PAYMENT = 'Adding time here does not pay the meter.';
 
-export type AlertAnswer = 'dismiss' | 'snooze' | 'add-time' | 'stop';
-export type AlertAction = AlertAnswer | 'navigate';
+export type AlertAnswer = 'dismiss' | 'snooze' | 'stop';
+export type AlertAction = AlertAnswer | 'navigate' | 'add-time' | 'pick-up';
 
 export interface RunningTimer {
   timer: Timer;
   carName: string;
+  units: Units;
 }
 
 interface AlertStyle {
+  /** Android shows three. A tap on the notification itself stands for Navigate. */
   actions: readonly AlertAction[];
   tone: 'warning' | 'danger';
   /** Left out first when the phone cannot hold every alert. */
@@ -39,14 +42,16 @@ export const TIMER_ALERTS = {
   leave: {
     name: 'Reminder',
     ringsAt: (timer) => [leaveAlertAt(timer)].filter((at) => at !== null),
-    text: ({ timer, carName }, time) => {
+    text: ({ timer, carName, units }, time) => {
+      const metres = timer.walkS ?? 0;
+      const way = walkingSeconds(metres) === null ? formatDistance(metres, units) : `a ${formatWalk(metres)}`;
       const measured = time(timer.walkMeasuredAt ?? timer.expiresAt);
       return [
         `Leave now: parking ends at ${time(timer.expiresAt)}`,
-        `${carName} was a ${formatWalk(timer.walkS ?? 0)} away when measured at ${measured}.`,
+        `${carName} was ${way} away when measured at ${measured}.`,
       ];
     },
-    actions: ['navigate', 'dismiss'],
+    actions: ['navigate', 'pick-up', 'dismiss'],
     tone: 'warning',
     isExtra: true,
     isInsistent: true,
@@ -61,7 +66,7 @@ export const TIMER_ALERTS = {
       `Parking ends at ${time(timer.expiresAt)}`,
       `Head back to ${carName}.`,
     ],
-    actions: ['navigate', 'snooze', 'add-time'],
+    actions: ['add-time', 'pick-up', 'snooze'],
     tone: 'warning',
     isExtra: false,
     isInsistent: true,
@@ -73,7 +78,7 @@ export const TIMER_ALERTS = {
       `Parking expired at ${time(timer.expiresAt)}`,
       `Time is up for ${carName}.`,
     ],
-    actions: ['navigate', 'add-time', 'stop'],
+    actions: ['add-time', 'pick-up', 'stop'],
     tone: 'danger',
     isExtra: false,
     isInsistent: true,
@@ -85,7 +90,7 @@ export const TIMER_ALERTS = {
       `Parking overdue since ${time(timer.expiresAt)}`,
       `${carName} is past its paid time.`,
     ],
-    actions: ['navigate', 'add-time', 'stop'],
+    actions: ['add-time', 'pick-up', 'stop'],
     tone: 'danger',
     isExtra: true,
     isInsistent: false,

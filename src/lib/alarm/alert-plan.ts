@@ -1,4 +1,4 @@
-import { ADD_TIME_MIN, SNOOZE_MIN } from '@/constants/limits';
+import { SNOOZE_MIN } from '@/constants/limits';
 import { MINUTE } from '@/constants/time';
 import { findCar, findSpot } from '@/lib/records/lookup';
 import {
@@ -18,7 +18,6 @@ import {
   type RunningTimer,
   type TimerAlertKind,
 } from './alert-kinds';
-import { addTime } from './timers';
 import { answerableFrom } from './wrong-clock';
 
 const TEST_SHOWN_MS = 5 * MINUTE;
@@ -45,7 +44,7 @@ export interface AlertPlan {
 export function runningTimers(data: AppData): RunningTimer[] {
   return data.timers.flatMap((timer) => {
     const car = timer.state !== 'cancelled' && findCar(data, findSpot(data, timer.spotId)?.carId);
-    return car ? [{ timer, carName: car.name }] : [];
+    return car ? [{ timer, carName: car.name, units: data.settings.units }] : [];
   });
 }
 
@@ -105,7 +104,6 @@ export function answerAlert(
   if (!alert) return data;
   const { timer } = alert;
   if (!timer) return withSettings(data, { testAlarmAt: null });
-  if (answer === 'add-time') return addTime(data, timer.spotId, ADD_TIME_MIN, context);
   if (isAnswered(alert) || context.now < answerableFrom(timer, alert.at)) return data;
 
   const lastAlertAt = Math.max(...alertTimes(timer).map(({ at }) => at));

@@ -15,7 +15,7 @@ export const leadInUse = ({ leadMin, expiresAt, startedAt }: Timer): number =>
 export const warningTime = (timer: Timer): number => toMs(timer.expiresAt) - leadInUse(timer) * MINUTE;
 
 /** Never 0, which the driver chooses for one timer only. */
-export const leadAfter = (data: AppData, earlier: Timer | undefined): number =>
+const leadAfter = (data: AppData, earlier: Timer | undefined): number =>
   earlier?.leadMin || data.settings.lastLeadMin || DEFAULT_LEAD_MIN;
 
 /** The lead for setting or changing a spot's timer, unless the driver picks another. */

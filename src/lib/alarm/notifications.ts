@@ -1,10 +1,12 @@
 import { ADD_TIME_MIN, SNOOZE_MIN } from '@/constants/limits';
 import { MINUTE } from '@/constants/time';
-import { toMs } from '@/lib/records/records';
+import { carNameAt, currentTimer, findSpot } from '@/lib/records/lookup';
+import { toMs, type AppData } from '@/lib/records/records';
 import { formatDateTime } from '@/lib/util/format-time';
+import type { Destination } from '@/lib/util/screen-params';
 
 import { ALERT_STYLES, TIMER_ALERTS, type AlertAction, type RunningTimer } from './alert-kinds';
-import type { Alert } from './alert-plan';
+import { ALERT_PREFIX, type Alert } from './alert-plan';
 
 export type ActionId = AlertAction | 'undo-save' | 'undo-pickup' | 'save-here';
 export type Category = Alert['kind'] | 'last-warning' | 'countdown' | 'plain' | 'saved' | 'picked-up' | 'ask';
@@ -33,6 +35,7 @@ export const ACTION_LABELS: Record<ActionId, string> = {
   snooze: 'Snooze',
   'add-time': `Add ${ADD_TIME_MIN} min`,
   stop: 'Stop',
+  'pick-up': 'Picked up',
   'undo-save': 'Undo',
   'undo-pickup': 'Undo',
   'save-here': 'Save here',
@@ -42,7 +45,7 @@ export const CATEGORIES: Record<Category, { actions: readonly ActionId[] }> = {
   ...ALERT_STYLES,
   // A snooze would end after the timer does.
   'last-warning': { actions: ALERT_STYLES.warning.actions.filter((action) => action !== 'snooze') },
-  countdown: { actions: ['navigate', 'add-time'] },
+  countdown: { actions: ['add-time', 'pick-up', 'navigate'] },
   plain: { actions: [] },
   saved: { actions: ['undo-save'] },
   'picked-up': { actions: ['undo-pickup'] },
@@ -69,6 +72,30 @@ export function countdownNotification({ timer, carName }: RunningTimer): AppNoti
     body: `Parking ends at ${formatDateTime(toMs(timer.expiresAt), toMs(timer.startedAt ?? timer.expiresAt))}`,
     data: { spotId: timer.spotId },
   };
+}
+
+// One notice for each car, so that a newer one replaces the one it outdates.
+export const carNotificationId = (carId: string | undefined): string => `notice/${carId}`;
+
+export const pickedUpNotification = (data: AppData, spotId: string): AppNotification => ({
+  id: carNotificationId(findSpot(data, spotId)?.carId),
+  category: 'picked-up',
+  title: 'Parking timer ended',
+  body: `${carNameAt(data, spotId)} is marked as picked up.`,
+  data: { spotId },
+});
+
+/** Any change makes a new timer, so a second report of the same press finds another. */
+export function isForCurrentTimer(data: AppData, { id, data: { spotId } }: NotificationEvent): boolean {
+  const timer = currentTimer(data, spotId);
+  return !!timer && [timer.id, timer.notificationId].includes(id.split('/')[1] ?? '');
+}
+
+/** The screen that a tap asks for. */
+export function destinationOf({ id, data: { spotId, carId } }: NotificationEvent): Destination | null {
+  const isTimers = id.startsWith(ALERT_PREFIX) || id.startsWith(COUNTDOWN_PREFIX);
+  if (spotId) return { name: isTimers ? 'Navigate' : 'SpotDetail', params: { spotId } };
+  return carId ? { name: 'PlaceOnMap', params: { carId } } : null;
 }
 
 export function failureNotification(title: string, body: string): AppNotification {

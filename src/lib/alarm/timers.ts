@@ -1,7 +1,8 @@
-import { MIN_TIMER_MIN, PRESETS_MIN } from '@/constants/limits';
+import { PRESETS_MIN } from '@/constants/limits';
 import { MINUTE } from '@/constants/time';
 import { findSpot, currentTimer, meterOf } from '@/lib/records/lookup';
 import {
+  patchById,
   toInstant,
   toMs,
   withSettings,
@@ -12,14 +13,11 @@ import {
 import { UserFacingError } from '@/lib/util/errors';
 
 import { endOf, type Expiry } from './expiry';
-import { leadAfter, suggestedLead } from './lead';
-import { inheritedWalk } from './leave-time';
+import { suggestedLead } from './lead';
+import { withWalkOf } from './leave-time';
 
-/** The duration that the timer was set for, without time added since. */
-export function durationOf({ durationMin, expiresAt, startedAt }: Timer): number {
-  const minutes = Math.round((toMs(expiresAt) - toMs(startedAt ?? expiresAt)) / MINUTE);
-  return durationMin ?? Math.max(minutes, MIN_TIMER_MIN);
-}
+export const countedFrom = (timer: Timer): number =>
+  toMs(timer.countedFrom ?? timer.startedAt ?? timer.expiresAt);
 
 export function cancelTimer(data: AppData, spotId: string): AppData {
   const timer = currentTimer(data, spotId);
@@ -50,8 +48,15 @@ export function reissueTimer(
   return { ...data, timers: [...cancelTimer(data, spotId).timers, timer] };
 }
 
-export function undoCancelTimer(data: AppData, timer: Timer, context: RuleContext): AppData {
-  const isWanted = findSpot(data, timer.spotId)?.status === 'active' && !currentTimer(data, timer.spotId);
+/** Undo of a cancellation or a change. It does nothing once the spot has any timer but the one that this left. */
+export function restoreTimer(
+  data: AppData,
+  timer: Timer,
+  leftId: string | undefined,
+  context: RuleContext,
+): AppData {
+  const isWanted =
+    findSpot(data, timer.spotId)?.status === 'active' && currentTimer(data, timer.spotId)?.id === leftId;
   return isWanted ? reissueTimer(data, timer, timer.spotId, context) : data;
 }
 
@@ -61,6 +66,7 @@ function startTimer(
   expiry: Expiry,
   leadMin: number,
   context: RuleContext,
+  isAdded = false,
 ): AppData {
   if (findSpot(data, spotId)?.status !== 'active')
     throw new UserFacingError('This car is no longer parked here.');
@@ -68,14 +74,21 @@ function startTimer(
   const endsAt = endOf(expiry, context.now, earlier);
   // The same terms again must not lose a snooze.
   if (earlier?.leadMin === leadMin && toMs(earlier.expiresAt) === endsAt) return data;
+  const isSamePayment = earlier && (isAdded || toMs(earlier.expiresAt) === endsAt);
+  const { minutes = null, from = context.now } = 'minutes' in expiry ? expiry : {};
   const terms = {
     expiresAt: toInstant(endsAt),
     leadMin,
     startedAt: toInstant(context.now),
-    durationMin: 'minutes' in expiry ? expiry.minutes : earlier && durationOf(earlier),
-    ...(earlier && { meterId: meterOf(earlier), ...inheritedWalk(earlier, endsAt, context.now) }),
+    countedFrom: toInstant(isSamePayment ? countedFrom(earlier) : from),
+    durationMin: isSamePayment ? earlier.durationMin : minutes,
+    meterId: earlier && meterOf(earlier),
   };
-  return reissueTimer(data, terms, spotId, context);
+  const started = reissueTimer(data, terms, spotId, context);
+  const timer = currentTimer(started, spotId);
+  return earlier && timer
+    ? { ...started, timers: patchById(started.timers, timer.id, withWalkOf(earlier, timer, context.now)) }
+    : started;
 }
 
 /** Keeps the lead for the next timer, and a duration that is not yet a preset as one. */
@@ -101,19 +114,9 @@ export function setTimer(
   return rememberChoices(startTimer(data, spotId, expiry, lead, context), expiry, leadMin);
 }
 
-function existingTimer(data: AppData, spotId: string): Timer {
+export function addTime(data: AppData, spotId: string, minutes: number, context: RuleContext): AppData {
   const timer = currentTimer(data, spotId);
   if (!timer) throw new UserFacingError('This timer has ended.');
-  return timer;
-}
-
-export function addTime(data: AppData, spotId: string, minutes: number, context: RuleContext): AppData {
-  const timer = existingTimer(data, spotId);
   const at = Math.max(toMs(timer.expiresAt), context.now) + minutes * MINUTE;
-  return startTimer(data, spotId, { at }, timer.leadMin, context);
-}
-
-export function restartTimer(data: AppData, spotId: string, context: RuleContext): AppData {
-  const timer = existingTimer(data, spotId);
-  return startTimer(data, spotId, { minutes: durationOf(timer) }, leadAfter(data, timer), context);
+  return startTimer(data, spotId, { at }, timer.leadMin, context, true);
 }

@@ -1,5 +1,6 @@
 import { SAME_PLACE_M } from '@/constants/limits';
 import { MINUTE, SECOND } from '@/constants/time';
+import { carNotificationId } from '@/lib/alarm/notifications';
 import { distanceM } from '@/lib/geo/geo';
 import { isSamePlace } from '@/lib/geo/same-place';
 import {
@@ -21,7 +22,6 @@ import { lastEventAt } from './events';
 import {
   keptNotification,
   missedNotification,
-  carNotificationId,
   savedNotification,
   stillParkedNotification,
   timerEndedNotification,

@@ -1,4 +1,9 @@
-import { failureNotification, type Category, type AppNotification } from '@/lib/alarm/notifications';
+import {
+  carNotificationId,
+  failureNotification,
+  type Category,
+  type AppNotification,
+} from '@/lib/alarm/notifications';
 import { activeSpot, currentTimer, endedTimer, hasTimeLeft } from '@/lib/records/lookup';
 import { toMs, type Car, type AppData, type Place, type Spot } from '@/lib/records/records';
 import { errorMessageOf } from '@/lib/util/errors';
@@ -11,9 +16,6 @@ export interface Outcome {
   /** Ids of earlier notifications that are no longer true. */
   withdrawn?: string[];
 }
-
-// One notification per car, so a newer one replaces the one it outdates.
-export const carNotificationId = (carId: string): string => `notice/${carId}`;
 
 // A miss outdates nothing, and must not take an Undo or a question away.
 const missedNotificationId = (carId: string): string => `${carNotificationId(carId)}/missed`;

@@ -1,3 +1,5 @@
+import { LONGEST_WALK_S } from '@/constants/limits';
+
 export interface LatLng {
   lat: number;
   lng: number;
@@ -21,11 +23,9 @@ export function distanceM(from: LatLng, to: LatLng): number {
   return 2 * EARTH_RADIUS_M * Math.asin(Math.min(1, Math.sqrt(haversine)));
 }
 
-const LONGEST_WALK_M = 3600;
-
 /** A second for each straight metre, which allows for corners. Null beyond what anyone would walk. */
 export const walkingSeconds = (metres: number): number | null =>
-  Math.round(metres) <= LONGEST_WALK_M ? Math.round(metres) : null;
+  Math.round(metres) <= LONGEST_WALK_S ? Math.round(metres) : null;
 
 /** Initial great-circle bearing, clockwise from true north. */
 export function bearingDeg(from: LatLng, to: LatLng): number {

@@ -65,7 +65,9 @@ export const timerSchema = looseObject({
   leadMin: wholeFrom(0),
   notificationId: v.string(),
   state: oneOf('scheduled', 'fired', 'cancelled'),
+  // When these terms were set, and from when the paid time counts.
   startedAt: nullish(instant),
+  countedFrom: nullish(instant),
   snoozedUntil: nullish(instant),
   answeredUntil: nullish(instant),
   walkS: nullish(v.number()),
@@ -84,6 +86,7 @@ export const settingsSchema = looseObject({
   selectedCarId: optionalText,
   lastLeadMin: optionalNumber,
   lastDurationMin: nullish(v.number()),
+  allowsForWalk: withDefault(v.boolean(), true),
   askedForNotifications: withDefault(v.boolean(), false),
   testAlarmAt: orNull(instant),
   lastOpenedTap: optionalText,

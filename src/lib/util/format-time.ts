@@ -5,6 +5,8 @@ export function followClockSwitch(read: () => boolean): void {
   readUses24Hours = read;
 }
 
+export const uses24Hours = (): boolean => readUses24Hours();
+
 export const twoDigits = (value: number): string => String(value).padStart(2, '0');
 
 // Not Intl, which follows the language and ignores the switch.

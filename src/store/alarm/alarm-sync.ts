@@ -29,7 +29,7 @@ const SETTINGS_POLL_S = 2;
 interface AlarmState {
   /** The most urgent of the alerts that are due. */
   ringing: Alert | null;
-  othersRinging: number;
+  othersRinging: Alert[];
   /** Soonest first. */
   coming: Alert[];
   problems: AlarmProblem[];
@@ -37,7 +37,7 @@ interface AlarmState {
 
 export const useAlarms = create<AlarmState>(() => ({
   ringing: null,
-  othersRinging: 0,
+  othersRinging: [],
   coming: [],
   problems: [],
 }));
@@ -76,9 +76,9 @@ function createAlarmSync(): AlarmSync {
   /** The card follows the clock, whatever the phone does with its notifications. */
   function followClock(): void {
     const { due, upcoming, waiting } = currentPlan();
-    const [ringing = null, ...others] = byUrgency(due);
+    const [ringing = null, ...othersRinging] = byUrgency(due);
     const coming = [...upcoming, ...waiting].sort((a, b) => a.at - b.at);
-    useAlarms.setState({ ringing, othersRinging: others.length, coming });
+    useAlarms.setState({ ringing, othersRinging, coming });
     clearTimeout(wake);
     if (coming[0])
       wake = setTimeout(() => void syncAlarms(), Math.min(coming[0].at - Date.now(), 60 * SECOND));

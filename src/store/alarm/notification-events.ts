@@ -4,18 +4,21 @@ import { reportAs, reportError } from '@/device/system/report-error';
 import { ALERT_PREFIX } from '@/lib/alarm/alert-plan';
 import {
   ACTION_LABELS,
-  COUNTDOWN_PREFIX,
+  destinationOf,
   failureNotification,
+  isForCurrentTimer,
+  pickedUpNotification,
   type NotificationEvent,
 } from '@/lib/alarm/notifications';
 import { addTime } from '@/lib/alarm/timers';
 import { confirmMove } from '@/lib/detection/motion-rules';
-import { carNameAt, currentTimer } from '@/lib/records/lookup';
-import { withSettings } from '@/lib/records/records';
+import { carNameAt } from '@/lib/records/lookup';
+import { pickUp } from '@/lib/spots/spots';
 import { errorMessageOf } from '@/lib/util/errors';
 import { applyOutcome } from '@/store/detection/outcome';
-import { change } from '@/store/persistence/change';
+import { change, loadData } from '@/store/persistence/change';
 import { currentData } from '@/store/persistence/state';
+import { updateSettings } from '@/store/settings/settings-actions';
 import { undoPickUp, undoSave } from '@/store/spots/spot-actions';
 import { useDestination } from '@/store/ui/destination';
 
@@ -23,33 +26,17 @@ import { noteAlertEvent, syncAlarms } from './alarm-sync';
 import { answerAlert, silenceAlert } from './timer-actions';
 import { recoverTimers } from './timer-recovery';
 
-function open({ action, data: { spotId, carId } }: NotificationEvent): void {
-  const name = action === 'navigate' ? 'Navigate' : 'SpotDetail';
-  if (spotId) useDestination.setState({ destination: { name, params: { spotId } } });
-  else if (carId) useDestination.setState({ destination: { name: 'PlaceOnMap', params: { carId } } });
-}
-
 /** A tap can arrive as an event and as the opening tap, and Android reports it again at later starts. */
 async function openOnce(event: NotificationEvent): Promise<void> {
   const tap = `${event.id} ${event.data.at ?? ''}`;
-  await change((data) => {
-    if (data.settings.lastOpenedTap === tap && event.isOpeningTap) return data;
-    open(event);
-    return withSettings(data, { lastOpenedTap: tap });
-  }).catch(reportAs('store a tap on a notification'));
+  if (event.isOpeningTap && (await loadData()).settings.lastOpenedTap === tap) return;
+  useDestination.setState({ destination: destinationOf(event) });
+  await updateSettings({ lastOpenedTap: tap }).catch(reportAs('store a tap on a notification'));
 }
 
-/** Added time makes a new timer, so a second report of the same press does nothing. */
-const addTimeToCountdown = (id: string, spotId: string): Promise<unknown> =>
-  change((data, context) =>
-    id === `${COUNTDOWN_PREFIX}${currentTimer(data, spotId)?.id}`
-      ? addTime(data, spotId, ADD_TIME_MIN, context)
-      : data,
-  );
-
 async function perform(event: NotificationEvent): Promise<unknown> {
-  const { id, action, data } = event;
-  const spotId = data.spotId ?? '';
+  const { id, action } = event;
+  const { spotId = '', at } = event.data;
   switch (action) {
     case 'open':
       return openOnce(event);
@@ -59,19 +46,24 @@ async function perform(event: NotificationEvent): Promise<unknown> {
     case 'dismiss':
     case 'stop':
       return silenceAlert(id, action);
+    case 'snooze':
+      return answerAlert(id, action);
+    case 'add-time':
+      return change((data, context) =>
+        isForCurrentTimer(data, event) ? addTime(data, spotId, ADD_TIME_MIN, context) : data,
+      );
+    case 'pick-up':
+      return applyOutcome((data, { now }) =>
+        isForCurrentTimer(data, event)
+          ? { data: pickUp(data, spotId, now), notification: pickedUpNotification(data, spotId) }
+          : { data },
+      );
     case 'undo-save':
-      return undoSave(spotId, { savedAt: Number(data.at) });
+      return undoSave(spotId, { savedAt: Number(at) });
     case 'undo-pickup':
       return undoPickUp(spotId);
     case 'save-here':
-      return applyOutcome((state, context) => confirmMove(state, data, context));
-    case 'add-time':
-      return id.startsWith(COUNTDOWN_PREFIX) ? addTimeToCountdown(id, spotId) : answerAlert(id, action);
-    case 'delivered':
-    case 'timed-out':
-      return;
-    case 'snooze':
-      return answerAlert(id, action);
+      return applyOutcome((data, context) => confirmMove(data, event.data, context));
   }
 }
 

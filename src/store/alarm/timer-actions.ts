@@ -31,14 +31,11 @@ export async function setTimer(spotId: string, expiry: Expiry, leadMin?: number)
 export const addTime = (spotId: string, minutes: number): Promise<Change> =>
   change((data, context) => timers.addTime(data, spotId, minutes, context));
 
-export const restartTimer = (spotId: string): Promise<Change> =>
-  change((data, context) => timers.restartTimer(data, spotId, context));
-
 export const cancelTimer = (spotId: string): Promise<Change> =>
   change((data) => timers.cancelTimer(data, spotId));
 
-export const undoCancelTimer = (timer: Timer): Promise<Change> =>
-  change((data, context) => timers.undoCancelTimer(data, timer, context));
+export const restoreTimer = (timer: Timer, leftId?: string): Promise<Change> =>
+  change((data, context) => timers.restoreTimer(data, timer, leftId, context));
 
 export const answerAlert = (alertId: string, answer: AlertAnswer): Promise<Change> =>
   change((data, context) => alerts.answerAlert(data, alertId, answer, context));

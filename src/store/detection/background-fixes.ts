@@ -2,11 +2,12 @@ import { notifications } from '@/device/alarm/notifications';
 import type { DetectorHandlers } from '@/device/detection/contracts';
 import { reportAs, reportError } from '@/device/system/report-error';
 import { isWalk, stepsCountFrom } from '@/lib/detection/drive';
-import { observeSpeed, restDrive, walkStarted } from '@/lib/detection/motion-rules';
+import { motionCar, observeSpeed, restDrive, walkStarted } from '@/lib/detection/motion-rules';
 import { saveFailedNotification } from '@/lib/detection/notifications';
 import { toMs, type Drive } from '@/lib/records/records';
 import { createQueue } from '@/lib/util/async';
 import { syncAlarms } from '@/store/alarm/alarm-sync';
+import { noteWalkFix } from '@/store/alarm/walk-sync';
 import { change } from '@/store/persistence/change';
 
 import { syncDetection } from './detection-sync';
@@ -25,7 +26,10 @@ export function createFixHandler(): DetectorHandlers['onFixes'] {
       const at = toMs(latest.at);
       let drive: Drive | null = null;
       try {
+        await noteWalkFix(latest);
         await change((data) => {
+          // The fixes may be for the walk alone, which stores none.
+          if (!motionCar(data)) return data;
           const followed = restDrive(fixes.reduce(observeSpeed, data), at);
           drive = followed.detection.drive;
           return followed;

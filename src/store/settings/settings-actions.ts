@@ -9,6 +9,8 @@ import { deleteHistory } from '@/store/spots/history-actions';
 export const updateSettings = (patch: Partial<Settings>): Promise<Change> =>
   change((data) => withSettings(data, patch));
 
+export const selectCar = (selectedCarId: string): Promise<Change> => updateSettings({ selectedCarId });
+
 /** For a new driver. One who has only deleted every car keeps the units stored before. */
 export async function adoptRegionUnits(): Promise<void> {
   if ((await readValue('settings')) === null) await updateSettings({ units: deviceLocale.units() });

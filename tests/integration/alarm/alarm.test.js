@@ -73,7 +73,7 @@ describe.each(SYSTEMS)('on simulated %s', (os) => {
     phone.press(phone.posts[0]);
     await settle();
     const destination = () => phone.app.useDestination.getState().destination;
-    expect(destination()).toEqual({ name: 'SpotDetail', params: { spotId: car.spotId } });
+    expect(destination()).toEqual({ name: 'Navigate', params: { spotId: car.spotId } });
     phone.kill();
     await reopen();
     expect(destination()).toBeNull();
@@ -113,6 +113,25 @@ describe.each(SYSTEMS)('on simulated %s', (os) => {
     await until(60);
     expect(heard()).toEqual([20, 30, 35, 45]);
   });
+
+  test.each([21, 31, 36])(
+    '"Picked up" on the alert of minute %i ends the stay and its alarms, and has Undo',
+    async (minute) => {
+      const { phone, settle, until } = await closedWithTimer(os);
+      await until(minute);
+      const { alarmTimes } = phone;
+      const alert = phone.posts.at(-1);
+      phone.press(alert, 'Picked up');
+      await settle();
+      expect([phone.active, phone.alarmTimes]).toEqual([[], []]);
+      phone.kill();
+      phone.press(phone.notices[0], 'Undo');
+      await settle();
+      phone.press(alert, 'Picked up');
+      await settle();
+      expect([phone.active.length, phone.alarmTimes]).toEqual([1, alarmTimes]);
+    },
+  );
 
   test('00:20 picked at 23:50', async () => {
     const { phone, clock, car, until, heard } = await parked(os, { start: NOON + 11 * HOUR + 50 * MINUTE });

@@ -53,6 +53,13 @@ test('the countdown’s Add 15 min works with the app closed, and applies once',
   expect(heard()).toEqual([35, 45, 50, 60]);
 });
 
+test('the countdown’s Picked up ends the stay before anything rings', async () => {
+  const { phone, until, heard } = await closedWithTimer('android');
+  phone.press(countdownOf(phone), 'Picked up');
+  await until(120);
+  expect([phone.active, heard()]).toEqual([[], []]);
+});
+
 test('the countdown’s Navigate opens guidance, and leaves the alarms set', async () => {
   const { phone, car, settle, until, heard } = await closedWithTimer('android');
   phone.press(countdownOf(phone), 'Navigate');

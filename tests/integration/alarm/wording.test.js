@@ -38,8 +38,8 @@ describe.each(SYSTEMS)('on simulated %s', (os) => {
   });
 
   test.each([
-    [10, ['Navigate', 'Snooze', 'Add 15 min']],
-    [5, ['Navigate', 'Add 15 min']],
+    [10, ['Add 15 min', 'Picked up', 'Snooze']],
+    [5, ['Add 15 min', 'Picked up']],
   ])('a warning %i min ahead offers Snooze only if a snooze would ring', async (lead, labels) => {
     const { phone, setTimer, until } = await parked(os);
     await setTimer(30, lead);

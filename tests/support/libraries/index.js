@@ -35,7 +35,7 @@ const LIBRARIES = {
 /** The app's own native modules, by the names that they register. */
 const nativeModules = (phone, process) => ({
   ParkingAlarm: process.connect(parkingAlarm(phone, process)),
-  ParkingSignals: process.connect(parkingSignals(phone)),
+  ParkingSignals: process.connect(parkingSignals(phone, process)),
 });
 
 /** With no screen to draw, React Native and Expo themselves are faked too. */

@@ -1,7 +1,8 @@
 const { metresFromHome } = require('../places');
 const { expoPermission } = require('./permissions');
 
-function location(phone, { bridge }) {
+function location(phone, process) {
+  const { bridge } = process;
   const isGranted = () => phone.permissions.location === 'granted';
   const foreground = async () => ({
     granted: isGranted(),
@@ -22,11 +23,13 @@ function location(phone, { bridge }) {
     requestBackgroundPermissionsAsync: expoPermission(phone, 'background'),
     hasServicesEnabledAsync: async () => phone.hasLocationServices,
     getLastKnownPositionAsync: async () => (isGranted() ? phone.lastKnownFix() : null),
-    async getCurrentPositionAsync() {
+    async getCurrentPositionAsync({ accuracy }) {
       phone.fixRequests++;
+      phone.lastAccuracyAsked = accuracy;
+      const isInUse = process.foreground || process.services > 0;
       if (phone.fixMs) await phone.clock.sleep(phone.fixMs);
       // With no signal the real call never settles.
-      return phone.gps() ?? new Promise(() => undefined);
+      return (isInUse || phone.permissions.background ? phone.gps() : null) ?? new Promise(() => undefined);
     },
     async watchPositionAsync(_options, listener) {
       const held = phone.lastKnownFix();
@@ -34,7 +37,10 @@ function location(phone, { bridge }) {
       return bridge.addListener('position', listener);
     },
     watchHeadingAsync: async (listener) => bridge.addListener('heading', listener),
-    startLocationUpdatesAsync: async (task, options) => void (phone.updates = { task, ...options }),
+    async startLocationUpdatesAsync(task, options) {
+      if (phone.refusesToFollow) throw new Error('Background location is not available');
+      phone.updates = { task, ...options };
+    },
     hasStartedLocationUpdatesAsync: async () => phone.updates !== null,
     stopLocationUpdatesAsync: async () => void (phone.updates = null),
     reverseGeocodeAsync: (point) => phone.geocode(point),
@@ -52,7 +58,10 @@ function metresBetween(...readings) {
 async function deliverInBackground(phone, reading) {
   const { updates, lastDelivered } = phone;
   if (!updates || (lastDelivered && metresBetween(lastDelivered, reading) < updates.distanceInterval)) return;
+  // It launches an app that it has ended only for one that may always use location.
+  if (!phone.process && !phone.permissions.background) return;
   phone.lastDelivered = reading;
+  phone.onReading(reading);
   const running = phone.launch();
   running.wake();
   await running.tasks.get(updates.task)({ data: { locations: [reading] }, error: null });

@@ -1,4 +1,5 @@
 const { cachePicture, keptFiles } = require('../libraries/file-system');
+const { deliverInBackground } = require('../libraries/location');
 const { fromHome, metresFromHome } = require('../places');
 const { keyOf, readStored } = require('../records');
 const { SECOND } = require('./clock');
@@ -103,6 +104,26 @@ const withDriver = (Phone) =>
     moveFrom(north, speed) {
       const start = this.now;
       this.gps = () => this.reading(north + (speed * (this.now - start)) / SECOND, { speed });
+    }
+
+    /** Goes up the street with the phone in a pocket, where a position is good to a cell of 100 m. */
+    async travel({ from = 0, speed = 1, minutes, wait = (seconds) => this.wait(seconds) }) {
+      this.lock();
+      for (let second = 0; second < minutes * 60; second += 30) {
+        const reading = () =>
+          this.reading(from + Math.round((speed * second) / 100) * 100, { accuracy: 50, speed });
+        this.gps = () => {
+          this.onReading(reading());
+          return reading();
+        };
+        if (this.os === 'ios') void deliverInBackground(this, reading());
+        await wait(30);
+      }
+      this.gps = () => null;
+    }
+
+    get isLocating() {
+      return this.process?.services > 0 || !!this.updates;
     }
 
     // Names of stored values leave out the app's prefix.

@@ -25,7 +25,7 @@ class AppProcess {
 
   get isAwake() {
     const until = Math.max(this.awakeUntil, this.keptUntil);
-    return this.foreground || this.services > 0 || this.phone.now <= until;
+    return this.foreground || this.services > 0 || !!this.phone.updates || this.phone.now <= until;
   }
 
   start() {

@@ -44,6 +44,9 @@ class PhoneState {
   fixMs = 0;
   fixRequests = 0;
   updates = null;
+  refusesToFollow = false;
+  /** Hears of each reading that the app gets on a walk. */
+  onReading = () => undefined;
   geocode = () => Promise.reject(new Error('offline'));
   steps = [];
 

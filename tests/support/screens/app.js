@@ -54,7 +54,7 @@ const openFromMenu = (page) => tap('Menu', page);
 async function pickTime(hour, minute) {
   const timestamp = new Date().setHours(hour, minute, 0, 0);
   if (phone.os === 'ios')
-    return perform(() => screen.getByLabelText('End time').props.onValueChange({}, new Date(timestamp)));
+    return perform(() => screen.getByLabelText('End time').props.onChange({ nativeEvent: { timestamp } }));
   await tap(/^(Pick end time|\d+:\d\d)/);
   await perform(() => phone.timeDialog.pick(hour, minute));
 }

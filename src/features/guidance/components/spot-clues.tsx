@@ -29,7 +29,7 @@ export function SpotClues({ spot }: { spot: Spot }): ReactElement | null {
           {spot.photoPath && <SpotPhoto spot={spot} size={PHOTO_PX} />}
         </Row>
       )}
-      {timer && <TimerStatus spot={spot} timer={timer} />}
+      {timer && <TimerStatus timer={timer} />}
     </Card>
   );
 }

@@ -4,14 +4,13 @@ import { Sheet } from '@/components/layout/sheet';
 import { RadioGroup } from '@/components/ui/list-row';
 import type { Spot } from '@/lib/records/records';
 import { useData } from '@/store/persistence/state';
-import { updateSettings } from '@/store/settings/settings-actions';
+import { selectCar } from '@/store/settings/settings-actions';
 import { givePastSpot } from '@/store/spots/spot-actions';
 import { saveWithToast } from '@/store/ui/parking-feedback';
 import { runWithErrorToast } from '@/store/ui/toast';
 
 // The Main map then shows the car that has the stay.
-const selectCarOf = ({ carId }: Spot): unknown =>
-  runWithErrorToast(() => updateSettings({ selectedCarId: carId }));
+const selectCarOf = ({ carId }: Spot): unknown => runWithErrorToast(() => selectCar(carId));
 
 /** Gives a stay that was saved under the wrong car to another. */
 export function ChangeCarSheet({ spot, onClose }: { spot: Spot; onClose: () => void }): ReactElement {

@@ -12,6 +12,7 @@ import { useClockValue } from '@/hooks/use-clock-value';
 import { isAtCar } from '@/lib/geo/whereabouts';
 import { currentTimer } from '@/lib/records/lookup';
 import type { Car, Spot } from '@/lib/records/records';
+import { useAlarms } from '@/store/alarm/alarm-sync';
 import { useData } from '@/store/persistence/state';
 
 import { ParkedSummary } from './parked-summary';
@@ -26,6 +27,7 @@ export function ParkedCard({ car, spot }: { car: Car; spot: Spot }): ReactElemen
   const navigation = useAppNavigation();
   const timer = useData((data) => currentTimer(data, spot.id));
   const tone = useClockValue((now) => (timer ? countdown(timer, now).tone : 'success'));
+  const isRinging = useAlarms(({ ringing }) => ringing?.timer?.spotId === spot.id);
   const age = useClockValue((now) => stayAge(spot, now));
   const whereabouts = useWhereabouts(spot);
   const [isSheetOpen, setIsSheetOpen] = useState(false);
@@ -41,7 +43,7 @@ export function ParkedCard({ car, spot }: { car: Car; spot: Spot }): ReactElemen
       )}
     </>
   );
-  return (
+  const card = (
     <Card tone={tone} testID="parked-strip" style={styles.card}>
       <ParkedSummary
         car={car}
@@ -51,7 +53,7 @@ export function ParkedCard({ car, spot }: { car: Car; spot: Spot }): ReactElemen
       />
       {isWriting && <QuickNote spot={spot} onDone={() => setIsWriting(false)} />}
       {offers.details === 'first' && detailPills && <Row wrap>{detailPills}</Row>}
-      {timer && <TimerStatus spot={spot} timer={timer} />}
+      {timer && <TimerStatus timer={timer} />}
       {timer && <BrowserCaveat />}
       <SecondThoughts spot={spot} />
       {offers.navigate && <WayBack spot={spot} hasPickUp={offers.pickUp} isAtCar={isAtCar(whereabouts)} />}
@@ -64,8 +66,14 @@ export function ParkedCard({ car, spot }: { car: Car; spot: Spot }): ReactElemen
         />
         {offers.details === 'last' && detailPills}
       </Row>
-      {isSheetOpen && <TimerSheet spot={spot} onClose={() => setIsSheetOpen(false)} />}
     </Card>
+  );
+  return (
+    <>
+      {/* Its alarm's card stands in for it. */}
+      {!isRinging && card}
+      {isSheetOpen && <TimerSheet spot={spot} onClose={() => setIsSheetOpen(false)} />}
+    </>
   );
 }
 

@@ -4,12 +4,10 @@ import { StyleSheet, View } from 'react-native';
 import { DamageBanner } from '@/components/feedback/damage-banner';
 import { EmptyState } from '@/components/feedback/empty-state';
 import { LocationBanner } from '@/components/feedback/location-banner';
-import { PageMessageArea } from '@/components/feedback/message-area';
 import { Screen } from '@/components/layout/page';
-import { Column } from '@/components/layout/stack';
 import { SPACE } from '@/constants/metrics';
 import { DetectionBanner } from '@/features/detection';
-import { AlarmProblems } from '@/features/timer';
+import { AlarmProblems, OtherTimers } from '@/features/timer';
 import { runningTimers } from '@/lib/alarm/alert-plan';
 import { activeSpot, selectedCar } from '@/lib/records/lookup';
 import { useData } from '@/store/persistence/state';
@@ -32,18 +30,16 @@ export function MainMapPage(): ReactElement | null {
         <CarChips selectedId={car.id} />
       </View>
       <MapAboveCards map={<ParkedCarsMap selectedId={car.id} />}>
-        <PageMessageArea fullHeight />
-        <Column gap="sm" style={styles.cards}>
-          {hasAnyTimer && <AlarmProblems />}
-          <LocationBanner />
-          <DamageBanner />
-          <DetectionBanner />
-          {spot ? (
-            <ParkedCard key={spot.id} car={car} spot={spot} />
-          ) : (
-            <EmptyState icon="car-outline" title="No active spot" hint="Tap the car button when you park" />
-          )}
-        </Column>
+        {hasAnyTimer && <AlarmProblems />}
+        <LocationBanner />
+        <DamageBanner />
+        <DetectionBanner />
+        <OtherTimers exceptCarId={car.id} />
+        {spot ? (
+          <ParkedCard key={spot.id} car={car} spot={spot} />
+        ) : (
+          <EmptyState icon="car-outline" title="No active spot" hint="Tap the car button when you park" />
+        )}
       </MapAboveCards>
       <BottomBar carId={car.id} />
     </Screen>
@@ -53,5 +49,4 @@ export function MainMapPage(): ReactElement | null {
 const styles = StyleSheet.create({
   unseenTitle: { height: 1 },
   chips: { paddingHorizontal: SPACE.lg, paddingVertical: SPACE.sm },
-  cards: { paddingHorizontal: SPACE.lg, paddingVertical: SPACE.xs },
 });

@@ -56,7 +56,7 @@ function SpotDetail({ spot, car }: { spot: Spot; car: Car | undefined }): ReactE
           noteField={isWriting && <QuickNote spot={spot} onDone={stopWriting} />}
         />
         {hasPin(spot) && <SmallMap spot={spot} car={car} />}
-        {timer && <TimerCard spot={spot} timer={timer} />}
+        {timer && <TimerCard timer={timer} />}
         <SpotActions spot={spot} hasTimer={!!timer} onEditNote={stopWriting} />
         <SpotFacts spot={spot} />
         <DeleteSpotButton spot={spot} />

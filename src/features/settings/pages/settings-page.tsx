@@ -7,7 +7,7 @@ import { AppText } from '@/components/ui/app-text';
 import { Card } from '@/components/ui/card';
 import { RadioGroup, type RadioOption } from '@/components/ui/list-row';
 import { appVersion } from '@/device/system/app-info';
-import { AlarmCheck } from '@/features/timer';
+import { AlarmCheck, WalkSwitch } from '@/features/timer';
 import type { Settings } from '@/lib/records/records';
 import type { RootStackParamList } from '@/lib/util/screen-params';
 import { useData } from '@/store/persistence/state';
@@ -51,6 +51,7 @@ export function SettingsPage({
         <Card>
           <AlarmCheck />
         </Card>
+        <WalkSwitch />
       </Section>
       <Setting
         name="mapType"

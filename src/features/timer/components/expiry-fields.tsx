@@ -5,7 +5,6 @@ import { Column, Row } from '@/components/layout/stack';
 import { Field } from '@/components/ui/field';
 import { SegmentedControl } from '@/components/ui/segmented-control';
 import { ticketTime } from '@/lib/alarm/expiry';
-import { durationOf } from '@/lib/alarm/timers';
 import type { Spot, Timer } from '@/lib/records/records';
 import { formatTime } from '@/lib/util/format-time';
 import { runWithErrorToast } from '@/store/ui/toast';
@@ -42,7 +41,9 @@ function DurationFields({ spot, timer, draft, now, onChange }: ExpiryFieldsProps
   const countFrom = (from: number | undefined): void =>
     onChange({
       from,
-      duration: draft.duration ?? (from && timer && endsAt ? toTypedDuration(durationOf(timer)) : undefined),
+      duration:
+        draft.duration ??
+        (from && timer?.durationMin && endsAt ? toTypedDuration(timer.durationMin) : undefined),
     });
   return (
     <>

@@ -13,7 +13,11 @@ export function TimeField({ value, onPick }: TimeFieldProps): ReactElement {
     <input
       type="time"
       aria-label="End time"
-      defaultValue={date ? `${twoDigits(date.getHours())}:${twoDigits(date.getMinutes())}` : ''}
+      // Not `value`, which would put a half-typed time back.
+      ref={(input) => {
+        if (input && date && input !== document.activeElement)
+          input.value = `${twoDigits(date.getHours())}:${twoDigits(date.getMinutes())}`;
+      }}
       onChange={({ target }) => {
         const [hour, minute] = target.value.split(':').map(Number);
         if (hour !== undefined && minute !== undefined) onPick(hour, minute);

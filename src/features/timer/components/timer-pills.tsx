@@ -3,18 +3,23 @@ import type { ReactElement } from 'react';
 import { Pill } from '@/components/ui/pill';
 import { ADD_TIME_MIN } from '@/constants/limits';
 import { useClockValue } from '@/hooks/use-clock-value';
-import { durationOf } from '@/lib/alarm/timers';
 import type { Spot, Timer } from '@/lib/records/records';
-import { isRecent, lastSaveAt } from '@/lib/spots/way-back';
 import { formatMinutes } from '@/lib/util/format';
-import { addTime, restartTimer, setTimer } from '@/store/alarm/timer-actions';
 import { useData } from '@/store/persistence/state';
 
-import { presetMinutes } from '../lib/presets';
-import { changeTimerWithToast } from '../lib/timer-feedback';
+import { presetMinutes, restartMinutes } from '../lib/presets';
+import { addTimeWithToast, presetWithToast, setTimerWithToast } from '../lib/timer-feedback';
 
-export function AddTimePills({ onAdd }: { onAdd: (minutes: number) => unknown }): ReactElement[] {
-  return [ADD_TIME_MIN, 60].map((minutes) => (
+const ADDED_MIN = [ADD_TIME_MIN, 60];
+
+export function AddTimePills({
+  choices = ADDED_MIN,
+  onAdd,
+}: {
+  choices?: number[];
+  onAdd: (minutes: number) => unknown;
+}): ReactElement[] {
+  return choices.map((minutes) => (
     <Pill
       key={minutes}
       grow
@@ -41,29 +46,18 @@ interface TimerPillsProps {
 
 /** The one-tap ways to set or change a spot's timer, for a wrapping row. */
 export function TimerPills({ spot, timer, hasPresets, onOpenSheet }: TimerPillsProps): ReactElement {
-  const spotId = spot.id;
-  const hasRestart = useClockValue(
-    (now) => isRecent(lastSaveAt(spot), now) && (timer?.startedAt ?? '') < (spot.changedAt ?? ''),
-  );
+  const restartMin = useClockValue((now) => restartMinutes(spot, timer, now));
   return (
     <>
-      {timer && hasRestart && (
+      {restartMin && (
         <Pill
           grow
-          label={`Restart ${formatMinutes(durationOf(timer))}`}
-          onPress={() => changeTimerWithToast(spotId, () => restartTimer(spotId), 'set')}
+          label={`Restart ${formatMinutes(restartMin)}`}
+          onPress={() => setTimerWithToast(spot.id, { minutes: restartMin })}
         />
       )}
-      {timer && (
-        <AddTimePills
-          onAdd={(minutes) => changeTimerWithToast(spotId, () => addTime(spotId, minutes), 'added')}
-        />
-      )}
-      {!timer && hasPresets && (
-        <PresetPills
-          onPick={(minutes) => changeTimerWithToast(spotId, () => setTimer(spotId, { minutes }), 'preset')}
-        />
-      )}
+      {timer && <AddTimePills onAdd={(minutes) => addTimeWithToast(spot.id, minutes)} />}
+      {!timer && hasPresets && <PresetPills onPick={(minutes) => presetWithToast(spot, minutes)} />}
       <Pill grow={!!timer || hasPresets} label={timer ? 'Change timer' : 'Set timer'} onPress={onOpenSheet} />
     </>
   );

@@ -2,21 +2,25 @@ import type { ReactElement } from 'react';
 
 import { Labelled } from '@/components/layout/section';
 import { Sheet } from '@/components/layout/sheet';
-import { Column, Row } from '@/components/layout/stack';
+import { Column, Row, TextColumn } from '@/components/layout/stack';
 import { AppText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
+import { Pill } from '@/components/ui/pill';
 import { SegmentedControl } from '@/components/ui/segmented-control';
 import { LEADS_MIN } from '@/constants/limits';
-import { NOT_PAYMENT } from '@/lib/alarm/alert-kinds';
+import { TOUCH } from '@/constants/metrics';
 import { hasTimeLeft } from '@/lib/records/lookup';
 import type { Spot } from '@/lib/records/records';
+import { formatMinutes } from '@/lib/util/format';
 
 import { AlarmNotes, AlarmProblems, TestAlarmButton } from './alarm-check';
 import { ExpiryFields } from './expiry-fields';
 import { AddTimePills } from './timer-pills';
 import { TimerSummary } from './timer-summary';
+import { WalkSwitch } from './walk-switch';
 import { useTimerForm } from '../hooks/use-timer-form';
-import { cancelTimerWithToast, LEAVE_NOW_HINT } from '../lib/timer-feedback';
+import { timeLeftText } from '../lib/countdown';
+import { cancelTimerWithToast } from '../lib/timer-feedback';
 
 const LEADS = LEADS_MIN.map((value) => ({ value, label: `${value} min`, name: `${value} min before` }));
 
@@ -37,24 +41,34 @@ export function TimerSheet({ spot, onClose }: { spot: Spot; onClose: () => void 
       }
     >
       <Column gap="sm">
-        <TimerSummary
-          preview={preview}
-          errorMessage={form.errorMessage}
-          now={now}
-          onTomorrow={form.moveToTomorrow}
-        />
+        <TimerSummary {...form} />
         <AlarmProblems />
-        {hasTimeLeft(timer, now) && (
-          <>
-            <Row wrap>
-              <AddTimePills onAdd={form.addMinutes} />
-            </Row>
-            <AppText kind="caption" color="quiet">
-              {NOT_PAYMENT}
-            </AppText>
-          </>
+        {/* At the top, away from the buttons that open this sheet. */}
+        {timer && (
+          <Row wrap>
+            {hasTimeLeft(timer, now) && <AddTimePills onAdd={form.addMinutes} />}
+            <Button
+              isFinal
+              kind="quietDanger"
+              label="Cancel timer"
+              onPress={async () => (await cancelTimerWithToast(spot.id)) && onClose()}
+            />
+          </Row>
         )}
         <ExpiryFields spot={spot} timer={timer} draft={form.draft} now={now} onChange={form.edit} />
+        {hasTimeLeft(timer, now) && form.draft.mode === 'duration' && (
+          <Row wrap style={{ minHeight: TOUCH + 2 }}>
+            <TextColumn width={110}>
+              <AppText
+                kind="caption"
+                color="secondary"
+              >{`A new duration replaces the ${timeLeftText(timer, now)}.`}</AppText>
+            </TextColumn>
+            {form.replacingMin && (
+              <Pill label={`Add ${formatMinutes(form.replacingMin)} instead`} onPress={form.addInstead} />
+            )}
+          </Row>
+        )}
       </Column>
       <Labelled label="Warn me before">
         <SegmentedControl
@@ -63,21 +77,9 @@ export function TimerSheet({ spot, onClose }: { spot: Spot; onClose: () => void 
           chosen={form.leadMin}
           onChoose={(leadMin) => form.edit({ leadMin })}
         />
-        <AppText kind="caption" color="quiet">
-          {LEAVE_NOW_HINT}
-        </AppText>
+        <WalkSwitch />
         <AlarmNotes />
-        <Row wrap>
-          <TestAlarmButton />
-          {timer && (
-            <Button
-              grow
-              kind="quietDanger"
-              label="Cancel timer"
-              onPress={() => cancelTimerWithToast(spot.id, onClose)}
-            />
-          )}
-        </Row>
+        <TestAlarmButton />
       </Labelled>
     </Sheet>
   );

@@ -5,23 +5,16 @@ import { Row, TextColumn } from '@/components/layout/stack';
 import { AppText } from '@/components/ui/app-text';
 import { ErrorText } from '@/components/ui/field';
 import { Pill } from '@/components/ui/pill';
-import type { Timer } from '@/lib/records/records';
 
+import type { TimerForm } from '../hooks/use-timer-form';
 import { endText } from '../lib/countdown';
-import { summaryText } from '../lib/timer-draft';
+import { likelierTime, summaryText } from '../lib/timer-draft';
 
-interface TimerSummaryProps {
-  preview: Timer | null | undefined;
-  errorMessage: string | null;
-  now: number;
-  /** Given while the time picked has passed. */
-  onTomorrow?: () => void;
-}
-
-export function TimerSummary({ preview, errorMessage, now, onTomorrow }: TimerSummaryProps): ReactElement {
+export function TimerSummary({ preview, errorMessage, now, draft, edit }: TimerForm): ReactElement {
+  const likelier = draft.mode === 'end-time' && draft.endsAt ? likelierTime(draft.endsAt, now) : undefined;
   return (
     <Row wrap testID="timer-summary" style={styles.summary}>
-      <TextColumn width={110}>
+      <TextColumn width={140}>
         {preview ? (
           <>
             <AppText kind="figure" maxFontSizeMultiplier={1.4}>
@@ -35,7 +28,7 @@ export function TimerSummary({ preview, errorMessage, now, onTomorrow }: TimerSu
           <AppText color="secondary">Pick the end time printed on the ticket.</AppText>
         )}
       </TextColumn>
-      {onTomorrow && <Pill label="I meant tomorrow" onPress={onTomorrow} />}
+      {likelier && <Pill label={likelier.label} onPress={() => edit({ endsAt: likelier.at })} />}
     </Row>
   );
 }

@@ -19,3 +19,8 @@ test('it turns to the warning colour once it is time to leave', () => {
   expect(countdown(car.timer, car.wait(15).now)).toMatchObject({ tone: 'success', share: 0.5 });
   expect(countdown(car.timer, car.wait(15).now)).toMatchObject({ tone: 'warning', share: 0.25 });
 });
+
+test('a change of the lead alone leaves the ring as it is', () => {
+  const car = new ParkedCar().startTimer(120).wait(95).startTimer(25, 15);
+  expect([car.timer.leadMin, countdown(car.timer, car.now).share]).toEqual([15, 25 / 120]);
+});

@@ -1,7 +1,9 @@
 import type { Tone } from '@/constants/colors';
 import { MINUTE } from '@/constants/time';
+import { TIMER_ALERTS, type TimerAlertKind } from '@/lib/alarm/alert-kinds';
 import { leadInUse } from '@/lib/alarm/lead';
 import { leaveAlertAt } from '@/lib/alarm/leave-time';
+import { countedFrom } from '@/lib/alarm/timers';
 import { hasTimeLeft } from '@/lib/records/lookup';
 import { toMs, type Timer } from '@/lib/records/records';
 import { clamp } from '@/lib/util/clamp';
@@ -24,13 +26,13 @@ export function countdown(timer: Timer, now: number): Countdown {
   const leftMs = expiry - now;
   if (leftMs <= -MINUTE) return { tone: 'danger', figure: formatSpan(-leftMs), word: 'over', share: 1 };
   if (leftMs <= 0) return { tone: 'danger', figure: 'Time up', word: '', share: 1 };
-  const mustLeave = !!timer.walkS && (leaveAlertAt(timer) ?? Infinity) <= now;
+  const mustLeave = (leaveAlertAt(timer) ?? Infinity) <= now;
   const isSoon = mustLeave || leftMs <= Math.max(leadInUse(timer), SHORTEST_WARNING_MIN) * MINUTE;
   return {
     tone: isSoon ? 'warning' : 'success',
     figure: formatMinutes(Math.ceil(leftMs / MINUTE)),
     word: 'left',
-    share: timer.startedAt ? clamp(leftMs / (expiry - toMs(timer.startedAt)), 0, 1) : 1,
+    share: clamp(leftMs / (expiry - countedFrom(timer)), 0, 1),
   };
 }
 
@@ -38,6 +40,9 @@ export function timeLeftText(timer: Timer, now: number): string {
   const { figure, word } = countdown(timer, now);
   return `${figure} ${word}`.trim();
 }
+
+export const nextAlertText = (next: { kind: TimerAlertKind; at: number } | undefined, now: number): string =>
+  next ? `${TIMER_ALERTS[next.kind].name} at ${formatDateTime(next.at, now)}` : 'No more reminders';
 
 export const endText = (timer: Timer, now: number): string =>
   `${hasTimeLeft(timer, now) ? 'Ends' : 'Ended'} ${formatDateTime(toMs(timer.expiresAt), now)}`;

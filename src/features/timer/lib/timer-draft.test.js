@@ -1,5 +1,6 @@
 const { ParkedCar, minuteOf } = require('../../../../tests/support/parked-car');
-const { earlierStart, previewTimer, summaryText } = require('./timer-draft');
+const { followClockSwitch } = require('@/lib/util/format-time');
+const { earlierStart, likelierTime, previewTimer, summaryText } = require('./timer-draft');
 
 const preview = (car, draft) => previewTimer(car.data, car.spot.id, { mode: 'duration', ...draft }, car.now);
 const endMinute = (car, draft) => minuteOf(Date.parse(preview(car, draft).expiresAt));
@@ -28,9 +29,18 @@ test('a fraction is refused with an example', () => {
 });
 
 test.each([
-  ['5', /^In 5 min · No warning before it ends$/],
+  ['5', /^In 5 min · No warning · Alarm at /],
   ['6', /^In 6 min · Warning at /],
 ])('the summary of %s min promises a warning only if one fits', (minutes, text) => {
   const car = new ParkedCar();
   expect(summaryText(preview(car, typed('0', minutes)), car.now)).toMatch(text);
+});
+
+test.each([
+  [false, 3, 'I meant 3:30\u00a0PM'],
+  [false, 0, undefined],
+  [true, 3, undefined],
+])('at 12:30, with the 24-hour switch %s, %i:30 tomorrow is met with: %s', (uses24Hours, hour, label) => {
+  followClockSwitch(() => uses24Hours);
+  expect(likelierTime(+new Date(2026, 5, 11, hour, 30), +new Date(2026, 5, 10, 12, 30))?.label).toBe(label);
 });

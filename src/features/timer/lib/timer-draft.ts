@@ -1,14 +1,17 @@
 import { MAX_TIMER_MIN } from '@/constants/limits';
-import { MINUTE } from '@/constants/time';
-import { TIMER_ALERTS } from '@/lib/alarm/alert-kinds';
-import type { Expiry } from '@/lib/alarm/expiry';
+import { HOUR, MINUTE } from '@/constants/time';
+import { alertTimes } from '@/lib/alarm/alert-kinds';
+import { nextClockTime, type Expiry } from '@/lib/alarm/expiry';
+import { measureWalks } from '@/lib/alarm/leave-time';
 import { setTimer } from '@/lib/alarm/timers';
 import { currentTimer, hasTimeLeft } from '@/lib/records/lookup';
-import { toMs, type AppData, type Spot, type Timer } from '@/lib/records/records';
-import { UserFacingError } from '@/lib/util/errors';
+import { toMs, type AppData, type Fix, type Spot, type Timer } from '@/lib/records/records';
+import { tryRule, UserFacingError } from '@/lib/util/errors';
 import { formatMinutes } from '@/lib/util/format';
-import { formatDateTime } from '@/lib/util/format-time';
+import { formatTime, uses24Hours } from '@/lib/util/format-time';
 import { parseCount } from '@/lib/util/text';
+
+import { nextAlertText } from './countdown';
 
 const SUGGESTED_MIN = 60;
 
@@ -68,15 +71,30 @@ export function previewTimer(
   spotId: string,
   draft: TimerDraft,
   now: number,
+  fix?: Fix,
 ): Timer | undefined {
   const expiry = expiryOf(draft, currentTimer(data, spotId), now);
   if (!expiry) return undefined;
-  return currentTimer(setTimer(data, spotId, expiry, draft.leadMin, { now, newId: () => 'preview' }), spotId);
+  const set = setTimer(data, spotId, expiry, draft.leadMin, { now, newId: () => 'preview' });
+  return currentTimer(currentTimer(data, spotId) ? set : measureWalks(set, fix, now), spotId);
 }
 
 export function summaryText(timer: Timer, now: number): string {
   const left = formatMinutes(Math.max(1, Math.round((toMs(timer.expiresAt) - now) / MINUTE)));
-  const [warningAt] = TIMER_ALERTS.warning.ringsAt(timer);
-  if (warningAt === undefined) return `In ${left} · No warning before it ends`;
-  return `In ${left} · ${warningAt > now ? 'Warning' : 'Warned'} at ${formatDateTime(warningAt, now)}`;
+  const alerts = alertTimes(timer).sort((a, b) => a.at - b.at);
+  const next = nextAlertText(
+    alerts.find(({ at }) => at > now),
+    now,
+  );
+  return `In ${left} · ${alerts[0]?.kind === 'expired' ? 'No warning · ' : ''}${next}`;
+}
+
+/** What a driver may have meant by a ticket time that has passed, or that is in the wrong half of the day. */
+export function likelierTime(endsAt: number, now: number): { label: string; at: number } | undefined {
+  const [hour, minute] = [new Date(endsAt).getHours(), new Date(endsAt).getMinutes()];
+  const at = tryRule(() => nextClockTime(endsAt <= now ? hour : (hour + 12) % 24, minute, now)).value;
+  if (at && endsAt <= now) return { label: 'I meant tomorrow', at };
+  return at && !uses24Hours() && endsAt - now > 12 * HOUR
+    ? { label: `I meant ${formatTime(at)}`, at }
+    : undefined;
 }
