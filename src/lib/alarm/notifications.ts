@@ -94,8 +94,8 @@ export function isForCurrentTimer(data: AppData, { id, data: { spotId } }: Notif
 /** The screen that a tap asks for. */
 export function destinationOf({ id, data: { spotId, carId } }: NotificationEvent): Destination | null {
   const isTimers = id.startsWith(ALERT_PREFIX) || id.startsWith(COUNTDOWN_PREFIX);
-  if (spotId) return { name: isTimers ? 'Navigate' : 'SpotDetail', params: { spotId } };
-  return carId ? { name: 'PlaceOnMap', params: { carId } } : null;
+  if (carId) return { name: 'PlaceOnMap', params: { carId } };
+  return spotId ? { name: isTimers ? 'Navigate' : 'SpotDetail', params: { spotId } } : null;
 }
 
 export function failureNotification(title: string, body: string): AppNotification {

@@ -9,21 +9,19 @@ test.each([
   ['has one stray fix', [fixAt(1, 0), fixAt(4, 90), fixAt(7, 2), fixAt(10, 2)]],
   ['has a stray last fix', [fixAt(1, 0), fixAt(4, 2), fixAt(7, 90)]],
 ])('the first fix is the car when the phone then %s', (_, fixes) => {
-  expect(choose(fixes)).toBe(fixes[0]);
+  expect(choose(fixes)).toEqual({ kind: 'parked', fix: fixes[0] });
 });
 
 test.each([[[13]], [[0, 0, 0, 13, 13]], [[0, 13, 13, 0, 0]]])(
   'speeds of %j are a car still driving',
   (speeds) => {
-    expect(choose(track(speeds))).toBe('driving');
+    expect(choose(track(speeds)).kind).toBe('driving');
   },
 );
 
-test('with no new fix, the one held before serves only if it is recent and slow', () => {
-  expect(choose([], fixAt(-20, 0, 1))).toEqual(fixAt(-20, 0, 1));
-  expect([fixAt(-40, 0, 1), fixAt(-5, 0, 9), null].map((held) => choose([], held))).toEqual(
-    Array(3).fill('none'),
-  );
+test('with no new fix, the one held before serves if it is recent and slow, and is else offered for 3 min', () => {
+  const held = [fixAt(-20, 0, 1), fixAt(-40, 0, 1), fixAt(-5, 0, 9), fixAt(-181, 0, 1), null];
+  expect(held.map((fix) => choose([], fix).kind)).toEqual(['parked', 'entrance', 'entrance', 'none', 'none']);
 });
 
 test('the watch lasts 30 s from the drop, whatever the clock does', () => {

@@ -1,7 +1,7 @@
-import { SAME_PLACE_M } from '@/constants/limits';
 import { HOUR, MINUTE, SECOND } from '@/constants/time';
 import { betterFix, isAccurate, isFresh } from '@/lib/geo/fix';
 import { distanceM } from '@/lib/geo/geo';
+import { isSamePlace } from '@/lib/geo/same-place';
 import { toInstant, toMs, type Drive, type Fix } from '@/lib/records/records';
 
 import { judgeRide } from './ride';
@@ -32,8 +32,9 @@ export const newDrive = (at: number, recent: Fix[] = []): Drive => ({
 /** The car may have driven on unseen, unless the phone is still there, or has walked from more than a red light. */
 function stopAfterGap(stop: Stop | null, before: Fix, after: Fix): Stop | null {
   if (!stop) return null;
-  const reachM = secondsBetween(stop, before) > LONGEST_LIGHT_S ? WALK_NOTICED_M : SAME_PLACE_M;
-  return distanceM(stop, after) <= reachM ? stop : null;
+  const hasWalked =
+    secondsBetween(stop, before) > LONGEST_LIGHT_S && distanceM(stop, after) <= WALK_NOTICED_M;
+  return hasWalked || isSamePlace(stop, after) ? stop : null;
 }
 
 export function followDrive(drive: Drive, fix: Fix): Drive {

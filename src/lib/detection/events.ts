@@ -60,15 +60,19 @@ export const wasLinked = (data: AppData, from: number, to: number, now: number):
     return isUp ? changedAt <= to && to - changedAt < LONGEST_LINK_MS : changedAt >= from;
   });
 
-const MISSING: Record<DetectionPermission, string> = {
+export type OffReason = DetectionPermission | 'start-failed';
+
+const OFF_REASONS: Record<OffReason, string> = {
+  'start-failed': 'the phone could not start it',
   location: 'precise location is not allowed all the time',
   notifications: 'notifications are off, so it could not tell you what it did',
   bluetooth: 'access to nearby Bluetooth devices is not allowed',
   activity: 'access to physical activity is not allowed',
 };
 
-export const offReason = (missing: DetectionPermission): string =>
-  `Automatic detection is off because ${MISSING[missing]}.`;
+/** Earlier releases stored the sentence itself. */
+export const describeOffReason = (stored: string): string =>
+  stored in OFF_REASONS ? `Automatic detection is off because ${OFF_REASONS[stored as OffReason]}.` : stored;
 
 export const neededPermissions = (mode: 'bluetooth' | 'motion'): DetectionPermission[] => [
   'location',

@@ -37,7 +37,8 @@ import {
   WALK_NOTICED_M,
 } from './drive';
 import { isLate, wasLinked, type DetectionEvent } from './events';
-import { askNotification, missedNotification, savedNotification, type Outcome } from './notifications';
+import { autoSource } from './guesses';
+import { askAbout, missedNotification, savedNotification, type Outcome } from './notifications';
 import { DRIVING_MPS, speedOf } from './speed';
 
 const SAVED_ON_ARRIVAL_MS = MINUTE;
@@ -102,12 +103,14 @@ function isAccountedFor(data: AppData, drive: Drive, now: number): boolean {
   const arrivedAt = lastRolledAt(drive) - SAVED_ON_ARRIVAL_MS;
   return (
     wasLinked(data, arrivedAt, lastRolledAt(drive), now) ||
-    data.spots.some((spot) => spot.source !== 'auto_motion' && pastTime(spot.savedAt, now) >= arrivedAt)
+    data.spots.some(
+      (spot) => spot.source !== 'auto_motion' && pastTime(spot.changedAt ?? spot.savedAt, now) >= arrivedAt,
+    )
   );
 }
 
 function save(data: AppData, car: Car, place: Place, at: number, context: RuleContext): Outcome {
-  const parked = saveStay(data, { carId: car.id, place, source: 'auto_motion', at }, context);
+  const parked = saveStay(data, { carId: car.id, place, source: autoSource(car), at }, context);
   return { data: parked, notification: savedNotification(data, parked, car, at) };
 }
 
@@ -138,7 +141,7 @@ export function walkStarted(before: AppData, at: number, context: RuleContext): 
     !hasTimeLeft(endedTimer(data, saved.data), context.now);
   if (isSure) return saved;
   const wentNowhere = [hasPin(spot) && spot, drive.origin].some((place) => place && isSamePlace(place, stop));
-  return wentNowhere ? { data } : { data, notification: askNotification(data, car, stop, stoppedAt) };
+  return wentNowhere ? { data } : askAbout(data, car, stop, stoppedAt);
 }
 
 /** The driver's yes to "Did you move the car?". It does nothing once the car has a newer spot. */

@@ -1,9 +1,9 @@
 const { ParkedCar } = require('../../../tests/support/parked-car');
 const { car } = require('../../../tests/support/records');
-const { askNotification, missedNotification, outdatedBy } = require('./notifications');
+const { askAbout, missedNotification, outdatedBy } = require('./notifications');
 
 const { data, spot, now } = new ParkedCar();
-const ask = (at) => askNotification(data, car(), spot, at);
+const ask = (at) => askAbout(data, car(), spot, at).notification;
 
 test('the question warns of the timer only while it has time left', () => {
   expect(ask(now).body).toContain('ends the running timer');

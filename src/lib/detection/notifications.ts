@@ -5,9 +5,23 @@ import {
   type AppNotification,
 } from '@/lib/alarm/notifications';
 import { activeSpot, currentTimer, endedTimer, hasTimeLeft } from '@/lib/records/lookup';
-import { toMs, type Car, type AppData, type Place, type Spot } from '@/lib/records/records';
+import { toMs, type Car, type AppData, type Fix, type Place, type Spot } from '@/lib/records/records';
 import { errorMessageOf } from '@/lib/util/errors';
+import { formatSeconds } from '@/lib/util/format';
 import { formatTime } from '@/lib/util/format-time';
+
+import { withGuess } from './guesses';
+
+/** For a while, positions are watched for the car driving off from a spot. */
+export interface Lookout {
+  car: Car;
+  spotId: string;
+  until: number;
+  /** With the link down, only a drive from this very place is the car's. */
+  from?: Fix;
+  /** The time of a save that such a drive takes back. */
+  savedAt?: number;
+}
 
 /** A detection rule's result: the new data, and what to tell the driver. */
 export interface Outcome {
@@ -15,6 +29,7 @@ export interface Outcome {
   notification?: AppNotification;
   /** Ids of earlier notifications that are no longer true. */
   withdrawn?: string[];
+  lookout?: Lookout;
 }
 
 // A miss outdates nothing, and must not take an Undo or a question away.
@@ -61,13 +76,8 @@ export function stillParkedNotification(data: AppData, car: Car, spot: Spot, at:
   return notification(car, at, 'plain', ['Parking saved', body], { spotId: spot.id });
 }
 
-export function keptNotification(data: AppData, car: Car, spot: Spot, at: number): AppNotification {
-  const body = `${car.name} connected only briefly, with no position.${timerStatusText(data, spot)}`;
-  return notification(car, at, 'plain', ['Your spot is kept', body], { spotId: spot.id });
-}
-
 export function timerEndedNotification(car: Car, spot: Spot, at: number): AppNotification {
-  const body = `${car.name} connected at ${formatTime(at)}, so its spot is marked as picked up.`;
+  const body = `${car.name} drove off at ${formatTime(at)}, so its spot is marked as picked up.`;
   return notification(car, at, 'picked-up', ['Parking timer ended', body], { spotId: spot.id });
 }
 
@@ -80,18 +90,24 @@ export function missedNotification(car: Car, at: number): AppNotification {
   return { ...missed, id: missedNotificationId(car.id) };
 }
 
-export function askNotification(
+/** Asks about a place in place of saving it. `ageMs` is given for a position from before the car stopped. */
+export function askAbout(
   data: AppData,
   car: Car,
   { lat, lng, accuracyM }: Place,
   at: number,
-): AppNotification {
-  const spot = activeSpot(data, car.id);
+  ageMs?: number,
+): Outcome {
+  const [spot, place] = [activeSpot(data, car.id), { lat, lng, accuracyM }];
   const timer = hasTimeLeft(currentTimer(data, spot?.id), at) ? ' Saving there ends the running timer.' : '';
-  const body = `A ride ended at ${formatTime(at)}.${timer} If it was a bus, a taxi or a bicycle, ignore this.`;
-  return notification(car, at, 'ask', [`Did you move ${car.name}?`, body], {
-    ...(spot && { spotId: spot.id }),
-    carId: car.id,
-    place: JSON.stringify({ lat, lng, accuracyM }),
-  });
+  const doubt =
+    ageMs === undefined
+      ? 'If it was a bus, a taxi or a bicycle, ignore this.'
+      : `The last position was ${formatSeconds(Math.abs(ageMs))} before that, perhaps at a garage’s entrance.`;
+  const body = `A ride ended at ${formatTime(at)}.${timer} ${doubt}`;
+  const details = { ...(spot && { spotId: spot.id }), carId: car.id, place: JSON.stringify(place) };
+  return {
+    data: withGuess(data, car, place, at),
+    notification: notification(car, at, 'ask', [`Did you move ${car.name}?`, body], details),
+  };
 }

@@ -1,4 +1,3 @@
-import { SAME_PLACE_M } from '@/constants/limits';
 import { distanceM } from '@/lib/geo/geo';
 import type { Drive, Fix } from '@/lib/records/records';
 
@@ -6,11 +5,12 @@ import { DRIVING_MPS, leastPace, WHEELED_MPS } from './speed';
 
 /** Longer than a cyclist's sprint. */
 const DRIVEN_M = 150;
+const SHORTEST_LEG_M = 50;
 
 const covers = (from: Fix, to: Fix, metres: number, speedMps: number): boolean =>
   distanceM(from, to) >= metres && leastPace(from, to) >= speedMps;
 
-const isWheeled = (from: Fix, to: Fix): boolean => covers(from, to, SAME_PLACE_M, WHEELED_MPS);
+const isWheeled = (from: Fix, to: Fix): boolean => covers(from, to, SHORTEST_LEG_M, WHEELED_MPS);
 
 /** What the positions prove about a trip so far. Reported speeds do not count, since one can be wild. */
 export function judgeRide(ride: Drive['ride'], earlier: Fix[], fix: Fix): Drive['ride'] {

@@ -88,6 +88,7 @@ export const settingsSchema = looseObject({
   lastDurationMin: nullish(v.number()),
   allowsForWalk: withDefault(v.boolean(), true),
   askedForNotifications: withDefault(v.boolean(), false),
+  toldOfDetection: nullish(v.boolean()),
   testAlarmAt: orNull(instant),
   lastOpenedTap: optionalText,
   damageSeen: withDefault(v.number(), 0),
@@ -114,11 +115,19 @@ const driveSchema = v.object({
   recent: v.array(fixSchema).optional(() => []),
 });
 
+const guessSchema = v.object({
+  carId: id,
+  ...place,
+  source: oneOf('auto_bt', 'auto_motion'),
+  savedAt: instant,
+});
+
 export const detectionSchema = looseObject({
   lastEventAt: v.record(instant).optional(() => ({})),
   linked: v.array(v.string()).optional(() => []),
   drive: orNull(driveSchema),
   lastFix: orNull(fixSchema),
+  guesses: v.array(guessSchema).optional(() => []),
 });
 
 export type Car = v.Infer<typeof carSchema>;
@@ -126,6 +135,7 @@ export type Spot = v.Infer<typeof spotSchema>;
 export type Timer = v.Infer<typeof timerSchema>;
 export type Settings = v.Infer<typeof settingsSchema>;
 export type Detection = v.Infer<typeof detectionSchema>;
+export type Guess = v.Infer<typeof guessSchema>;
 export type Drive = v.Infer<typeof driveSchema>;
 export type Fix = v.Infer<typeof fixSchema>;
 export type Place = Pick<Fix, 'lat' | 'lng' | 'accuracyM'>;

@@ -16,5 +16,5 @@ export type RootStackParamList = {
 export type Destination =
   | { name: 'MainMap'; params?: undefined }
   | { name: 'SpotDetail' | 'Navigate'; params: { spotId: string } }
-  | { name: 'PlaceOnMap'; params: { carId: string } }
+  | { name: 'PlaceOnMap' | 'CarSettings'; params: { carId: string } }
   | { name: 'Settings'; params: { showsHistory: true } };

@@ -1,7 +1,7 @@
 import { DETECTION_ACCESS } from '@/device/detection/detection-access';
 import { detector } from '@/device/detection/detector';
 import * as cars from '@/lib/cars/cars';
-import { neededPermissions, offReason } from '@/lib/detection/events';
+import { neededPermissions, type OffReason } from '@/lib/detection/events';
 import { UserFacingError } from '@/lib/util/errors';
 import { change, type Change } from '@/store/persistence/change';
 import { dropCar } from '@/store/persistence/deletions';
@@ -21,14 +21,14 @@ export const setAutoMode = (carId: string, choice: cars.AutoChoice): Promise<Cha
 export const clearAutoOffReason = (carId: string): Promise<Change> =>
   change((data) => cars.patchCar(data, carId, { autoOffReason: null }));
 
-export const switchAutoOff = (carId: string, autoOffReason: string): Promise<Change> =>
+export const switchAutoOff = (carId: string, autoOffReason: OffReason): Promise<Change> =>
   change((data) => cars.patchCar(cars.setAutoMode(data, carId, { mode: 'off' }), carId, { autoOffReason }));
 
 /** Asks for each permission in turn. At the first refusal the car's mode goes off, with the reason. */
 export async function requestDetection(carId: string, mode: 'bluetooth' | 'motion'): Promise<boolean> {
   for (const permission of neededPermissions(mode)) {
     if (await DETECTION_ACCESS[permission].request()) continue;
-    await switchAutoOff(carId, offReason(permission));
+    await switchAutoOff(carId, permission);
     return false;
   }
   return true;

@@ -1,20 +1,18 @@
 import { DETECTION_ACCESS } from '@/device/detection/detection-access';
 import { detector } from '@/device/detection/detector';
 import { reportAs, reportError } from '@/device/system/report-error';
-import { neededPermissions, offReason, watchedAddresses } from '@/lib/detection/events';
+import { neededPermissions, watchedAddresses } from '@/lib/detection/events';
 import { forgetDrive, isTracking, motionCar } from '@/lib/detection/motion-rules';
 import type { Car } from '@/lib/records/records';
 import { coalesce } from '@/lib/util/async';
 import { switchAutoOff } from '@/store/cars/car-actions';
 import { change, loadData } from '@/store/persistence/change';
 
-const START_FAILED = 'Automatic detection is off because the phone could not start it.';
-
 async function checkPermissions(car: Car): Promise<void> {
   if (car.autoMode === 'off') return;
   for (const permission of neededPermissions(car.autoMode)) {
     if (await DETECTION_ACCESS[permission].has()) continue;
-    await switchAutoOff(car.id, offReason(permission));
+    await switchAutoOff(car.id, permission);
     return;
   }
 }
@@ -41,7 +39,7 @@ function createDetectionSync(): DetectionSync {
     } catch (error) {
       reportError('start detection', error);
       // Only motion depends on a service that can refuse.
-      for (const car of data.cars) if (car.autoMode === 'motion') await switchAutoOff(car.id, START_FAILED);
+      for (const car of data.cars) if (car.autoMode === 'motion') await switchAutoOff(car.id, 'start-failed');
     }
   }
 

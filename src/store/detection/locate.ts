@@ -1,7 +1,12 @@
 import { SECOND } from '@/constants/time';
 import { locator } from '@/device/location/location';
 import { reportAs } from '@/device/system/report-error';
-import { chooseBluetoothFix, watchLeftMs, type BluetoothFix } from '@/lib/detection/bluetooth-fix';
+import {
+  chooseBluetoothFix,
+  hasGoodFix,
+  watchLeftMs,
+  type BluetoothFix,
+} from '@/lib/detection/bluetooth-fix';
 import { isFresh } from '@/lib/geo/fix';
 import type { Fix } from '@/lib/records/records';
 import { sleep, withinTime } from '@/lib/util/async';
@@ -16,7 +21,6 @@ export async function pollFix(limitMs: number): Promise<Fix | null> {
 
 export const pauseBetweenPolls = (): Promise<void> => sleep(POLL_GAP_MS);
 
-/** Watches to the end even after a good fix, because a car at a traffic light gives one too. */
 export async function locateParkedCar(droppedAt: number): Promise<BluetoothFix> {
   const lastKnown = await locator.lastKnownFix();
   const fixes: Fix[] = [];
@@ -24,6 +28,7 @@ export async function locateParkedCar(droppedAt: number): Promise<BluetoothFix> 
   while (leftMs() > 0) {
     const fix = await pollFix(leftMs());
     if (fix) fixes.push(fix);
+    if (hasGoodFix(fixes)) break;
     await pauseBetweenPolls();
   }
   return chooseBluetoothFix(fixes, lastKnown, droppedAt);

@@ -1,9 +1,10 @@
-import { SECOND } from '@/constants/time';
+import { MINUTE, SECOND } from '@/constants/time';
 import { notifications } from '@/device/alarm/notifications';
 import { detector } from '@/device/detection/detector';
 import { reportAs, reportError } from '@/device/system/report-error';
 import { carUsingDevice } from '@/lib/cars/cars';
-import { bluetoothConnected, bluetoothDisconnected } from '@/lib/detection/bluetooth-rules';
+import { bluetoothConnected, bluetoothDisconnected, droveOff } from '@/lib/detection/bluetooth-rules';
+import { drivesOff } from '@/lib/detection/drive-off';
 import { isRadioSwitchedOff, isRepeat, markHandled, type DetectionEvent } from '@/lib/detection/events';
 import {
   isTracking,
@@ -13,8 +14,8 @@ import {
   startDrive,
   walkStarted,
 } from '@/lib/detection/motion-rules';
-import { saveFailedNotification, type Outcome } from '@/lib/detection/notifications';
-import type { AppData, RuleContext } from '@/lib/records/records';
+import { saveFailedNotification, type Lookout, type Outcome } from '@/lib/detection/notifications';
+import type { AppData, Fix, RuleContext } from '@/lib/records/records';
 import { coalesce } from '@/lib/util/async';
 import { syncAlarms } from '@/store/alarm/alarm-sync';
 import { change, loadData } from '@/store/persistence/change';
@@ -23,6 +24,12 @@ import { locateParkedCar, pauseBetweenPolls, pollFix } from './locate';
 import { applyOutcome } from './outcome';
 
 const DRIVE_POLL_MS = 10 * SECOND;
+
+// Any longer, and the clock has been set back.
+const LONGEST_LOOKOUT_MS = 5 * MINUTE;
+
+/** By the device whose event began it, with the fixes since. */
+type Lookouts = Map<DetectionEvent['address'], Lookout & { fixes: Fix[] }>;
 
 type EventRule = (data: AppData, context: RuleContext) => Outcome;
 
@@ -52,35 +59,50 @@ async function ruleFor(event: DetectionEvent, known: AppData): Promise<EventRule
   };
 }
 
-async function handle(event: DetectionEvent): Promise<void> {
+async function handle(event: DetectionEvent, lookouts: Lookouts): Promise<void> {
   const known = await loadData();
   if (isRepeat(known, event, Date.now())) return;
   const rule = await ruleFor(event, known);
-  await applyOutcome((data, context) => {
+  const handled = await applyOutcome((data, context) => {
     const outcome = rule(data, context);
     return { ...outcome, data: markHandled(outcome.data, event) };
   });
+  if (event.type === 'link-disconnected') lookouts.delete(event.address);
+  if (handled?.lookout) lookouts.set(event.address, { ...handled.lookout, fixes: [] });
   void syncAlarms();
 }
 
+async function keepLookout(lookouts: Lookouts, fix: Fix | null): Promise<void> {
+  for (const [address, lookout] of lookouts) {
+    if (fix) lookout.fixes.push(fix);
+    const leftMs = lookout.until - Date.now();
+    const isOver = leftMs <= 0 || leftMs > LONGEST_LOOKOUT_MS;
+    const hasLeft = !isOver && drivesOff(lookout.fixes, lookout.from);
+    if (hasLeft) await applyOutcome((data, context) => droveOff(data, lookout, context));
+    if (hasLeft || isOver) lookouts.delete(address);
+  }
+}
+
 /** An event leaves the queue only after its result is stored, so a kill in between replays it. */
-async function drain(): Promise<void> {
+async function drain(lookouts: Lookouts): Promise<void> {
   for (const event of (await detector.signals?.readEvents()) ?? []) {
-    await handle(event);
+    await handle(event, lookouts);
     await detector.signals?.removeEvent(event.id);
   }
 }
 
-/** Android: handles the waiting events, and follows a drive for as long as one lasts. */
+/** Android: handles the waiting events, and follows a drive or a lookout for as long as one lasts. */
 export const handleQueuedEvents = coalesce(async (): Promise<void> => {
   if (!detector.signals) return;
+  const lookouts: Lookouts = new Map();
   try {
-    await drain();
-    while (isTracking(await loadData())) {
+    await drain(lookouts);
+    while (lookouts.size > 0 || isTracking(await loadData())) {
       const fix = await pollFix(DRIVE_POLL_MS);
-      await change((data, { now }) => restDrive(fix ? observeFix(data, fix) : data, now));
+      await change((data, { now }) => restDrive(fix && isTracking(data) ? observeFix(data, fix) : data, now));
+      await keepLookout(lookouts, fix);
       await pauseBetweenPolls();
-      await drain();
+      await drain(lookouts);
     }
   } catch (error) {
     reportError('handle a detection event', error);

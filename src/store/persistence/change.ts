@@ -1,5 +1,6 @@
 import { newId } from '@/device/system/ids';
 import { storageLocks } from '@/device/system/storage-lock';
+import { settleGuesses } from '@/lib/detection/guesses';
 import { isOfDeletedCar, type Marks } from '@/lib/records/deletion';
 import type { AppData, Rule } from '@/lib/records/records';
 import { repair, settleTimers } from '@/lib/records/repair';
@@ -38,7 +39,7 @@ async function load(): Promise<Collections> {
 async function commit(collections: Collections, rule: Rule, marks?: Partial<Marks>): Promise<Change> {
   const now = Date.now();
   const before = currentData();
-  const after = settleTimers(rule(before, { now, newId }), now);
+  const after = settleGuesses(settleTimers(rule(before, { now, newId }), now), now);
   const earlier = collections.data;
   try {
     await writeCollections(collections, before, after, { ...collections.marks, ...marks });

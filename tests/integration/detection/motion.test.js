@@ -169,9 +169,7 @@ test("moving a Bluetooth car just after parking a motion car keeps both cars' sp
 test('revoking activity access turns the mode off, with the reason', async () => {
   phone.permissions.activity = false;
   await visit(phone);
-  expect(phone.stored('cars')).toMatchObject([
-    { autoMode: 'off', autoOffReason: expect.stringContaining('physical activity') },
-  ]);
+  expect(phone.stored('cars')).toMatchObject([{ autoMode: 'off', autoOffReason: 'activity' }]);
   expect(phone.watched.motion).toBe(false);
 });
 

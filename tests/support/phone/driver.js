@@ -74,8 +74,13 @@ const withDriver = (Phone) =>
       return this.launch().runService('parking-detection');
     }
 
-    signal(type, details) {
-      return this.finish(this.emit(type, details));
+    /** Waits until the service stops, or for a link's event until the app has dealt with it and only looks on. */
+    async signal(type, details) {
+      let isRunning = true;
+      const service = this.emit(type, details).finally(() => (isRunning = false));
+      if (!type.startsWith('link')) return this.finish(service);
+      while (isRunning && this.queue.size > 0) await this.wait(1);
+      await this.wait(2);
     }
 
     /** A position taken now. */

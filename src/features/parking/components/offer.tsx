@@ -15,7 +15,7 @@ export function Offer({
   onPress: () => unknown;
 }): ReactElement {
   return (
-    <Row wrap>
+    <Row wrap style={{ alignSelf: 'stretch' }}>
       <TextColumn width={110}>
         <AppText kind="caption" color="secondary" numberOfLines={3}>
           {text}

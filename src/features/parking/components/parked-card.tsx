@@ -15,6 +15,7 @@ import type { Car, Spot } from '@/lib/records/records';
 import { useAlarms } from '@/store/alarm/alarm-sync';
 import { useData } from '@/store/persistence/state';
 
+import { NotHere } from './not-here';
 import { ParkedSummary } from './parked-summary';
 import { QuickNote } from './quick-note';
 import { SecondThoughts } from './second-thoughts';
@@ -55,6 +56,7 @@ export function ParkedCard({ car, spot }: { car: Car; spot: Spot }): ReactElemen
       {offers.details === 'first' && detailPills && <Row wrap>{detailPills}</Row>}
       {timer && <TimerStatus timer={timer} />}
       {timer && <BrowserCaveat />}
+      <NotHere carId={car.id} />
       <SecondThoughts spot={spot} />
       {offers.navigate && <WayBack spot={spot} hasPickUp={offers.pickUp} isAtCar={isAtCar(whereabouts)} />}
       <Row wrap>

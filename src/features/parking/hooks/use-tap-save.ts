@@ -1,5 +1,6 @@
 import { useEffect, useRef, useState } from 'react';
 
+import { mentionDetectionOnce } from '@/features/detection';
 import { useSingleRun } from '@/hooks/ui/use-single-run';
 import { isAccurate } from '@/lib/geo/fix';
 import type { Place } from '@/lib/records/records';
@@ -31,7 +32,7 @@ export function useTapSave(carId: string): TapSave {
   const saveAt = (place: Place | null): Promise<void> =>
     saveOnce(async () => {
       wait.current?.abort();
-      await saveWithToast({ carId, place, source: 'tap' });
+      await saveWithToast({ carId, place, source: 'tap' }, mentionDetectionOnce);
       setStep(null);
     });
 

@@ -2,12 +2,14 @@ import { SAME_PLACE_M, SHOWN_FIX_MS } from '@/constants/limits';
 import { isAccurate, isFresh } from '@/lib/geo/fix';
 import { distanceM } from '@/lib/geo/geo';
 import { hasPin } from '@/lib/records/lookup';
-import { toMs, type Fix, type PinnedSpot, type Spot, type Units } from '@/lib/records/records';
+import { toMs, type Fix, type Guess, type PinnedSpot, type Spot, type Units } from '@/lib/records/records';
+import { isRecent } from '@/lib/spots/way-back';
 import { formatAgo, formatDistance } from '@/lib/util/format';
 
 export type CrosshairStart =
   | { kind: 'pin' | 'last-spot'; place: PinnedSpot }
   | { kind: 'position' | 'old-position'; place: Fix }
+  | { kind: 'guess'; place: Guess }
   | { kind: 'nowhere'; place?: undefined };
 
 export const startAtFix = (fix: Fix, now: number): CrosshairStart => ({
@@ -15,12 +17,13 @@ export const startAtFix = (fix: Fix, now: number): CrosshairStart => ({
   place: fix,
 });
 
-/** The pin being moved, else the last known position, else the last saved spot. */
+/** The pin being moved, else a ride that has just ended, else the last known position, else the last saved spot. */
 export function chooseStart(
-  { pin, fix, lastSaved }: { pin?: Spot; fix: Fix | null; lastSaved?: PinnedSpot },
+  { pin, guess, fix, lastSaved }: { pin?: Spot; guess?: Guess; fix: Fix | null; lastSaved?: PinnedSpot },
   now: number,
 ): CrosshairStart {
   if (hasPin(pin)) return { kind: 'pin', place: pin };
+  if (guess && (!fix || isRecent(toMs(guess.savedAt), now))) return { kind: 'guess', place: guess };
   if (fix) return startAtFix(fix, now);
   return lastSaved ? { kind: 'last-spot', place: lastSaved } : { kind: 'nowhere' };
 }
@@ -37,6 +40,8 @@ export function describeStart(start: CrosshairStart, now: number, units: Units):
     }
     case 'old-position':
       return `Starts at your last known position, from ${ago(start.place.at)}.`;
+    case 'guess':
+      return `Starts at the last position of a ride that ended ${ago(start.place.savedAt)}.`;
     case 'last-spot':
       return `Starts at your last saved spot, from ${ago(start.place.savedAt)}.`;
     case 'nowhere':

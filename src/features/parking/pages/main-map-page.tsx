@@ -15,6 +15,7 @@ import { useData } from '@/store/persistence/state';
 import { BottomBar } from '../components/bottom-bar';
 import { CarChips } from '../components/car-chips';
 import { MapAboveCards } from '../components/map-above-cards';
+import { NotHere } from '../components/not-here';
 import { ParkedCard } from '../components/parked-card';
 import { ParkedCarsMap } from '../components/parked-cars-map';
 
@@ -38,7 +39,9 @@ export function MainMapPage(): ReactElement | null {
         {spot ? (
           <ParkedCard key={spot.id} car={car} spot={spot} />
         ) : (
-          <EmptyState icon="car-outline" title="No active spot" hint="Tap the car button when you park" />
+          <EmptyState icon="car-outline" title="No active spot" hint="Tap the car button when you park">
+            <NotHere carId={car.id} />
+          </EmptyState>
         )}
       </MapAboveCards>
       <BottomBar carId={car.id} />

@@ -45,6 +45,7 @@ function Placing({ car, spot }: { car: Car; spot: Spot | undefined }): ReactElem
     chooseStart(
       {
         pin: spot,
+        guess: currentData().detection.guesses.findLast(({ carId }) => carId === car.id),
         fix: usePosition.getState().lastKnownFix,
         lastSaved: newestSpot(currentData().spots.filter(hasPin)),
       },
