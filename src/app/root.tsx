@@ -19,6 +19,7 @@ import { PaletteContext, useChosenPalette } from '@/hooks/ui/use-palette';
 import { useStore } from '@/store/persistence/state';
 
 import { Navigator } from './navigator';
+import { OneTab } from './one-tab';
 import { startUp, warmUpDates } from './start-up';
 import { PAPER_SETTINGS, paperTheme } from './themes';
 
@@ -67,7 +68,9 @@ export function Root(): ReactElement {
             <StatusBar style={palette.dark ? 'light' : 'dark'} />
             <AlarmCardContext value={ALARM_CARD}>
               <ErrorBoundary>
-                <Pages />
+                <OneTab>
+                  <Pages />
+                </OneTab>
                 <QuestionOverlay />
               </ErrorBoundary>
             </AlarmCardContext>

@@ -1,12 +1,7 @@
 import { SECOND } from '@/constants/time';
 import { notifications } from '@/device/alarm/notifications';
 import { inputDevices } from '@/device/system/input';
-import {
-  onForegroundChange,
-  onNetworkReturn,
-  onShadeClosed,
-  onStorageWrittenElsewhere,
-} from '@/device/system/lifecycle';
+import { onForegroundChange, onNetworkReturn, onShadeClosed } from '@/device/system/lifecycle';
 import { reportAs } from '@/device/system/report-error';
 import { sleep } from '@/lib/util/async';
 import { formatDateTime } from '@/lib/util/format-time';
@@ -15,7 +10,6 @@ import { handleNotificationEvent } from '@/store/alarm/notification-events';
 import { syncWalks } from '@/store/alarm/walk-sync';
 import { recheckDetection } from '@/store/detection/detection-sync';
 import { handleQueuedEvents } from '@/store/detection/queued-events';
-import { withArchive } from '@/store/persistence/archive';
 import { syncArchive } from '@/store/persistence/archive-sync';
 import { loadData } from '@/store/persistence/change';
 import { refreshAccess, syncSensors } from '@/store/position/position';
@@ -51,13 +45,6 @@ function listen(): void {
   onForegroundChange((foreground) => (foreground ? resume() : pause()));
   onShadeClosed(checkLocationAccess);
   onNetworkReturn(() => void retryAddresses());
-  // Each queue catches up with another tab's writes before it runs a job.
-  onStorageWrittenElsewhere(
-    () =>
-      void Promise.all([loadData(), withArchive(async () => undefined)]).catch(
-        reportAs('follow another tab'),
-      ),
-  );
 }
 
 async function runMaintenance(): Promise<void> {

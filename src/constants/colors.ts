@@ -73,7 +73,14 @@ export const FILL_SHADE = '#00000033';
 /** Drawn over photos, so the same in both themes. */
 export const VIEWFINDER = { ground: '#000000', control: '#00000073', mark: '#ffffff' } as const;
 
-/** One per possible car. All saturated, because Android map pins keep only the hue. */
+// The pins in assets/pins are drawn in these three.
+export const WHITE = '#f8f8f8';
+export const GREY = '#808080';
+export const BLACK = '#1c1c1c';
+/** Around a car's colour, so that white and black show in both themes. */
+export const CAR_OUTLINE = '#808080b3';
+
+/** One per possible car. */
 export const CAR_COLORS = [
   { name: 'Blue', hex: '#2f7df6' },
   { name: 'Red', hex: '#ef3b3b' },
@@ -82,6 +89,9 @@ export const CAR_COLORS = [
   { name: 'Purple', hex: '#9d4df0' },
   { name: 'Yellow', hex: '#d9a800' },
   { name: 'Cyan', hex: '#06aed4' },
+  { name: 'White', hex: WHITE },
+  { name: 'Grey', hex: GREY },
+  { name: 'Black', hex: BLACK },
   { name: 'Pink', hex: '#ec4899' },
   { name: 'Lime', hex: '#6fb30f' },
   { name: 'Teal', hex: '#0fae9a' },
@@ -92,7 +102,4 @@ export const CAR_COLORS = [
   { name: 'Crimson', hex: '#e11d53' },
   { name: 'Olive', hex: '#9aa30a' },
   { name: 'Emerald', hex: '#0cb072' },
-  { name: 'Coral', hex: '#f4552b' },
-  { name: 'Grass', hex: '#35b31b' },
-  { name: 'Orchid', hex: '#e02cb4' },
 ] as const;

@@ -1,4 +1,5 @@
 const {
+  button,
   heading,
   launch,
   openFromMenu,
@@ -111,9 +112,20 @@ test('a name that another car has is refused beside the field, and can be mended
 
 test("a car's own colour stays in the palette while another is tried", async () => {
   await openHatch({ cars: [car({ color: '#E02CB4' })] });
-  expect(radio('Orchid')).toBeChecked();
+  expect(radio('Its own colour')).toBeChecked();
   await press(radio('Red'));
-  await press(radio('Orchid'));
+  await press(radio('Its own colour'));
   await tap('Back');
   expect(heading('Cars')).toBeOnTheScreen();
+});
+
+test('the list says where each car is, and the form says when a colour is taken', async () => {
+  await openHatch({ cars: [car(), van()], spots: [spot({ address: 'Mill Lane', note: 'Level 2' })] });
+  await press(radio('Red'));
+  expect(screen.getByText(/^Red van has this colour too/)).toBeOnTheScreen();
+  await press(radio('White'));
+  expect(screen.queryByText(/has this colour/)).toBeNull();
+  await tap('Save car');
+  expect(button(/Blue hatch/)).toHaveTextContent(/Parked · Mill Lane · Level 2/);
+  expect(button(/Red van/)).toHaveTextContent(/Not parked/);
 });

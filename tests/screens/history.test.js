@@ -1,4 +1,14 @@
-const { heading, launch, openFromMenu, press, screen, tap, wait, within } = require('../support/screens/app');
+const {
+  heading,
+  launch,
+  openFromMenu,
+  press,
+  screen,
+  tap,
+  type,
+  wait,
+  within,
+} = require('../support/screens/app');
 const { fromHome, phone } = require('../support/screens/phone');
 const { car, minutesAgo, seed, spot, van } = require('../support/screens/saved-data');
 
@@ -36,6 +46,29 @@ test.each([3, 125])('one tap on %i stays at one place lists them, and another le
   expect(screen.queryByText(/at this place/)).toBeNull();
 });
 
+test('a car park 100 m wide is one group, which can be listed', async () => {
+  const bays = Array.from({ length: 25 }, (_, bay) =>
+    stay(bay + 2, fromHome(25 * (bay % 5), 12 * Math.floor(bay / 5))),
+  );
+  await openHistory({ spots: [...bays, airport(fromHome(400))] });
+  await tap('25 spots, list them');
+  expect(screen.getByText('25 spots at this place')).toBeOnTheScreen();
+  expect(markers().length).toBeGreaterThan(3);
+});
+
+test('Search finds an archived stay by its note, and says when nothing matches', async () => {
+  await openHistory({
+    'archive/0': [stay(200, { note: 'Hôtel\nLevel 2' }), ...atWork(20)],
+    spots: [airport()],
+  });
+  await type('Search', 'HOTEL');
+  expect(screen.getByTestId('history-row')).toHaveTextContent(/Hôtel · Level 2/);
+  await type('Search', 'harbour');
+  expect(screen.getByText('No spot matches.')).toBeOnTheScreen();
+  await type('Search', '');
+  expect(rows()[0]).toHaveTextContent(/Airport/);
+});
+
 test('choosing a car lists all its spots again', async () => {
   await openHistory({ cars: [car(), van()], spots: [...atWork(2), airport()] });
   await tap('2 spots, list them');
@@ -69,11 +102,11 @@ test('the stand-in draws the newest pin last, and a parked car unlike the rest',
   const pins = within(screen.getByTestId('history-list')).getAllByTestId('map-pin', {
     includeHiddenElements: true,
   });
-  expect(pins.map((pin) => pin.findAll(({ props }) => props.color)[0].props)).toMatchObject([
-    { name: 'location-outline', color: car().color },
-    { name: 'location-outline', color: van().color },
-    { name: 'location', color: car().color },
-  ]);
+  expect(pins.map((pin) => pin.findAll(({ props }) => props.fillRule)[0].props.fill)).toEqual(
+    [car(), van(), car()].map(({ color }) => color),
+  );
+  expect(pins[0]).toHaveStyle({ opacity: 0.55 });
+  expect(pins[2]).toHaveStyle({ opacity: 1 });
 });
 
 describe("on Google's map", () => {
@@ -82,13 +115,16 @@ describe("on Google's map", () => {
   test('a group shows its count, and a tap zooms to all its members', async () => {
     const street = Array.from({ length: 32 }, (_, index) => stay(index + 2, fromHome(index * index)));
     await openHistory({ spots: [...street, airport()] });
-    const group = screen.getByLabelText('32 spots, zoom in');
+    const group = screen.getByLabelText('32 spots, list them');
     expect(group).toHaveTextContent('32');
     await press(group);
     const counts = markers().map((marker) => parseInt(marker.props.title, 10) || 1);
     expect(counts.length).toBeGreaterThan(2);
     expect(counts.reduce((sum, count) => sum + count)).toBe(32);
     expect(screen.getByTestId('native-map').props.camera.center.latitude).toBeCloseTo(fromHome(480).lat, 4);
+    expect(screen.getByText('32 spots at this place')).toBeOnTheScreen();
+    await tap('Show all');
+    expect(markers()).toHaveLength(2);
   });
 
   test('newer pins lie above older ones, also once the archive has joined them, and past ones are faint', async () => {

@@ -1,4 +1,4 @@
-const { launch, openFromMenu, press, radio, screen, tap } = require('../support/screens/app');
+const { launch, openFromMenu, press, radio, screen, tap, wait } = require('../support/screens/app');
 const { fromHome } = require('../support/screens/phone');
 const { minutesAgo, seed, spot } = require('../support/screens/saved-data');
 
@@ -27,9 +27,19 @@ test('keeping 90 days counts the loss first, and spares an old spot that is stil
     screen.getByText(/^1 spot picked up more than 90 days ago.*From now on.*90 days after/),
   ).toBeOnTheScreen();
   await tap('Keep 90 days');
+  expect(screen.getByText('1 old spot deleted')).toBeOnTheScreen();
   await tap('Back');
   await openFromMenu('History');
   expect(screen.getByTestId('history-row')).toHaveTextContent(/Airport/);
+});
+
+test('a start that deletes old spots says how many', async () => {
+  const longAgo = minutesAgo(100 * 24 * 60);
+  const past = (id) => spot({ id, status: 'picked_up', savedAt: longAgo, pickedUpAt: longAgo });
+  seed({ 'archive/0': [past('a')], spots: [past('b')], settings: { retentionDays: 90 } });
+  await launch();
+  await wait(2000);
+  expect(screen.getByText('2 old spots deleted')).toBeOnTheScreen();
 });
 
 test('with nothing old, clearing says so, and the 90-day question speaks only of later spots', async () => {

@@ -11,11 +11,17 @@ import { reportError } from '@/device/system/report-error';
 interface ErrorScreenProps {
   title: string;
   problem: string;
+  retryLabel?: string;
   onRetry: () => unknown;
 }
 
 /** It draws nothing from the store, which may be what failed. */
-export function ErrorScreen({ title, problem, onRetry }: ErrorScreenProps): ReactElement {
+export function ErrorScreen({
+  title,
+  problem,
+  retryLabel = 'Try again',
+  onRetry,
+}: ErrorScreenProps): ReactElement {
   return (
     <Screen>
       <ScrollView contentContainerStyle={styles.body}>
@@ -23,7 +29,7 @@ export function ErrorScreen({ title, problem, onRetry }: ErrorScreenProps): Reac
           {title}
         </AppText>
         <AppText color="secondary">{problem}</AppText>
-        <Button kind="primary" label="Try again" onPress={onRetry} />
+        <Button kind="primary" label={retryLabel} onPress={onRetry} />
       </ScrollView>
     </Screen>
   );

@@ -12,10 +12,11 @@ import { zoomForSpan } from '@/lib/geo/map-view';
 
 import { COUNT_DROP_PX, CountMark, PositionMark } from './drawn-marks';
 import type { MapMarker, MapRendererProps } from './map-types';
+import { pinOpacity } from './mark-style';
+import { pinLook } from './pin-look';
 
 const CENTRE = { x: 0.5, y: 0.5 };
 const COUNT_ANCHOR = { x: 0.5, y: 0.5 - COUNT_DROP_PX / TOUCH };
-const PAST_OPACITY = 0.55;
 // The live marker is lowest, because it takes taps on Android.
 const LAYER = { counts: 1, pins: 2 };
 
@@ -24,7 +25,6 @@ const coordinate = ({ lat, lng }: LatLng): { latitude: number; longitude: number
   longitude: lng,
 });
 
-// Markers are default pins or views. An `image` never loads on the iPhone, where it needs the old bridge.
 function LiveMarker(): ReactElement | null {
   const fix = useShownPosition((state) => state.fix);
   const heading = useShownPosition((state) => state.heading);
@@ -104,10 +104,10 @@ function TiledMap({ camera, markers, route, live, satellite }: MapRendererProps)
             title={marker.name}
             description={marker.detail}
             zIndex={zIndex}
-            opacity={marker.isPast ? PAST_OPACITY : 1}
+            opacity={pinOpacity(marker)}
             coordinate={coordinate(marker)}
             onPress={() => press(marker)}
-            {...(marker.count ? { anchor: COUNT_ANCHOR } : { pinColor: marker.color })}
+            {...(marker.count ? { anchor: COUNT_ANCHOR } : pinLook(marker.color))}
           >
             {marker.count && <CountMark count={marker.count} />}
           </Marker>

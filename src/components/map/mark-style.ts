@@ -1,11 +1,10 @@
 import type { ViewStyle } from 'react-native';
 
-import type { IconName } from '@/components/ui/icon';
 import type { Offset } from '@/lib/geo/map-view';
 
 import type { MapMarker } from './map-types';
 
-export const pinIcon = ({ isPast }: MapMarker): IconName => (isPast ? 'location-outline' : 'location');
+export const pinOpacity = ({ isPast }: MapMarker): number => (isPast ? 0.55 : 1);
 
 /**
  * Centres a square mark this far from the middle of the map. A right-to-left language mirrors `left` but not the map,

@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { CAR_OUTLINE } from '@/constants/colors';
 import { RADIUS, SPACE } from '@/constants/metrics';
 import { usePalette } from '@/hooks/ui/use-palette';
 import type { Spot } from '@/lib/records/records';
@@ -9,7 +10,7 @@ import { AppText } from './app-text';
 import { tint } from './card';
 
 export function Dot({ color, size = 10 }: { color: string | undefined; size?: number }): ReactElement {
-  return <View style={{ width: size, height: size, borderRadius: size / 2, backgroundColor: color }} />;
+  return <View style={[styles.dot, { width: size, height: size, backgroundColor: color }]} />;
 }
 
 export function StatusBadge({ status }: { status: Spot['status'] }): ReactElement {
@@ -25,5 +26,6 @@ export function StatusBadge({ status }: { status: Spot['status'] }): ReactElemen
 }
 
 const styles = StyleSheet.create({
+  dot: { borderWidth: 1, borderRadius: RADIUS.pill, borderColor: CAR_OUTLINE },
   badge: { borderWidth: 1, borderRadius: RADIUS.pill, paddingHorizontal: SPACE.sm, paddingVertical: 2 },
 });

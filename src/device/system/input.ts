@@ -7,4 +7,6 @@ export const inputDevices: InputDevices = {
   announce: (text) => AccessibilityInfo.announceForAccessibilityWithOptions(text, { queue: true }),
   // A phone's own keyboard support does this.
   pressRadiosWithSpace: () => undefined,
+  // A phone's storage answers from another thread, so taps already get their turn.
+  letTapsThrough: () => Promise.resolve(),
 };

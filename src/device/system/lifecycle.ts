@@ -19,8 +19,3 @@ export function onNetworkReturn(listener: () => void): void {
     if (isConnected) listener();
   });
 }
-
-/** A second browser tab is the only other writer that the app can have. */
-export function onStorageWrittenElsewhere(listener: () => void): void {
-  if (Platform.OS === 'web') window.addEventListener('storage', listener);
-}

@@ -6,7 +6,7 @@ import { reportPrivateError } from './report-error';
 
 const PREFIX = 'parked-car/';
 
-export const storageKey = (name: string): string => PREFIX + name;
+const storageKey = (name: string): string => PREFIX + name;
 
 export const readValue = (name: string): Promise<string | null> => AsyncStorage.getItem(storageKey(name));
 export const removeValue = (name: string): Promise<void> => AsyncStorage.removeItem(storageKey(name));

@@ -16,7 +16,7 @@ export interface MapCamera {
 }
 
 /** A camera that frames the points until the driver moves it, and again when its subject changes. */
-export function useMapView(points: LatLng[], subject: string | null = null): MapCamera {
+export function useMapView(points: LatLng[], subject?: unknown, closestZoom?: number): MapCamera {
   const [size, setSize] = useState(UNMEASURED);
   const [moved, moveTo] = useState<MapView | null>(null);
   const [framed, setFramed] = useState(subject);
@@ -24,7 +24,7 @@ export function useMapView(points: LatLng[], subject: string | null = null): Map
     setFramed(subject);
     moveTo(null);
   }
-  const view = moved ?? fitView(points, size);
+  const view = moved ?? fitView(points, size, closestZoom);
   const zoomTo = (zoom: number): void => moveTo({ ...view, zoom: clampZoom(zoom) });
   const resize = ({ width, height }: Size): void => {
     // A hidden screen measures zero.

@@ -8,10 +8,17 @@ test.each(['1.5', '-5', '1e3', '1 5', '½', '²', 'ten'])('"%s" is no whole numb
   expect(parseCount(typed)).toBeNull();
 });
 
-test('a name is trimmed and composed, and must show something', () => {
+test('a name is trimmed and composed', () => {
   expect(cleanName('  Zoe\u0301’s \n van ')).toBe('Zoé’s van');
-  expect(() => cleanName(' \u200b')).toThrow('Give the car a name.');
+  expect(cleanName('🚗')).toBe('🚗');
 });
+
+test.each([0x200b, 0x3164, 0x2800, 0x115f, 0xffa0, 0xad, 0x202e, 0x301, 0x7])(
+  'a name of character %i shows as blank',
+  (code) => {
+    expect(() => cleanName(` ${String.fromCodePoint(code)}`)).toThrow('Give the car a name.');
+  },
+);
 
 test('an emoji counts as one character of a note', () => {
   expect(cleanNote('🚗'.repeat(500))).toBe('🚗'.repeat(500));

@@ -2,7 +2,9 @@ import { MAX_NAME_LENGTH, MAX_NOTE_LENGTH } from '@/constants/limits';
 
 import { UserFacingError } from './errors';
 
-const INVISIBLE = /[\s\u200b-\u200f\u2060\ufe0f]/g;
+// U+2800 is Braille's blank.
+const INVISIBLE = /[\s\p{Cc}\p{Default_Ignorable_Code_Point}\u2800]/gu;
+const ACCENT = /\p{M}/gu;
 
 /** Code points, because Hermes has no Intl.Segmenter. */
 export const textLength = (text: string): number => Array.from(text.trim().normalize('NFC')).length;
@@ -15,7 +17,8 @@ function limited(text: string, limit: number, what: string): string {
 }
 
 export function cleanName(typed: string): string {
-  if (typed.replace(INVISIBLE, '') === '') throw new UserFacingError('Give the car a name.');
+  if (typed.replace(INVISIBLE, '').replace(ACCENT, '') === '')
+    throw new UserFacingError('Give the car a name.');
   return limited(typed.replace(/\s+/g, ' '), MAX_NAME_LENGTH, 'name');
 }
 
@@ -41,3 +44,18 @@ export function parseCount(typed: string): number | null {
   const digits = Array.from(typed.replace(INVISIBLE, ' ').trim());
   return digits.every((digit) => DIGIT.test(digit)) ? Number(digits.map(digitValue).join('')) : null;
 }
+
+// Unicode does not part these from their accents.
+const PLAIN_FORMS: Record<string, string> = { Ø: 'O', Ł: 'L', Đ: 'D', '’': "'" };
+
+function plainForm(character: string): string {
+  if (DIGIT.test(character)) return String(digitValue(character));
+  return PLAIN_FORMS[character] ?? character.replace(ACCENT, '').replace(INVISIBLE, '');
+}
+
+/** Text as a search compares it: without letter case or accents, and with every script's digits alike. */
+export const searchable = (text: string): string =>
+  text
+    .normalize('NFKD')
+    .toUpperCase()
+    .replace(/[^\s -~]/gu, plainForm);

@@ -1,10 +1,11 @@
+import { inputDevices } from '@/device/system/input';
 import { reportAs, reportError } from '@/device/system/report-error';
 import { listNames, readValue, removeValue } from '@/device/system/storage';
-import { storageLocks } from '@/device/system/storage-lock';
 import { mergeSpots } from '@/lib/records/archive-pages';
 import { decodeList } from '@/lib/records/decode';
 import { survivingPages } from '@/lib/records/deletion';
 import { spotSchema, type Spot } from '@/lib/records/records';
+import { createQueue } from '@/lib/util/async';
 
 import { loadData } from './change';
 import { replaceValue, salvage } from './damage';
@@ -46,14 +47,14 @@ async function readEveryPage(): Promise<Map<number, Spot[]>> {
   for (const number of numbers) {
     const page = await readPage(number);
     if (page) pages.set(number, page);
-    await storageLocks.letTapsThrough();
+    await inputDevices.letTapsThrough();
   }
   useStore.setState({ unreadablePages: numbers.length - pages.size });
   return pages;
 }
 
 function createWithArchive(): WithArchive {
-  const withLock = storageLocks.create([FOLDER]);
+  const enqueue = createQueue();
   let pages: Map<number, Spot[]> | null = null;
   let shownMarks: unknown = null;
 
@@ -76,18 +77,14 @@ function createWithArchive(): WithArchive {
         () => pages?.delete(number),
         reportAs('remove an empty archive page'),
       );
-    await storageLocks.letTapsThrough();
+    await inputDevices.letTapsThrough();
   }
 
   const readPages: Archive['readPages'] = async () => [...(pages ??= await readEveryPage())];
   const archive = { pageNumbers, readPage, writePage, readPages, readSpots: () => readPages().then(publish) };
 
   return (job) =>
-    withLock(async (wasWrittenElsewhere) => {
-      if (wasWrittenElsewhere && pages) {
-        pages = null;
-        useStore.setState({ archived: null });
-      }
+    enqueue(async () => {
       await loadData();
       return job(archive).finally(publish);
     });

@@ -1,13 +1,13 @@
 import { newId } from '@/device/system/ids';
-import { storageLocks } from '@/device/system/storage-lock';
 import { settleGuesses } from '@/lib/detection/guesses';
 import { isOfDeletedCar, type Marks } from '@/lib/records/deletion';
 import type { AppData, Rule } from '@/lib/records/records';
 import { repair, settleTimers } from '@/lib/records/repair';
 import { removeSpots } from '@/lib/spots/spots';
+import { createQueue } from '@/lib/util/async';
 import { errorMessageOf } from '@/lib/util/errors';
 
-import { COLLECTION_NAMES, readCollections, writeCollections, type Collections } from './collections';
+import { readCollections, writeCollections, type Collections } from './collections';
 import { currentData, useStore } from './state';
 
 export interface Change {
@@ -53,18 +53,17 @@ async function commit(collections: Collections, rule: Rule, marks?: Partial<Mark
 }
 
 function createTransact(): Transact {
-  const withLock = storageLocks.create(COLLECTION_NAMES);
+  const enqueue = createQueue();
   let stored: Collections | null = null;
   return (job) =>
-    withLock(async (wasWrittenElsewhere) => {
-      if (wasWrittenElsewhere) stored = null;
+    enqueue(async () => {
       const collections = (stored ??= await load());
       return job((rule, marks) => commit(collections, rule, marks));
     });
 }
 
 /**
- * Runs a job with the collections to itself, loading them first if the store is empty or out of date.
+ * Runs a job with the collections to itself, loading them first if the store is empty.
  * Every save waits behind it, so a job must never wait for the archive.
  */
 export const transact = createTransact();

@@ -15,7 +15,7 @@ import { UserFacingError } from '@/lib/util/errors';
 import { countDamagedCopies, replaceValue, salvage } from './damage';
 
 const FORMAT = 1;
-export const COLLECTION_NAMES = ['format', 'cars', 'spots', 'timers', 'settings', 'detection'];
+const COLLECTION_NAMES = ['format', 'cars', 'spots', 'timers', 'settings', 'detection'];
 
 /** The five collections as storage holds them. */
 export interface Collections {

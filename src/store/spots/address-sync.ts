@@ -10,6 +10,8 @@ import { change } from '@/store/persistence/change';
 import { currentData } from '@/store/persistence/state';
 
 const LOOKUP_MS = 15 * SECOND;
+/** Any older spots are on their way to the archive. */
+const NEWEST_SPOTS = 200;
 
 const placeKey = ({ id, lat, lng }: Spot): string => `${id} ${lat} ${lng}`;
 
@@ -23,7 +25,8 @@ function createAddressSync(): AddressSync {
   const tried = new Set<string>();
   const nextMissing = (): PinnedSpot | undefined =>
     currentData()
-      .spots.filter(hasPin)
+      .spots.slice(-NEWEST_SPOTS)
+      .filter(hasPin)
       .findLast((spot) => spot.address === null && !tried.has(placeKey(spot)));
 
   const fillAddresses = coalesce(async (): Promise<void> => {

@@ -29,10 +29,13 @@ export async function deleteWith(drop: (archive: Archive) => Promise<Change>): P
 export const deleteSpot = (spotId: string): Promise<Change> =>
   deleteWith((archive) => dropSpot(archive, spotId));
 
-export function deleteHistory(olderThanDays: number): Promise<Change> {
+/** Resolves with how many spots were deleted. */
+export async function deleteHistory(olderThanDays: number): Promise<number> {
   const now = Date.now();
   const isOld = (spot: Spot): boolean => isOlderThan(spot, olderThanDays, now);
-  return deleteWith((archive) => dropOldSpots(archive, isOld, now - olderThanDays * DAY));
+  const count = (await loadAllSpots()).filter(isOld).length;
+  await deleteWith((archive) => dropOldSpots(archive, isOld, now - olderThanDays * DAY));
+  return count;
 }
 
 /** Carries through a deletion that a failure or a kill cut short. */

@@ -7,6 +7,9 @@ import type { Change } from '@/store/persistence/change';
 import { editSpot } from './edit-spot';
 import { sweepPhotos } from './photo-sync';
 
+export const removePhoto = (spotId: string): Promise<Change> =>
+  editSpot(spotId, (data) => patchSpot(data, spotId, { photoPath: null }));
+
 export async function attachPhoto(spotId: string, shotUri: string): Promise<Change> {
   const uri = await shrinkPhoto(shotUri).catch(photoFiles.rethrowFailure);
   const photoPath = `photos/${newId()}.jpg`;

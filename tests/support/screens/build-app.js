@@ -33,7 +33,7 @@ function setup(bundler) {
 async function buildApp() {
   for (const os of ['android', 'ios'])
     await require('esbuild').build({
-      loader: { '.png': 'empty' },
+      loader: { '.png': 'file' },
       stdin: { contents: ENTRY, resolveDir: ROOT },
       outfile: bundlePath(os),
       bundle: true,

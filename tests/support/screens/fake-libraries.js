@@ -4,14 +4,14 @@ const { expoPermission } = require('../libraries/permissions');
 const { maps } = require('./fake-maps');
 
 function camera(phone) {
-  const { useEffect, useImperativeHandle } = require('react');
+  const { createElement, useEffect, useImperativeHandle } = require('react');
   const permission = expoPermission(phone, 'camera');
   return {
     Camera: { getCameraPermissionsAsync: permission, requestCameraPermissionsAsync: permission },
-    CameraView({ ref, onCameraReady }) {
+    CameraView({ ref, onCameraReady, flash = 'off' }) {
       useImperativeHandle(ref, () => ({ takePictureAsync: async () => cachePicture(phone) }));
       useEffect(() => void onCameraReady(), [onCameraReady]);
-      return null;
+      return createElement('View', { testID: 'camera', flash });
     },
   };
 }

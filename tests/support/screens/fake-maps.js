@@ -1,7 +1,7 @@
-/** `react-native-maps` 1.29.11 with the Google provider. Where the phones differ, this does the worse. */
+/** `react-native-maps` 1.29.11 with the Google provider. */
 function maps() {
   const { createElement, useEffect, useImperativeHandle, useState } = require('react');
-  const { View } = require('react-native');
+  const { Platform, View } = require('react-native');
 
   function MapView({ ref, children, onMapReady, ...props }) {
     const [camera, setCamera] = useState(props.initialCamera);
@@ -22,8 +22,11 @@ function maps() {
     // Android reads it only when the marker is made.
     const [zIndex] = useState(props.zIndex ?? 0);
     // The iPhone loads these through the old bridge, which React Native no longer has.
-    if (props.image || props.icon) return null;
-    return createElement(View, { testID: 'native-marker', ...props, zIndex });
+    if (Platform.OS === 'ios' && (props.image || props.icon)) return null;
+    // Android keeps only the hue, which for any grey is that of red.
+    const isRed = Platform.OS === 'android' && /^#(..)\1\1$/.test(props.pinColor);
+    const shown = props.image ?? (isRed ? 'red' : props.pinColor);
+    return createElement(View, { testID: 'native-marker', ...props, zIndex, shown });
   }
 
   const Polyline = (props) => createElement(View, { testID: 'native-route', ...props });

@@ -3,10 +3,12 @@ import { StyleSheet, View } from 'react-native';
 
 import { Labelled } from '@/components/layout/section';
 import { Row } from '@/components/layout/stack';
+import { SpokenText } from '@/components/ui/app-text';
 import { Card } from '@/components/ui/card';
 import { Field } from '@/components/ui/field';
 import { Icon } from '@/components/ui/icon';
 import { SpringPressable } from '@/components/ui/spring-pressable';
+import { BLACK, CAR_OUTLINE, WHITE } from '@/constants/colors';
 import { TOUCH } from '@/constants/metrics';
 import { usePalette } from '@/hooks/ui/use-palette';
 
@@ -37,11 +39,16 @@ export function CarFields({ form, onSubmit }: { form: CarForm; onSubmit: () => u
               style={[styles.ring, hex === form.color && { borderColor: palette.text }]}
             >
               <View style={[styles.swatch, { backgroundColor: hex }]}>
-                {hex === form.color && <Icon name="checkmark" color={palette.onFill} />}
+                {hex === form.color && <Icon name="checkmark" color={hex === WHITE ? BLACK : WHITE} />}
               </View>
             </SpringPressable>
           ))}
         </Row>
+        {form.sameColorAs && (
+          <SpokenText kind="caption" color="warning">
+            {`${form.sameColorAs} has this colour too, so their pins will look alike.`}
+          </SpokenText>
+        )}
       </Labelled>
     </Card>
   );
@@ -57,5 +64,12 @@ const styles = StyleSheet.create({
     borderWidth: 2,
     borderColor: 'transparent',
   },
-  swatch: { flex: 1, borderRadius: TOUCH, alignItems: 'center', justifyContent: 'center' },
+  swatch: {
+    flex: 1,
+    borderRadius: TOUCH,
+    borderWidth: 1,
+    borderColor: CAR_OUTLINE,
+    alignItems: 'center',
+    justifyContent: 'center',
+  },
 });

@@ -11,6 +11,8 @@ export interface CarForm {
   name: string;
   color: string;
   colors: CarColor[];
+  /** The name of another car of this colour. */
+  sameColorAs: string | undefined;
   error: string | null;
   isDirty: boolean;
   setName: (name: string) => void;
@@ -44,6 +46,7 @@ export function useCarDraft(car?: Car): CarForm {
     name,
     color,
     colors: offeredColors(cars.length, initial.color),
+    sameColorAs: cars.find((other) => other.id !== initial.id && other.color.toLowerCase() === color)?.name,
     error,
     isDirty: name !== initial.name || color !== initial.color,
     setName,

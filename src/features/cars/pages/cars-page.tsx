@@ -6,8 +6,9 @@ import { Button } from '@/components/ui/button';
 import { ListRow, RowCard } from '@/components/ui/list-row';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
 import { checkRoomForCar } from '@/lib/cars/cars';
-import type { Car } from '@/lib/records/records';
-import { plural } from '@/lib/util/format';
+import { activeSpot } from '@/lib/records/lookup';
+import type { Car, Spot } from '@/lib/records/records';
+import { formatPlace, joinLines, plural } from '@/lib/util/format';
 import { useData } from '@/store/persistence/state';
 import { runWithErrorToast } from '@/store/ui/toast';
 
@@ -17,9 +18,15 @@ const MODE_CAPTIONS: Record<Car['autoMode'], string> = {
   motion: 'Detects parking by motion',
 };
 
+function whereIs(spot: Spot | undefined): string {
+  if (!spot) return 'Not parked';
+  return ['Parked', formatPlace(spot), joinLines(spot.note)].filter(Boolean).join(' · ');
+}
+
 export function CarsPage(): ReactElement {
   const navigation = useAppNavigation();
-  const cars = useData((data) => data.cars);
+  const data = useData((all) => all);
+  const { cars } = data;
   const add = async (): Promise<void> => {
     checkRoomForCar(cars);
     navigation.navigate('CarSettings', {});
@@ -35,7 +42,7 @@ export function CarsPage(): ReactElement {
           <ListRow
             key={car.id}
             title={car.name}
-            caption={MODE_CAPTIONS[car.autoMode]}
+            caption={`${whereIs(activeSpot(data, car.id))}\n${MODE_CAPTIONS[car.autoMode]}`}
             lead={<Dot color={car.color} size={16} />}
             onPress={() => navigation.navigate('CarSettings', { carId: car.id })}
           />

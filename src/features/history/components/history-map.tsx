@@ -1,57 +1,57 @@
-import { useDeferredValue, useMemo, type ReactElement } from 'react';
+import { useMemo, type ReactElement } from 'react';
 
 import type { MapMarker } from '@/components/map/map-types';
 import { SpotMap } from '@/components/map/spot-map';
 import { spotMarker } from '@/components/map/spot-marker';
 import { useMapView } from '@/hooks/position/use-map-view';
 import { usePalette } from '@/hooks/ui/use-palette';
-import { toMs, type PinnedSpot } from '@/lib/records/records';
+import { hasPin } from '@/lib/records/lookup';
+import { toMs, type PinnedSpot, type Spot } from '@/lib/records/records';
 import { formatDate } from '@/lib/util/format-time';
 import { useData } from '@/store/persistence/state';
 
-import { groupSpots, viewOf, type Cluster } from '../lib/clusters';
+import { groupSpots, type Cluster } from '../lib/clusters';
 
-const NONE: PinnedSpot[] = [];
+/** The map opens no closer than this, so that a car park is one group. */
+const DISTRICT_ZOOM = 15;
+const BAYS_ZOOM = 19;
 
 interface HistoryMapProps {
-  spots: PinnedSpot[];
-  carId: string | null;
-  onOpen: (spot: PinnedSpot) => void;
-  /** For stays that no zoom would separate. */
-  onList: (spots: PinnedSpot[]) => void;
+  spots: Spot[];
+  /** The group that was tapped, if any. The map zooms to it. */
+  group: Spot[];
+  /** The map goes back to its own framing whenever this changes. */
+  subject: unknown;
+  onOpen: (spot: Spot) => void;
+  onGroup: (spots: Spot[]) => void;
 }
 
-export function HistoryMap({ spots: latest, carId, onOpen, onList }: HistoryMapProps): ReactElement {
+export function HistoryMap({ spots, group, subject, onOpen, onGroup }: HistoryMapProps): ReactElement {
   const palette = usePalette();
   const cars = useData((data) => data.cars);
-  // Deferred, so that the rows never wait for the markers.
-  const spots = useDeferredValue(latest, NONE);
-  const camera = useMapView(spots, carId);
+  const pinned = useMemo(() => spots.filter(hasPin), [spots]);
+  const isZoomed = group.length > 0;
+  const camera = useMapView(
+    isZoomed ? group.filter(hasPin) : pinned,
+    subject,
+    isZoomed ? BAYS_ZOOM : DISTRICT_ZOOM,
+  );
   // A parked car is never hidden in a group.
-  const parked = useMemo(() => spots.filter((spot) => spot.status === 'active'), [spots]);
-  const group = useMemo(() => groupSpots(spots.filter((spot) => spot.status !== 'active')), [spots]);
+  const parked = useMemo(() => pinned.filter((spot) => spot.status === 'active'), [pinned]);
+  const clustersIn = useMemo(() => groupSpots(pinned.filter((spot) => spot.status !== 'active')), [pinned]);
 
   const pinMarker = (spot: PinnedSpot): MapMarker => {
     const car = cars.find(({ id }) => id === spot.carId);
     return { ...spotMarker(spot, car, () => onOpen(spot)), detail: formatDate(toMs(spot.savedAt)) };
   };
   const clusterMarker = (cluster: Cluster): MapMarker => {
-    const [newest] = cluster.spots;
-    const count = cluster.spots.length;
-    if (count === 1) return pinMarker(newest);
-    return {
-      id: newest.id,
-      lat: newest.lat,
-      lng: newest.lng,
-      count,
-      label: `${count} spots`,
-      name: `${count} spots, ${cluster.isOnePlace ? 'list them' : 'zoom in'}`,
-      color: palette.accentFill,
-      onPress: () =>
-        cluster.isOnePlace ? onList(cluster.spots) : camera.moveTo(viewOf(cluster, camera.size)),
-    };
+    const [{ id, lat, lng }, count] = [cluster[0], cluster.length];
+    if (count === 1) return pinMarker(cluster[0]);
+    const label = `${count} spots`;
+    const onPress = (): void => onGroup(cluster);
+    return { id, lat, lng, count, label, name: `${label}, list them`, color: palette.accentFill, onPress };
   };
 
-  const markers = [...parked.map(pinMarker), ...group(camera.view, camera.size).map(clusterMarker)];
+  const markers = [...parked.map(pinMarker), ...clustersIn(camera.view, camera.size).map(clusterMarker)];
   return <SpotMap camera={camera} markers={markers} />;
 }

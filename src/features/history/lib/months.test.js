@@ -10,3 +10,10 @@ test.each([
 ])('the heading over %s', (_, time, above, heading) => {
   expect(monthHeading(saved(time), above && saved(above))).toBe(heading);
 });
+
+test('a Persian month begins on its own first day', () => {
+  const heading = (day, above) =>
+    monthHeading(saved(`${day}T12:00`), saved(`${above}T12:00`), 'en-u-ca-persian');
+  expect(heading('2026-05-21', '2026-05-22')).toMatch('Ordibehesht');
+  expect(heading('2026-05-31', '2026-06-01')).toBeNull();
+});

@@ -1,10 +1,10 @@
 import type { Spot } from '@/lib/records/records';
 
-const monthNumber = (date: Date): number => date.getFullYear() * 12 + date.getMonth();
+const monthOf = (spot: Spot, locale?: string): string =>
+  new Date(spot.savedAt).toLocaleDateString(locale, { month: 'long', year: 'numeric' });
 
-/** The heading over a row, unless the row above is of the same month. Asked row by row, so length costs nothing. */
-export function monthHeading(spot: Spot, above: Spot | undefined): string | null {
-  const date = new Date(spot.savedAt);
-  if (above && monthNumber(new Date(above.savedAt)) === monthNumber(date)) return null;
-  return date.toLocaleDateString(undefined, { month: 'long', year: 'numeric' });
+/** The heading over a row, unless the row above has the same. Months are told by name, as calendars differ. */
+export function monthHeading(spot: Spot, above: Spot | undefined, locale?: string): string | null {
+  const month = monthOf(spot, locale);
+  return above && monthOf(above, locale) === month ? null : month;
 }

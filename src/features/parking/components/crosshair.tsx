@@ -5,17 +5,18 @@ import Svg, { Circle, Path } from 'react-native-svg';
 
 import { markAt } from '@/components/map/mark-style';
 import { useGrabbed } from '@/hooks/ui/use-grabbed';
+import { usePalette } from '@/hooks/ui/use-palette';
 import type { Offset } from '@/lib/geo/map-view';
 
 import { CROSSHAIR_PX } from '../lib/aim';
 
 interface CrosshairProps {
   offset: Offset;
-  color: string;
   onMove: (offset: Offset) => void;
 }
 
-export function Crosshair({ offset, color, onMove }: CrosshairProps): ReactElement {
+export function Crosshair({ offset, onMove }: CrosshairProps): ReactElement {
+  const color = usePalette().accent;
   const grabbed = useGrabbed(offset);
   // From absolute positions, because the view moves under the finger.
   const drag = Gesture.Pan()

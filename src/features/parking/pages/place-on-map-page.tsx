@@ -97,7 +97,7 @@ function Placing({ car, spot }: { car: Car; spot: Spot | undefined }): ReactElem
     >
       <StartNote start={start} onRestart={restart} />
       <SpotMap live camera={camera} markers={markers} controls={<MapTypeToggle />}>
-        <Crosshair offset={offset} color={car.color} onMove={moveTo} />
+        <Crosshair offset={offset} onMove={moveTo} />
       </SpotMap>
       <AppText kind="caption" color={isTooFarOut ? 'warning' : 'secondary'} centered>
         {isTooFarOut ? 'Zoom in closer to place the car.\n' : 'Drag the crosshair or the map to the car.\n'}

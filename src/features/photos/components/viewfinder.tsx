@@ -43,6 +43,7 @@ export function Viewfinder({ onShot }: { onShot: (uri: string) => void }): React
         <CameraView
           ref={camera}
           facing="back"
+          flash="auto"
           style={StyleSheet.absoluteFill}
           onCameraReady={() => void deviceCamera.whenShowing().then(() => setIsReady(true))}
           onMountError={() =>

@@ -1,20 +1,48 @@
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
-import { Image } from 'expo-image';
-import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { useState, type ReactElement } from 'react';
 
+import { Button } from '@/components/ui/button';
 import { useSpot } from '@/hooks/use-spot';
 import type { RootStackParamList } from '@/lib/util/screen-params';
+import { removePhoto } from '@/store/spots/photo-actions';
+import { confirm } from '@/store/ui/confirm';
+import { runWithErrorToast } from '@/store/ui/toast';
 
 import { FullBleed } from '../components/full-bleed';
-import { PHOTO } from '../components/spot-photo';
+import { ZoomablePhoto } from '../components/zoomable-photo';
 import { usePhotoUri } from '../hooks/use-photo-uri';
 
-export function PhotoPage({ route }: NativeStackScreenProps<RootStackParamList, 'Photo'>): ReactElement {
-  const uri = usePhotoUri(useSpot(route.params.spotId).spot?.photoPath);
+const CLOSE_UP = 3;
+
+export function PhotoPage({
+  route,
+  navigation,
+}: NativeStackScreenProps<RootStackParamList, 'Photo'>): ReactElement {
+  const { spotId } = route.params;
+  const uri = usePhotoUri(useSpot(spotId).spot?.photoPath);
+  const [scale, setScale] = useState(1);
+  const isZoomed = scale > 1;
+
+  const remove = async (): Promise<void> => {
+    const body = 'The spot stays. The photo cannot be brought back.';
+    if (!(await confirm({ title: 'Remove this photo?', body, yes: 'Remove', destructive: true }))) return;
+    await removePhoto(spotId);
+    if (navigation.isFocused()) navigation.goBack();
+  };
+  const controls = (
+    <>
+      <Button grow icon="trash-outline" label="Remove photo" onPress={() => runWithErrorToast(remove)} />
+      <Button
+        grow
+        icon="search"
+        label={isZoomed ? 'Zoom out' : 'Zoom in'}
+        onPress={() => setScale(isZoomed ? 1 : CLOSE_UP)}
+      />
+    </>
+  );
   return (
-    <FullBleed title="Photo">
-      {uri && <Image {...PHOTO} source={{ uri }} contentFit="contain" style={StyleSheet.absoluteFill} />}
+    <FullBleed title="Photo" controls={controls}>
+      {uri && <ZoomablePhoto uri={uri} scale={scale} onScale={setScale} />}
     </FullBleed>
   );
 }

@@ -7,8 +7,8 @@ import { RETENTION_DAYS } from '@/constants/limits';
 import { isOlderThan } from '@/lib/spots/spots';
 import { plural } from '@/lib/util/format';
 import { useData } from '@/store/persistence/state';
-import { setRetention } from '@/store/settings/settings-actions';
-import { deleteHistory, loadAllSpots } from '@/store/spots/history-actions';
+import { clearHistory, setRetention } from '@/store/settings/settings-actions';
+import { loadAllSpots } from '@/store/spots/history-actions';
 import { confirm } from '@/store/ui/confirm';
 import { runWithErrorToast, showToast } from '@/store/ui/toast';
 
@@ -49,9 +49,8 @@ async function clear(): Promise<void> {
     return showToast({ tone: 'accent', title: 'Nothing to clear', detail });
   }
   const body = `${loss} Active spots stay.`;
-  if (!(await confirm({ title: 'Clear old history?', body, yes: 'Clear', destructive: true }))) return;
-  await deleteHistory(CLEAR_DAYS);
-  showToast({ tone: 'success', title: 'Old history cleared' });
+  if (await confirm({ title: 'Clear old history?', body, yes: 'Clear', destructive: true }))
+    await clearHistory(CLEAR_DAYS);
 }
 
 export function RetentionSection(): ReactElement {
