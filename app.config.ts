@@ -75,6 +75,8 @@ const config: ExpoConfig = {
         isAndroidBackgroundLocationEnabled: true,
       },
     ],
+    // Built in, so that the first screen need not wait for it to load.
+    ['expo-font', { fonts: ['./node_modules/react-native-vector-icons/Fonts/Ionicons.ttf'] }],
     ['expo-sensors', { motionPermission: motion }],
     [
       'expo-camera',

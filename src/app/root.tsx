@@ -6,7 +6,7 @@ import { useEffect, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { PaperProvider } from 'react-native-paper';
-import { SafeAreaProvider } from 'react-native-safe-area-context';
+import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
 import ionicons from 'react-native-vector-icons/Fonts/Ionicons.ttf';
 
 import { ErrorBoundary, ErrorScreen } from '@/components/feedback/error-screen';
@@ -20,14 +20,14 @@ import { useStore } from '@/store/persistence/state';
 
 import { Navigator } from './navigator';
 import { OneTab } from './one-tab';
-import { startUp, warmUpDates } from './start-up';
+import { startUp } from './start-up';
 import { PAPER_SETTINGS, paperTheme } from './themes';
 
 const ALARM_CARD = <AlarmCard />;
 const FONTS = { Ionicons: ionicons };
 
 void preventAutoHideAsync();
-// Begun here, so that it loads while the modules do.
+// A phone has it built in. A browser fetches it while the modules load.
 loadFonts(FONTS).catch(reportAs('load the icons'));
 
 function Pages(): ReactElement | null {
@@ -38,9 +38,7 @@ function Pages(): ReactElement | null {
 
   useEffect(() => void startUp(), []);
   useEffect(() => {
-    if (!isReady) return;
-    hideSplash();
-    warmUpDates();
+    if (isReady) hideSplash();
   }, [isReady]);
 
   if (!isReady) return null;
@@ -63,7 +61,7 @@ export function Root(): ReactElement {
   return (
     <GestureHandlerRootView style={styles.fill}>
       <PaletteContext value={palette}>
-        <SafeAreaProvider>
+        <SafeAreaProvider initialMetrics={initialWindowMetrics}>
           <PaperProvider theme={paperTheme(palette)} settings={PAPER_SETTINGS}>
             <StatusBar style={palette.dark ? 'light' : 'dark'} />
             <AlarmCardContext value={ALARM_CARD}>

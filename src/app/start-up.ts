@@ -4,7 +4,6 @@ import { inputDevices } from '@/device/system/input';
 import { onForegroundChange, onNetworkReturn, onShadeClosed } from '@/device/system/lifecycle';
 import { reportAs } from '@/device/system/report-error';
 import { sleep } from '@/lib/util/async';
-import { formatDateTime } from '@/lib/util/format-time';
 import { rearmAlarms, watchSettings } from '@/store/alarm/alarm-sync';
 import { handleNotificationEvent } from '@/store/alarm/notification-events';
 import { syncWalks } from '@/store/alarm/walk-sync';
@@ -53,11 +52,6 @@ async function runMaintenance(): Promise<void> {
   await resumeDeletions();
   await applyRetention();
   await sweepPhotos();
-}
-
-/** The first date formatted loads the locale's data. After the first frame, that delays neither it nor a timer. */
-export function warmUpDates(): void {
-  requestAnimationFrame(() => setTimeout(() => formatDateTime(0, Date.now())));
 }
 
 /** Runs when a screen is first shown, and again when the driver retries a failed load. */

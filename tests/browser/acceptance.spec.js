@@ -76,12 +76,13 @@ test('check 5: two cars have two pins of different colours', async ({ driver }) 
   await expect(driver.heading('Cars')).toBeVisible();
   await driver.tap('Back', /^Van(, selected)?$/);
   await expect(driver.text('No active spot')).toBeVisible();
-  await driver.parkAt(north(20));
+  await driver.parkAt(north(600));
   await expect(driver.testId('map-marker')).toHaveCount(2);
+  for (const pin of await driver.testId('map-pin').all()) await expect(pin).toBeInViewport();
   const colours = await driver
     .testId('map-pin')
-    .getByText(/./)
-    .evaluateAll((icons) => icons.map((icon) => getComputedStyle(icon).color));
+    .locator('path')
+    .evaluateAll((pins) => pins.map((pin) => getComputedStyle(pin).fill));
   expect(new Set(colours).size).toBe(2);
 });
 
@@ -121,7 +122,7 @@ test('check 8: a 6 min timer with a 5 min lead rings after 1 min', async ({ driv
   await advanceTo(61);
   await expect(driver.testId('alarm')).toContainText('Parking ends at');
   await expect(driver.testId('alarm')).toHaveRole('alert');
-  await expect(driver.testId('timer-clock')).toContainText('5 min left');
+  await expect(driver.testId('alarm')).toContainText('5 min left');
 });
 
 test('check 9: offline, Navigate shows compass mode and then the arrival', async ({ driver, context }) => {
@@ -150,7 +151,7 @@ test('check 10: Share hands the coordinates and a link to the share sheet', asyn
     .poll(() => shared)
     .toEqual([
       'My car is parked here: 52.520000,13.405000\n' +
-        'https://www.google.com/maps/search/?api=1&query=52.520000,13.405000',
+        'https://www.google.com/maps/search/?api=1&query=52.520000,13.405000\nCar: Blue hatch',
     ]);
 });
 

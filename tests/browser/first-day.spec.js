@@ -70,7 +70,7 @@ for (const [way, options] of Object.entries(WAYS)) {
 
       await step('the timer runs out and is extended', async () => {
         await expect(driver.testId('alarm')).toContainText(/Parking expired at 0?9:45.*Blue hatch/);
-        await driver.tap('Add 15 min');
+        await driver.tap('Add 15 min to the timer');
         await expect(driver.testId('alarm')).toBeHidden();
       });
 

@@ -11,9 +11,9 @@ test('a long History groups its pins, zooms into a group, and frames the car tha
   await driver.open({ cars: [CAR, VAN], spots: [...daily, trip] });
   await driver.openMenu('History');
   await expect(driver.text('301 spots')).toBeVisible();
-  await driver.tap('300 spots, zoom in');
-  await expect(driver.button('300 spots, zoom in')).toBeHidden();
-  await expect(driver.button(/^\d+ spots, zoom in$/)).toBeVisible();
+  await driver.tap('300 spots, list them');
+  await expect(driver.button('300 spots, list them')).toBeHidden();
+  await expect(driver.button(/^\d+ spots, list them$/)).toBeVisible();
   await driver.tap('Van');
   await expect(driver.testId('history-row')).toHaveText([/Airport/]);
   await expect(driver.testId('map-pin')).toBeInViewport();

@@ -11,7 +11,8 @@ test.describe('with location denied', () => {
     await expect(driver.button('Save parking spot')).toBeDisabled();
     await driver.tap('Place on map');
     await expect(driver.button('Confirm')).toBeDisabled();
-    await driver.tap('Move north', 'Confirm');
+    for (let step = 0; step < 14; step++) await driver.button('Zoom in').click();
+    await driver.tap('Confirm');
     await expect(driver.text('Manual')).toBeVisible();
     await driver.tap('Back');
     await expect(driver.testId('map-marker')).toHaveCount(1);

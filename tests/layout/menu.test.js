@@ -1,4 +1,4 @@
-const { press, radio, tap } = require('../support/screens/app');
+const { press, radio, tap, type } = require('../support/screens/app');
 const { fromHome, phone } = require('../support/screens/phone');
 const { car, minutesAgo, spot } = require('../support/screens/saved-data');
 const { NAME, NOTE, testStates } = require('./states');
@@ -21,6 +21,9 @@ testStates('the menu and its screens', async ({ open, check }) => {
   await check('Menu');
   await tap('History', /^2 spots/);
   await check('History');
+  await tap('Show all');
+  await type('Search', 'level');
+  await check('A search');
   await tap('Back', 'Menu', 'Settings');
   await check('Settings');
   await press(radio('90 days'));

@@ -1,6 +1,6 @@
 const { moveTo, press, screen, tap, type, wait } = require('../support/screens/app');
 const { fromHome, phone } = require('../support/screens/phone');
-const { spot, timer } = require('../support/screens/saved-data');
+const { car, minutesAgo, spot, timer } = require('../support/screens/saved-data');
 const { NAME, NOTE, atNormalSize, testStates } = require('./states');
 
 const SAVE = 'Save parking spot';
@@ -51,4 +51,26 @@ testStates('a spot and the way back to it', async ({ open, check, unlessRinging 
   await check('Navigate', () => ['Arrow towards the car']);
   await moveTo(fromHome(295));
   await check('Arrived');
+});
+
+testStates('second thoughts', async ({ open, check }) => {
+  const left = { status: 'picked_up', savedAt: minutesAgo(90), pickedUpAt: minutesAgo(2), note: NOTE };
+  await open({
+    cars: [car({ name: NAME }), car({ id: 'third', name: 'Another hatchback' })],
+    spots: [
+      spot({ id: 'third', carId: 'third' }),
+      spot({ id: 'left', ...left, ...fromHome(400) }),
+      spot({ source: 'auto_bt', savedAt: minutesAgo(2), replacedSpotId: 'left' }),
+    ],
+    timers: [timer(40, { spotId: 'third' })],
+  });
+  await check('An automatic spot, and another car’s timer');
+  await tap('Not here?');
+  await check('Not here');
+  await tap('Close', `${NAME} parking spot`, 'Change car');
+  await check('Change car');
+  await tap('Close', 'Mark as picked up');
+  await check('Just picked up');
+  await open({ spots: [spot({ lat: null, lng: null, accuracyM: null, note: NOTE })] });
+  await check('No pin');
 });

@@ -1,4 +1,4 @@
-const { pickTime, skip, tap } = require('../support/screens/app');
+const { pickTime, skip, tap, type } = require('../support/screens/app');
 const { fromHome, phone } = require('../support/screens/phone');
 const { minutesAgo, spot, timer } = require('../support/screens/saved-data');
 const { NOTE, atNormalSize, testStates } = require('./states');
@@ -14,6 +14,8 @@ testStates('the timer', async ({ open, check }) => {
   await tap('Duration', 'Start timer');
   await check('A timer just set');
   await tap('Change timer');
+  await tap('Duration');
+  await type('Hours', '2');
   await check('Change timer');
 });
 

@@ -42,6 +42,11 @@ function linked(platform) {
   ];
 }
 
+test('both phones have the icons built in', () => {
+  expect(existsSync(project.path('android/app/src/main/assets/fonts/Ionicons.ttf'))).toBe(true);
+  expect(info.UIAppFonts).toEqual(['Ionicons.ttf']);
+});
+
 describe('Android', () => {
   const permissions = (removed) =>
     manifest['uses-permission']

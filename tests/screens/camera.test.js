@@ -43,7 +43,7 @@ test('a photo is removed with its file, after a question, and the spot stays', a
 test('a photo zooms by button or pinch, and cannot be dragged off the screen', async () => {
   const { fireGestureHandler, getByGestureTestId } = require('react-native-gesture-handler/jest-utils');
   const gesture = (id, step) =>
-    perform(() => fireGestureHandler(getByGestureTestId(id), [{}, {}, step, step]));
+    perform(() => fireGestureHandler(getByGestureTestId(id), [{ scale: 1 }, { scale: 1 }, step, step]));
   const shown = () =>
     Object.assign({}, ...screen.getByLabelText('Photo of the parking spot').props.style.transform);
   await tap('Use photo', 'View photo', 'Zoom in');

@@ -1,4 +1,4 @@
-import { useDeferredValue, useEffect, type ReactElement } from 'react';
+import { useEffect, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import Animated, { Easing, useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
 
@@ -79,8 +79,7 @@ function ToastCard({ toast, shownAt }: { toast: Toast; shownAt: number }): React
 }
 
 export function CurrentToast(): ReactElement | null {
-  // What an action changed is drawn before the message about it.
-  const { toast, serial, shownAt } = useDeferredValue(useToast());
+  const { toast, serial, shownAt } = useToast();
   return toast && <ToastCard key={serial} toast={toast} shownAt={shownAt} />;
 }
 

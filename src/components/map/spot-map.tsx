@@ -1,4 +1,4 @@
-import { useDeferredValue, type ReactElement, type ReactNode } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Row } from '@/components/layout/stack';
@@ -47,8 +47,6 @@ export function SpotMap({
 }: SpotMapProps): ReactElement {
   const satellite = useData((data) => data.settings.mapType === 'satellite');
   const Renderer = GoogleMap ?? StandInMap;
-  // A map is slow to mount, so its screen's first frame goes ahead without it.
-  const isMounted = useDeferredValue(true, false);
   return (
     <Card style={styles.card}>
       {live && <LiveSensors />}
@@ -56,9 +54,7 @@ export function SpotMap({
         style={[styles.canvas, compact && styles.strip]}
         onLayout={({ nativeEvent }) => camera.resize(nativeEvent.layout)}
       >
-        {isMounted && (
-          <Renderer camera={camera} markers={markers} route={route} live={live} satellite={satellite} />
-        )}
+        <Renderer camera={camera} markers={markers} route={route} live={live} satellite={satellite} />
         {children}
         <Row style={styles.controls}>
           {camera.isMoved && (

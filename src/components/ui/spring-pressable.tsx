@@ -9,16 +9,21 @@ import { singleTap } from './single-tap';
 const AnimatedPressable = Animated.createAnimatedComponent(Pressable);
 const SPRING = { duration: 160 };
 
-export interface PlainPressableProps extends Omit<PressableProps, 'onPress'> {
+export interface PlainPressableProps extends Omit<PressableProps, 'onPress'>, TapKind {
   onPress: () => unknown;
 }
 
 /** For rows, pins and scrims, which do not shrink under the finger. */
-export function PlainPressable({ onPress, ...pressable }: PlainPressableProps): ReactElement {
-  return <Pressable {...pressable} onPress={singleTap(onPress)} />;
+export function PlainPressable({
+  onPress,
+  repeats,
+  isFinal,
+  ...pressable
+}: PlainPressableProps): ReactElement {
+  return <Pressable {...pressable} onPress={singleTap(onPress, { repeats, isFinal })} />;
 }
 
-interface SpringPressableProps extends Omit<PlainPressableProps, 'style' | 'children'>, TapKind {
+interface SpringPressableProps extends Omit<PlainPressableProps, 'style' | 'children'> {
   style?: StyleProp<ViewStyle>;
   children: ReactNode;
 }

@@ -7,7 +7,7 @@ const DRIFT_PX = 32;
 export interface TapKind {
   /** On a control that is meant to be tapped in a run, such as zoom. */
   repeats?: boolean;
-  /** On a control that ends a stay or a timer. */
+  /** On a control that ends a stay or a timer, or takes an alarm away. */
   isFinal?: boolean;
 }
 

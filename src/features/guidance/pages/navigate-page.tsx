@@ -8,7 +8,6 @@ import { EmptyState } from '@/components/feedback/empty-state';
 import { LocationBanner } from '@/components/feedback/location-banner';
 import { MissingPage } from '@/components/feedback/missing-page';
 import { Page } from '@/components/layout/page';
-import { Row } from '@/components/layout/stack';
 import { SpotMap } from '@/components/map/spot-map';
 import { spotMarker } from '@/components/map/spot-marker';
 import { AppText } from '@/components/ui/app-text';
@@ -69,19 +68,13 @@ function Guidance({ spot, car }: Parked): ReactElement {
   const seen = useFixReducer<Arrival>((was, fix) => nextArrival(was, fix, spot), 'not-yet');
   const arrival = useClockValue((now) => fadeArrival(seen, usePosition.getState().fix, now));
   const leftAgo = useClockValue((now) => spot.pickedUpAt && formatAgo(now - leftAt(spot)));
-  const footer = (
-    <Row wrap>
-      {spot.status === 'active' && (
-        <Button
-          grow
-          kind={arrival === 'arrived' ? 'primary' : 'secondary'}
-          isFinal
-          label="Mark as picked up"
-          onPress={() => pickUpWithToast(spot, () => navigation.popToTop())}
-        />
-      )}
-      <Button grow label="Open in Maps" onPress={() => openInMaps(spot)} />
-    </Row>
+  const footer = spot.status === 'active' && (
+    <Button
+      kind={arrival === 'arrived' ? 'primary' : 'secondary'}
+      isFinal
+      label="Mark as picked up"
+      onPress={() => pickUpWithToast(spot, () => navigation.popToTop())}
+    />
   );
   return (
     <Page layout="fill" overline={car?.name ?? 'Car'} title="Navigate" footer={footer}>
@@ -100,6 +93,7 @@ function Guidance({ spot, car }: Parked): ReactElement {
       )}
       <SpotClues spot={spot} />
       <GuidanceMap spot={spot} car={car} route={route} />
+      <Button kind="quiet" icon="open-outline" label="Open in Maps" onPress={() => openInMaps(spot)} />
     </Page>
   );
 }

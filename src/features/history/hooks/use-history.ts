@@ -1,4 +1,4 @@
-import { useDeferredValue, useEffect, useMemo } from 'react';
+import { useEffect, useMemo } from 'react';
 
 import { mergeSpots } from '@/lib/records/archive-pages';
 import { toMs, type Spot } from '@/lib/records/records';
@@ -14,20 +14,15 @@ function newestFirst(spots: Spot[]): Spot[] {
     .map(({ spot }) => spot);
 }
 
-/** The recent spots at once, joined by the archive after they have been drawn. */
+/** The recent spots at once, joined by the archive when it has been read. */
 export function useHistory(carId: string | null): { spots: Spot[]; isComplete: boolean } {
   const recent = useData((data) => data.spots);
-  const isLoaded = useStore((state) => state.archived !== null);
-  const archived = useDeferredValue(
-    useStore((state) => state.archived),
-    null,
-  );
+  const archived = useStore((state) => state.archived);
+  const isComplete = archived !== null;
   useEffect(() => {
-    if (isLoaded) return;
-    const frame = requestAnimationFrame(() => setTimeout(() => void runWithErrorToast(loadAllSpots)));
-    return () => cancelAnimationFrame(frame);
-  }, [isLoaded]);
+    if (!isComplete) void runWithErrorToast(loadAllSpots);
+  }, [isComplete]);
   const all = useMemo(() => newestFirst(mergeSpots([archived ?? [], recent])), [archived, recent]);
   const spots = useMemo(() => (carId ? all.filter((spot) => spot.carId === carId) : all), [all, carId]);
-  return { spots, isComplete: archived !== null };
+  return { spots, isComplete };
 }

@@ -31,10 +31,9 @@ export function PhotoPage({
   };
   const controls = (
     <>
-      <Button grow icon="trash-outline" label="Remove photo" onPress={() => runWithErrorToast(remove)} />
+      <Button grow label="Remove photo" onPress={() => runWithErrorToast(remove)} />
       <Button
         grow
-        icon="search"
         label={isZoomed ? 'Zoom out' : 'Zoom in'}
         onPress={() => setScale(isZoomed ? 1 : CLOSE_UP)}
       />

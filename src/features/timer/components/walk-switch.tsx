@@ -13,6 +13,7 @@ export function WalkSwitch(): ReactElement {
     <RowCard>
       <ListRow
         isSwitch
+        isFinal={isOn}
         checked={isOn}
         title="Allow for my walk back"
         caption={WALK_HINT}
