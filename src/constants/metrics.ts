@@ -15,6 +15,7 @@ const TYPE = {
   body: { fontSize: 16 },
   strong: { fontSize: 16, fontWeight: '600' },
   caption: { fontSize: 13 },
+  hint: { fontSize: 13 },
   label: { fontSize: 13, fontWeight: '600' },
   overline: { fontSize: 12, fontWeight: '600', letterSpacing: 0.8, textTransform: 'uppercase' },
   figure: { fontSize: 32, fontWeight: '700', letterSpacing: -0.6 },

@@ -1,5 +1,5 @@
 import { useEffect, useState, type ReactElement } from 'react';
-import { Keyboard, ScrollView, StyleSheet, View } from 'react-native';
+import { Keyboard, ScrollView, View } from 'react-native';
 import { Dialog } from 'react-native-paper';
 
 import { Row } from '@/components/layout/stack';
@@ -54,21 +54,19 @@ export function ConfirmDialog({
   );
 }
 
-const useStyles = themedStyles((palette) =>
-  StyleSheet.create({
-    room: { flex: 1 },
-    dialog: {
-      alignSelf: 'center',
-      width: '90%',
-      maxWidth: CARD_WIDTH,
-      marginHorizontal: 0,
-      marginVertical: 0,
-      borderRadius: RADIUS.xl,
-      borderWidth: 1,
-      borderColor: palette.borderStrong,
-      backgroundColor: palette.card,
-    },
-    scroller: { flexGrow: 0, marginTop: 0 },
-    content: { gap: SPACE.md, padding: SPACE.lg },
-  }),
-);
+const useStyles = themedStyles((palette) => ({
+  room: { flex: 1 },
+  dialog: {
+    alignSelf: 'center',
+    width: '90%',
+    maxWidth: CARD_WIDTH,
+    marginHorizontal: 0,
+    marginVertical: 0,
+    borderRadius: RADIUS.xl,
+    borderWidth: 1,
+    borderColor: palette.borderStrong,
+    backgroundColor: palette.card,
+  },
+  scroller: { flexGrow: 0, marginTop: 0 },
+  content: { gap: SPACE.md, padding: SPACE.lg },
+}));

@@ -22,7 +22,7 @@ export function EmptyState({ icon, title, hint, children }: EmptyStateProps): Re
       <AppText kind="strong" centered>
         {title}
       </AppText>
-      <AppText kind="caption" color="quiet" centered>
+      <AppText kind="hint" centered>
         {hint}
       </AppText>
       {children}

@@ -64,11 +64,7 @@ function ToastCard({ toast, shownAt }: { toast: Toast; shownAt: number }): React
           <Icon name={ICONS[tone]} color={palette[tone]} />
           <TextColumn width={100}>
             <AppText kind="strong">{title}</AppText>
-            {detail ? (
-              <AppText kind="caption" color="secondary">
-                {detail}
-              </AppText>
-            ) : null}
+            {detail ? <AppText kind="caption">{detail}</AppText> : null}
           </TextColumn>
           {action && <Button label={action.label} onPress={act} />}
         </Row>

@@ -1,5 +1,4 @@
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
 
 import { SPACE } from '@/constants/metrics';
 import { themedStyles } from '@/hooks/ui/use-palette';
@@ -16,13 +15,11 @@ export function Footer({ children }: { children: ReactNode }): ReactElement | nu
   ) : null;
 }
 
-const useStyles = themedStyles((palette) =>
-  StyleSheet.create({
-    footer: {
-      paddingHorizontal: SPACE.lg,
-      paddingVertical: SPACE.md,
-      borderTopWidth: 1,
-      borderColor: palette.border,
-    },
-  }),
-);
+const useStyles = themedStyles((palette) => ({
+  footer: {
+    paddingHorizontal: SPACE.lg,
+    paddingVertical: SPACE.md,
+    borderTopWidth: 1,
+    borderColor: palette.border,
+  },
+}));

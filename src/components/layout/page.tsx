@@ -1,5 +1,5 @@
 import { Children, useRef, type ReactElement, type ReactNode } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { ScrollView, View } from 'react-native';
 import Animated from 'react-native-reanimated';
 
 import { PageMessageArea } from '@/components/feedback/message-area';
@@ -47,7 +47,7 @@ function Header({ overline, title, root }: HeaderProps): ReactElement {
     <Row gap="md" style={styles.header}>
       {!root && <RoundButton label="Back" icon="chevron-back" onPress={() => navigation.goBack()} />}
       <View style={styles.fill}>
-        <AppText kind="overline" color="quiet" numberOfLines={1}>
+        <AppText kind="overline" numberOfLines={1}>
           {overline}
         </AppText>
         <AppText kind="title" role="heading" aria-level={1} maxFontSizeMultiplier={PINNED_TEXT_SCALE}>
@@ -98,13 +98,11 @@ export function Page({
   );
 }
 
-const useStyles = themedStyles((palette) =>
-  StyleSheet.create({
-    screen: { flex: 1, backgroundColor: palette.page },
-    column: { flex: 1, width: '100%', maxWidth: COLUMN_WIDTH, alignSelf: 'center' },
-    fill: { flex: 1 },
-    header: { paddingHorizontal: SPACE.lg, paddingVertical: SPACE.md },
-    body: { gap: SPACE.xl, padding: SPACE.lg, paddingTop: SPACE.xs },
-    filledBody: { flexGrow: 1, gap: SPACE.md },
-  }),
-);
+const useStyles = themedStyles((palette) => ({
+  screen: { flex: 1, backgroundColor: palette.page },
+  column: { flex: 1, width: '100%', maxWidth: COLUMN_WIDTH, alignSelf: 'center' },
+  fill: { flex: 1 },
+  header: { paddingHorizontal: SPACE.lg, paddingVertical: SPACE.md },
+  body: { gap: SPACE.xl, padding: SPACE.lg, paddingTop: SPACE.xs },
+  filledBody: { flexGrow: 1, gap: SPACE.md },
+}));

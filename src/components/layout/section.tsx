@@ -19,11 +19,7 @@ export function Section({
         <AppText kind="heading" role="heading" aria-level={2}>
           {title}
         </AppText>
-        {hint ? (
-          <AppText kind="caption" color="quiet">
-            {hint}
-          </AppText>
-        ) : null}
+        {hint ? <AppText kind="hint">{hint}</AppText> : null}
       </Column>
       {children}
     </Column>
@@ -39,9 +35,7 @@ interface LabelledProps {
 export function Labelled({ label, grow, children }: LabelledProps): ReactElement {
   return (
     <Column gap="sm" grow={grow}>
-      <AppText kind="overline" color="quiet">
-        {label}
-      </AppText>
+      <AppText kind="overline">{label}</AppText>
       {children}
     </Column>
   );

@@ -1,6 +1,6 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useLayoutEffect, type ReactElement, type ReactNode } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { ScrollView, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
 
@@ -89,27 +89,25 @@ export function Sheet(props: SheetProps): ReactElement | null {
   return useIsFocused() ? <OpenSheet {...props} /> : null;
 }
 
-const useStyles = themedStyles((palette) =>
-  StyleSheet.create({
-    holder: { flexShrink: 1, width: '100%', maxWidth: CARD_WIDTH, alignSelf: 'center' },
-    sheet: {
-      flexShrink: 1,
-      borderTopLeftRadius: RADIUS.sheet,
-      borderTopRightRadius: RADIUS.sheet,
-      borderWidth: 1,
-      borderBottomWidth: 0,
-      borderColor: palette.borderStrong,
-      backgroundColor: palette.card,
-    },
-    head: { paddingHorizontal: SPACE.lg, paddingVertical: SPACE.sm },
-    handle: {
-      alignSelf: 'center',
-      width: 40,
-      height: 4,
-      borderRadius: 2,
-      backgroundColor: palette.borderStrong,
-    },
-    title: { flex: 1 },
-    body: { gap: SPACE.lg, padding: SPACE.lg, paddingTop: SPACE.xs },
-  }),
-);
+const useStyles = themedStyles((palette) => ({
+  holder: { flexShrink: 1, width: '100%', maxWidth: CARD_WIDTH, alignSelf: 'center' },
+  sheet: {
+    flexShrink: 1,
+    borderTopLeftRadius: RADIUS.sheet,
+    borderTopRightRadius: RADIUS.sheet,
+    borderWidth: 1,
+    borderBottomWidth: 0,
+    borderColor: palette.borderStrong,
+    backgroundColor: palette.card,
+  },
+  head: { paddingHorizontal: SPACE.lg, paddingVertical: SPACE.sm },
+  handle: {
+    alignSelf: 'center',
+    width: 40,
+    height: 4,
+    borderRadius: 2,
+    backgroundColor: palette.borderStrong,
+  },
+  title: { flex: 1 },
+  body: { gap: SPACE.lg, padding: SPACE.lg, paddingTop: SPACE.xs },
+}));

@@ -13,8 +13,11 @@ export function Column({ gap = 'md', grow, style, ...view }: StackProps): ReactE
   return <View {...view} style={[{ gap: SPACE[gap] }, grow && styles.grow, style]} />;
 }
 
-export function Row({ gap = 'sm', wrap, style, ...column }: StackProps & { wrap?: boolean }): ReactElement {
-  return <Column {...column} gap={gap} style={[styles.row, wrap && styles.wrap, style]} />;
+type RowProps = StackProps & { wrap?: boolean; centered?: boolean };
+
+export function Row({ gap = 'sm', wrap, centered, style, ...column }: RowProps): ReactElement {
+  const layout = [styles.row, wrap && styles.wrap, centered && styles.centered];
+  return <Column {...column} gap={gap} style={[layout, style]} />;
 }
 
 /** Text in a wrapping row. It needs `width` at normal text size, and takes its own line when there is less. */
@@ -31,6 +34,7 @@ export function TextColumn({
 const styles = StyleSheet.create({
   grow: { flex: 1 },
   row: { flexDirection: 'row', alignItems: 'center' },
+  centered: { justifyContent: 'center' },
   wrap: { flexWrap: 'wrap' },
   // Yoga ignores the basis of a row's only child that can both grow and shrink, so that row would never wrap.
   text: { flexGrow: 1, maxWidth: '100%' },

@@ -1,5 +1,5 @@
 import { useEffect, type ReactElement } from 'react';
-import { Platform, StyleSheet, Text, type TextProps, type TextStyle } from 'react-native';
+import { Platform, StyleSheet, Text, type TextProps } from 'react-native';
 
 import type { Tone } from '@/constants/colors';
 import { textStyle, type TextKind } from '@/constants/metrics';
@@ -12,23 +12,20 @@ interface AppTextProps extends TextProps {
   centered?: boolean;
 }
 
-const tabular: TextStyle = { fontVariant: ['tabular-nums'] };
-
-const DIGITS: Partial<Record<TextKind, TextStyle>> = {
-  figure: tabular,
-  clock: tabular,
+const COLORS: Partial<Record<TextKind, AppTextProps['color']>> = {
+  caption: 'secondary',
+  hint: 'quiet',
+  overline: 'quiet',
 };
 
-export function AppText({
-  kind = 'body',
-  color = 'text',
-  centered,
-  style,
-  ...text
-}: AppTextProps): ReactElement {
+export function AppText({ kind = 'body', color, centered, style, ...text }: AppTextProps): ReactElement {
   const palette = usePalette();
-  const look = { ...textStyle(kind, text.maxFontSizeMultiplier), ...DIGITS[kind], color: palette[color] };
-  return <Text {...text} style={[styles.base, look, centered && styles.centered, style]} />;
+  const look = {
+    ...textStyle(kind, text.maxFontSizeMultiplier),
+    color: palette[color ?? COLORS[kind] ?? 'text'],
+  };
+  const digits = (kind === 'figure' || kind === 'clock') && styles.tabular;
+  return <Text {...text} style={[styles.base, look, digits, centered && styles.centered, style]} />;
 }
 
 /** Text that a screen reader says when it appears or changes. On a phone, `aria-live` is Android's alone. */
@@ -39,5 +36,6 @@ export function SpokenText(text: AppTextProps & { children: string }): ReactElem
 
 const styles = StyleSheet.create({
   base: { flexShrink: 1, maxWidth: '100%' },
+  tabular: { fontVariant: ['tabular-nums'] },
   centered: { textAlign: 'center' },
 });

@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, TextInput, type TextInputProps } from 'react-native';
+import { TextInput, type TextInputProps } from 'react-native';
 
 import { Labelled } from '@/components/layout/section';
 import { Row } from '@/components/layout/stack';
@@ -32,13 +32,7 @@ export function Field({ label, error, hint, grow, button, ...input }: FieldProps
         />
         {button}
       </Row>
-      {error ? (
-        <ErrorText>{error}</ErrorText>
-      ) : hint ? (
-        <AppText kind="caption" color="quiet">
-          {hint}
-        </AppText>
-      ) : null}
+      {error ? <ErrorText>{error}</ErrorText> : hint ? <AppText kind="hint">{hint}</AppText> : null}
     </Labelled>
   );
 }
@@ -51,21 +45,19 @@ export function ErrorText({ children }: { children: string }): ReactElement {
   );
 }
 
-const useStyles = themedStyles((palette) =>
-  StyleSheet.create({
-    input: {
-      ...textStyle('body'),
-      flex: 1,
-      minWidth: 0,
-      minHeight: TOUCH,
-      padding: SPACE.md,
-      borderRadius: RADIUS.md,
-      borderWidth: 1,
-      borderColor: palette.borderStrong,
-      backgroundColor: palette.raised,
-      color: palette.text,
-    },
-    multiline: { minHeight: 2.5 * TOUCH, textAlignVertical: 'top' },
-    invalid: { borderColor: palette.danger },
-  }),
-);
+const useStyles = themedStyles((palette) => ({
+  input: {
+    ...textStyle('body'),
+    flex: 1,
+    minWidth: 0,
+    minHeight: TOUCH,
+    padding: SPACE.md,
+    borderRadius: RADIUS.md,
+    borderWidth: 1,
+    borderColor: palette.borderStrong,
+    backgroundColor: palette.raised,
+    color: palette.text,
+  },
+  multiline: { minHeight: 2.5 * TOUCH, textAlignVertical: 'top' },
+  invalid: { borderColor: palette.danger },
+}));

@@ -1,5 +1,5 @@
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, View, type ViewProps } from 'react-native';
+import { View, type ViewProps } from 'react-native';
 
 import { Column } from '@/components/layout/stack';
 import { RADIUS, SPACE, TOUCH } from '@/constants/metrics';
@@ -52,11 +52,7 @@ export function ListRow({
         >
           {title}
         </AppText>
-        {caption ? (
-          <AppText kind="caption" color="quiet">
-            {caption}
-          </AppText>
-        ) : null}
+        {caption ? <AppText kind="hint">{caption}</AppText> : null}
       </Column>
       {isSwitch && (
         <View style={[styles.track, checked && styles.on]}>
@@ -94,24 +90,22 @@ export function RadioGroup<T>({ label, choices, chosen, onChoose }: RadioGroupPr
   );
 }
 
-const useStyles = themedStyles((palette) =>
-  StyleSheet.create({
-    card: { padding: 0, gap: 0 },
-    // The first row's divider hides above the card's edge.
-    row: {
-      flexDirection: 'row',
-      alignItems: 'center',
-      gap: SPACE.md,
-      minHeight: TOUCH,
-      padding: SPACE.lg,
-      marginTop: -1,
-      borderTopWidth: 1,
-      borderColor: palette.border,
-      outlineOffset: -3,
-    },
-    track: { width: 44, padding: 3, borderRadius: RADIUS.pill, backgroundColor: palette.placeholder },
-    on: { alignItems: 'flex-end', backgroundColor: palette.accentFill },
-    thumb: { width: 20, height: 20, borderRadius: RADIUS.pill, backgroundColor: palette.onFill },
-    lit: { backgroundColor: palette.inset },
-  }),
-);
+const useStyles = themedStyles((palette) => ({
+  card: { padding: 0, gap: 0 },
+  // The first row's divider hides above the card's edge.
+  row: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: SPACE.md,
+    minHeight: TOUCH,
+    padding: SPACE.lg,
+    marginTop: -1,
+    borderTopWidth: 1,
+    borderColor: palette.border,
+    outlineOffset: -3,
+  },
+  track: { width: 44, padding: 3, borderRadius: RADIUS.pill, backgroundColor: palette.placeholder },
+  on: { alignItems: 'flex-end', backgroundColor: palette.accentFill },
+  thumb: { width: 20, height: 20, borderRadius: RADIUS.pill, backgroundColor: palette.onFill },
+  lit: { backgroundColor: palette.inset },
+}));

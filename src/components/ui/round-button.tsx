@@ -1,5 +1,4 @@
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
 
 import { VIEWFINDER } from '@/constants/colors';
 import { TOUCH } from '@/constants/metrics';
@@ -31,18 +30,16 @@ export function RoundButton({ label, icon, onPress, repeats, overPhoto }: RoundB
   );
 }
 
-const useStyles = themedStyles((palette) =>
-  StyleSheet.create({
-    button: {
-      width: TOUCH,
-      height: TOUCH,
-      borderRadius: TOUCH / 2,
-      borderWidth: 1,
-      borderColor: palette.borderStrong,
-      backgroundColor: palette.raised,
-      alignItems: 'center',
-      justifyContent: 'center',
-    },
-    overPhoto: { backgroundColor: VIEWFINDER.control, borderWidth: 0 },
-  }),
-);
+const useStyles = themedStyles((palette) => ({
+  button: {
+    width: TOUCH,
+    height: TOUCH,
+    borderRadius: TOUCH / 2,
+    borderWidth: 1,
+    borderColor: palette.borderStrong,
+    backgroundColor: palette.raised,
+    alignItems: 'center',
+    justifyContent: 'center',
+  },
+  overPhoto: { backgroundColor: VIEWFINDER.control, borderWidth: 0 },
+}));

@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 
 import { RADIUS, SPACE, TOUCH } from '@/constants/metrics';
 import { themedStyles } from '@/hooks/ui/use-palette';
@@ -54,14 +54,12 @@ export function SegmentedControl<T>({
   );
 }
 
-const useStyles = themedStyles((palette) =>
-  StyleSheet.create({
-    row: { flexDirection: 'row', flexWrap: 'wrap' },
-    boxes: { borderRadius: RADIUS.md, backgroundColor: palette.inset },
-    segment: { flexGrow: 1, justifyContent: 'center', minHeight: TOUCH, paddingHorizontal: SPACE.sm },
-    tab: { borderBottomWidth: 2, borderColor: palette.border },
-    box: { borderRadius: RADIUS.md, borderWidth: 1, borderColor: 'transparent' },
-    selected: { borderColor: palette.accentFill },
-    lit: { backgroundColor: palette.selected },
-  }),
-);
+const useStyles = themedStyles((palette) => ({
+  row: { flexDirection: 'row', flexWrap: 'wrap' },
+  boxes: { borderRadius: RADIUS.md, backgroundColor: palette.inset },
+  segment: { flexGrow: 1, justifyContent: 'center', minHeight: TOUCH, paddingHorizontal: SPACE.sm },
+  tab: { borderBottomWidth: 2, borderColor: palette.border },
+  box: { borderRadius: RADIUS.md, borderWidth: 1, borderColor: 'transparent' },
+  selected: { borderColor: palette.accentFill },
+  lit: { backgroundColor: palette.selected },
+}));

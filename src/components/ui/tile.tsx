@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 
 import { RADIUS, SPACE, TOUCH } from '@/constants/metrics';
 import { themedStyles, usePalette } from '@/hooks/ui/use-palette';
@@ -35,22 +35,20 @@ export function Tile({ label, icon, ...press }: TileProps): ReactElement {
   );
 }
 
-const useStyles = themedStyles((palette) =>
-  StyleSheet.create({
-    tile: {
-      flexGrow: 1,
-      alignSelf: 'stretch',
-      flexDirection: 'row',
-      alignItems: 'center',
-      gap: SPACE.sm,
-      minHeight: TOUCH,
-      paddingHorizontal: SPACE.sm,
-      paddingVertical: SPACE.xs,
-      borderRadius: RADIUS.md,
-      borderWidth: 1,
-      borderColor: palette.border,
-      backgroundColor: palette.raised,
-    },
-    square: { padding: 6, borderRadius: RADIUS.sm, backgroundColor: palette.selected },
-  }),
-);
+const useStyles = themedStyles((palette) => ({
+  tile: {
+    flexGrow: 1,
+    alignSelf: 'stretch',
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: SPACE.sm,
+    minHeight: TOUCH,
+    paddingHorizontal: SPACE.sm,
+    paddingVertical: SPACE.xs,
+    borderRadius: RADIUS.md,
+    borderWidth: 1,
+    borderColor: palette.border,
+    backgroundColor: palette.raised,
+  },
+  square: { padding: 6, borderRadius: RADIUS.sm, backgroundColor: palette.selected },
+}));

@@ -1,5 +1,5 @@
 import { createContext, use } from 'react';
-import { useColorScheme } from 'react-native';
+import { StyleSheet, useColorScheme } from 'react-native';
 
 import { DARK, LIGHT, type Palette } from '@/constants/colors';
 import { useData } from '@/store/persistence/state';
@@ -16,9 +16,9 @@ export function useChosenPalette(): Palette {
 }
 
 /** Turns a palette-to-styles factory into a hook. Each theme's styles are built once. */
-export function themedStyles<T>(factory: (palette: Palette) => T): () => T {
-  const dark = factory(DARK);
-  const light = factory(LIGHT);
+export function themedStyles<T extends StyleSheet.NamedStyles<T>>(factory: (palette: Palette) => T): () => T {
+  const dark = StyleSheet.create(factory(DARK));
+  const light = StyleSheet.create(factory(LIGHT));
   return function useStyles() {
     return usePalette().dark ? dark : light;
   };

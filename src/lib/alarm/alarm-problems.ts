@@ -1,21 +1,3 @@
-export type AlarmProblem =
-  | 'notifications-off'
-  | 'channel-blocked'
-  | 'ringer-blocked'
-  | 'muted'
-  | 'do-not-disturb'
-  | 'time-sensitive-off'
-  | 'volume-off'
-  | 'inexact'
-  | 'restricted'
-  | 'failed'
-  | 'crowded'
-  | 'no-backstop'
-  | 'buttons-hidden'
-  | 'alarms-refused'
-  | 'alarms-missing'
-  | 'alarms-failed';
-
 interface ProblemText {
   title: string;
   meaning: string;
@@ -25,7 +7,7 @@ interface ProblemText {
   isPermanent?: boolean;
 }
 
-export const ALARM_PROBLEMS: Record<AlarmProblem, ProblemText> = {
+const TEXTS = {
   'notifications-off': {
     title: 'Notifications are off',
     meaning: 'The alarm cannot ring while the app is closed. Allow them, then come back to the app.',
@@ -109,6 +91,9 @@ export const ALARM_PROBLEMS: Record<AlarmProblem, ProblemText> = {
     remedy: 'Try again',
   },
 };
+
+export type AlarmProblem = keyof typeof TEXTS;
+export const ALARM_PROBLEMS: Record<AlarmProblem, ProblemText> = TEXTS;
 
 /** Whether another try may mend it. */
 export const isFailure = (problem: AlarmProblem): boolean =>

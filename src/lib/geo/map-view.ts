@@ -18,7 +18,7 @@ export interface MapView extends LatLng {
   zoom: number;
 }
 
-export const MAX_ZOOM = 21;
+const MAX_ZOOM = 21;
 const MIN_ZOOM = 0;
 const STREET_ZOOM = 17;
 const MAX_LAT = 89.999;

@@ -1,4 +1,3 @@
-import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 
 import { Page } from '@/components/layout/page';
@@ -6,17 +5,15 @@ import { Button } from '@/components/ui/button';
 import { DetectionSettings } from '@/features/detection';
 import { useSubmit } from '@/hooks/ui/use-submit';
 import { useUnsavedGuard } from '@/hooks/ui/use-unsaved-guard';
+import type { ScreenProps } from '@/hooks/use-app-navigation';
 import { findCar } from '@/lib/records/lookup';
-import type { RootStackParamList } from '@/lib/util/screen-params';
 import { useData } from '@/store/persistence/state';
 
 import { CarFields } from '../components/car-fields';
 import { DeleteCarButton } from '../components/delete-car-button';
 import { useCarDraft } from '../hooks/use-car-draft';
 
-export function CarSettingsPage({
-  route,
-}: NativeStackScreenProps<RootStackParamList, 'CarSettings'>): ReactElement {
+export function CarSettingsPage({ route }: ScreenProps<'CarSettings'>): ReactElement {
   const { carId } = route.params;
   const car = useData((data) => findCar(data, carId));
   const form = useCarDraft(car);

@@ -57,14 +57,12 @@ export function Welcome({ onDone }: { onDone: () => void }): ReactElement {
             <Icon name={icon} size={26} color={palette.accent} />
             <Column grow gap="xs">
               <AppText kind="strong">{name}</AppText>
-              <AppText kind="caption" color="quiet">
-                {why}
-              </AppText>
+              <AppText kind="hint">{why}</AppText>
             </Column>
           </Row>
         ))}
       </Card>
-      <AppText kind="caption" color="quiet" centered>
+      <AppText kind="hint" centered>
         There is no account. Your spots, notes and photos are stored only on this device.
       </AppText>
     </Page>

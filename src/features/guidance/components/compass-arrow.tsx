@@ -1,5 +1,5 @@
 import { useEffect, useRef, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
 import Svg, { Path } from 'react-native-svg';
 
@@ -50,7 +50,7 @@ export function CompassArrow({ target, course, tone }: CompassArrowProps): React
       style={[styles.dial, { width: size, height: size, borderRadius: size / 2 }]}
     >
       {isNorthUp && (
-        <AppText kind="overline" color="quiet" maxFontSizeMultiplier={1} style={styles.north}>
+        <AppText kind="overline" maxFontSizeMultiplier={1} style={styles.north}>
           N
         </AppText>
       )}
@@ -69,15 +69,13 @@ export function CompassArrow({ target, course, tone }: CompassArrowProps): React
   );
 }
 
-const useStyles = themedStyles((palette) =>
-  StyleSheet.create({
-    dial: {
-      borderWidth: 1,
-      borderColor: palette.borderStrong,
-      backgroundColor: palette.inset,
-      alignItems: 'center',
-      justifyContent: 'center',
-    },
-    north: { position: 'absolute', top: 4 },
-  }),
-);
+const useStyles = themedStyles((palette) => ({
+  dial: {
+    borderWidth: 1,
+    borderColor: palette.borderStrong,
+    backgroundColor: palette.inset,
+    alignItems: 'center',
+    justifyContent: 'center',
+  },
+  north: { position: 'absolute', top: 4 },
+}));

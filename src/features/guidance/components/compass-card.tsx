@@ -5,7 +5,6 @@ import { SignalWarning } from '@/components/feedback/signal-warning';
 import { Row, TextColumn } from '@/components/layout/stack';
 import { AppText, SpokenText } from '@/components/ui/app-text';
 import { Card } from '@/components/ui/card';
-import { SPACE } from '@/constants/metrics';
 import { useDistanceTo } from '@/hooks/position/use-distance-to';
 import { useFixReducer } from '@/hooks/position/use-fix-reducer';
 import { useShownPosition } from '@/hooks/position/use-shown-position';
@@ -51,8 +50,8 @@ export function CompassCard({ spot, arrival }: { spot: PinnedSpot; arrival: Arri
   const { text, ...look } = STATES[arrival];
   const hasArrived = arrival === 'arrived';
   return (
-    <Card tone={hasArrived ? 'success' : undefined} style={styles.card}>
-      <Row wrap style={styles.centred}>
+    <Card tone={hasArrived ? 'success' : undefined} compact>
+      <Row wrap centered>
         {distance && <CompassArrow target={spot} course={course} tone={hasArrived ? 'success' : 'accent'} />}
         <TextColumn width={120} style={styles.text}>
           <SpokenText {...look} centered>
@@ -69,7 +68,7 @@ export function CompassCard({ spot, arrival }: { spot: PinnedSpot; arrival: Arri
           )}
           {direction && <AppText color="secondary" centered>{`Head ${direction}`}</AppText>}
           {walk && arrival === 'not-yet' && (
-            <AppText kind="caption" color="secondary" centered>
+            <AppText kind="caption" centered>
               {walk}
             </AppText>
           )}
@@ -87,7 +86,5 @@ export function CompassCard({ spot, arrival }: { spot: PinnedSpot; arrival: Arri
 }
 
 const styles = StyleSheet.create({
-  card: { gap: SPACE.xs, padding: SPACE.md },
-  centred: { justifyContent: 'center' },
   text: { gap: 2 },
 });

@@ -1,10 +1,8 @@
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
 
 import { Row, TextColumn } from '@/components/layout/stack';
 import { AppText } from '@/components/ui/app-text';
 import { Card } from '@/components/ui/card';
-import { SPACE } from '@/constants/metrics';
 import { SpotPhoto } from '@/features/photos';
 import { TimerStatus } from '@/features/timer';
 import { currentTimer } from '@/lib/records/lookup';
@@ -20,7 +18,7 @@ export function SpotClues({ spot }: { spot: Spot }): ReactElement | null {
   const hasClues = Boolean(spot.note || spot.address || spot.photoPath);
   if (!hasClues && !timer) return null;
   return (
-    <Card style={styles.card}>
+    <Card compact>
       {hasClues && (
         <Row wrap gap="md">
           <TextColumn width={120}>
@@ -33,7 +31,3 @@ export function SpotClues({ spot }: { spot: Spot }): ReactElement | null {
     </Card>
   );
 }
-
-const styles = StyleSheet.create({
-  card: { gap: SPACE.sm, padding: SPACE.md },
-});

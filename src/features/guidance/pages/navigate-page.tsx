@@ -1,5 +1,4 @@
 import { useIsFocused } from '@react-navigation/native';
-import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { useKeepAwake } from 'expo-keep-awake';
 import type { ReactElement } from 'react';
 import { Linking, Platform } from 'react-native';
@@ -16,7 +15,7 @@ import { reportPrivateError } from '@/device/system/report-error';
 import { useFixReducer } from '@/hooks/position/use-fix-reducer';
 import { useMapView } from '@/hooks/position/use-map-view';
 import { useShownPosition } from '@/hooks/position/use-shown-position';
-import { useAppNavigation } from '@/hooks/use-app-navigation';
+import { useAppNavigation, type ScreenProps } from '@/hooks/use-app-navigation';
 import { useClockValue } from '@/hooks/use-clock-value';
 import { useSpot } from '@/hooks/use-spot';
 import { mapsAppLink } from '@/lib/geo/map-links';
@@ -25,7 +24,6 @@ import { hasPin } from '@/lib/records/lookup';
 import type { Car, PinnedSpot, Spot } from '@/lib/records/records';
 import { leftAt } from '@/lib/spots/spots';
 import { formatAgo } from '@/lib/util/format';
-import type { RootStackParamList } from '@/lib/util/screen-params';
 import { usePosition } from '@/store/position/position';
 import { pickUpWithToast } from '@/store/ui/parking-feedback';
 import { showToast } from '@/store/ui/toast';
@@ -116,9 +114,7 @@ function NoPin({ spot, car }: { spot: Spot; car: Car | undefined }): ReactElemen
   );
 }
 
-export function NavigatePage({
-  route,
-}: NativeStackScreenProps<RootStackParamList, 'Navigate'>): ReactElement {
+export function NavigatePage({ route }: ScreenProps<'Navigate'>): ReactElement {
   const { spot, car } = useSpot(route.params.spotId);
   if (!spot) return <MissingPage what="spot" />;
   return hasPin(spot) ? <Guidance key={spot.id} spot={spot} car={car} /> : <NoPin spot={spot} car={car} />;

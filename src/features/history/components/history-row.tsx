@@ -1,5 +1,5 @@
 import { memo, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 
 import { Column, Row, TextColumn } from '@/components/layout/stack';
 import { AppText } from '@/components/ui/app-text';
@@ -39,7 +39,7 @@ export const HistoryRow = memo(function HistoryRow({
   return (
     <>
       {month && (
-        <AppText kind="overline" color="quiet" role="heading" aria-level={2} style={styles.month}>
+        <AppText kind="overline" role="heading" aria-level={2} style={styles.month}>
           {month}
         </AppText>
       )}
@@ -60,7 +60,7 @@ export const HistoryRow = memo(function HistoryRow({
           )}
           <Row>
             <Dot color={car?.color} size={8} />
-            <AppText kind="caption" color="secondary">{`${car?.name ?? 'Car'} · ${stay}`}</AppText>
+            <AppText kind="caption">{`${car?.name ?? 'Car'} · ${stay}`}</AppText>
             {spot.photoPath && (
               <View accessible role="img" aria-label="Has a photo">
                 <Icon name="camera-outline" size={16} color={palette.secondary} />
@@ -71,8 +71,7 @@ export const HistoryRow = memo(function HistoryRow({
         <Column gap="xs" style={styles.time}>
           {spot.status === 'active' && <StatusBadge status={spot.status} />}
           <AppText
-            kind="caption"
-            color="quiet"
+            kind="hint"
             style={styles.date}
           >{`${formatDate(savedAt)}\n${formatTime(savedAt)}`}</AppText>
         </Column>
@@ -81,25 +80,23 @@ export const HistoryRow = memo(function HistoryRow({
   );
 });
 
-const useStyles = themedStyles((palette) =>
-  StyleSheet.create({
-    month: { marginTop: SPACE.lg },
-    row: {
-      flexDirection: 'row',
-      flexWrap: 'wrap',
-      alignItems: 'center',
-      alignContent: 'center',
-      gap: SPACE.md,
-      minHeight: 72,
-      marginTop: SPACE.sm,
-      padding: SPACE.md,
-      borderRadius: RADIUS.md,
-      borderWidth: 1,
-      borderColor: palette.border,
-      backgroundColor: palette.card,
-    },
-    pressed: { backgroundColor: palette.inset },
-    time: { alignItems: 'flex-end', marginLeft: 'auto' },
-    date: { textAlign: 'right' },
-  }),
-);
+const useStyles = themedStyles((palette) => ({
+  month: { marginTop: SPACE.lg },
+  row: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    alignContent: 'center',
+    gap: SPACE.md,
+    minHeight: 72,
+    marginTop: SPACE.sm,
+    padding: SPACE.md,
+    borderRadius: RADIUS.md,
+    borderWidth: 1,
+    borderColor: palette.border,
+    backgroundColor: palette.card,
+  },
+  pressed: { backgroundColor: palette.inset },
+  time: { alignItems: 'flex-end', marginLeft: 'auto' },
+  date: { textAlign: 'right' },
+}));

@@ -6,6 +6,7 @@ import { EmptyState } from '@/components/feedback/empty-state';
 import { Page } from '@/components/layout/page';
 import { Column } from '@/components/layout/stack';
 import { ErrorText, Field } from '@/components/ui/field';
+import { Offer } from '@/components/ui/offer';
 import { Pill } from '@/components/ui/pill';
 import { PillScroller } from '@/components/ui/pill-scroller';
 import { SPACE } from '@/constants/metrics';
@@ -18,7 +19,6 @@ import { useData, useStore } from '@/store/persistence/state';
 
 import { HistoryMap } from '../components/history-map';
 import { HistoryRow } from '../components/history-row';
-import { PlaceBar } from '../components/place-bar';
 import { useHistory } from '../hooks/use-history';
 import { searchSpots } from '../lib/search';
 
@@ -83,7 +83,13 @@ export function HistoryPage(): ReactElement {
           <HistoryMap spots={spots} group={group} subject={filter} onOpen={open} onGroup={listGroup} />
         </View>
       )}
-      {group.length > 0 && <PlaceBar count={group.length} onShowAll={() => setFilter({ carId })} />}
+      {group.length > 0 && (
+        <Offer
+          text={`${plural(group.length, 'spot')} at this place`}
+          label="Show all"
+          onPress={() => setFilter({ carId })}
+        />
+      )}
       {isComplete && listed.length === 0 && (
         <EmptyState icon="time-outline" {...(spots.length > 0 ? NOTHING_FOUND : NOTHING_SAVED)} />
       )}

@@ -1,5 +1,5 @@
 import { useState, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 
 import { AppText } from '@/components/ui/app-text';
 import { Icon, type IconName } from '@/components/ui/icon';
@@ -30,7 +30,7 @@ function BarItem({
   return (
     <SpringPressable aria-label={label} onPress={onPress} style={useStyles().item}>
       <Icon name={icon} color={palette.secondary} />
-      <AppText kind="caption" color="secondary" centered maxFontSizeMultiplier={PINNED_TEXT_SCALE}>
+      <AppText kind="caption" centered maxFontSizeMultiplier={PINNED_TEXT_SCALE}>
         {label}
       </AppText>
     </SpringPressable>
@@ -68,37 +68,35 @@ export function BottomBar({ carId }: { carId: string }): ReactElement {
   );
 }
 
-const useStyles = themedStyles((palette) =>
-  StyleSheet.create({
-    bar: { flexDirection: 'row', alignItems: 'flex-end', paddingBottom: SPACE.sm },
-    ground: {
-      position: 'absolute',
-      inset: 0,
-      top: RAISED_PX,
-      borderTopWidth: 1,
-      borderColor: palette.border,
-      backgroundColor: palette.card,
-    },
-    item: {
-      flex: 1,
-      minHeight: TOUCH,
-      marginTop: RAISED_PX + SPACE.sm,
-      alignItems: 'center',
-      justifyContent: 'center',
-      gap: 2,
-    },
-    car: {
-      alignSelf: 'flex-start',
-      minWidth: CAR_BUTTON_PX,
-      minHeight: CAR_BUTTON_PX,
-      paddingHorizontal: SPACE.sm,
-      borderRadius: CAR_BUTTON_PX / 2,
-      borderWidth: 4,
-      borderColor: palette.page,
-      backgroundColor: palette.accentFill,
-      alignItems: 'center',
-      justifyContent: 'center',
-    },
-    blocked: { backgroundColor: palette.inset },
-  }),
-);
+const useStyles = themedStyles((palette) => ({
+  bar: { flexDirection: 'row', alignItems: 'flex-end', paddingBottom: SPACE.sm },
+  ground: {
+    position: 'absolute',
+    inset: 0,
+    top: RAISED_PX,
+    borderTopWidth: 1,
+    borderColor: palette.border,
+    backgroundColor: palette.card,
+  },
+  item: {
+    flex: 1,
+    minHeight: TOUCH,
+    marginTop: RAISED_PX + SPACE.sm,
+    alignItems: 'center',
+    justifyContent: 'center',
+    gap: 2,
+  },
+  car: {
+    alignSelf: 'flex-start',
+    minWidth: CAR_BUTTON_PX,
+    minHeight: CAR_BUTTON_PX,
+    paddingHorizontal: SPACE.sm,
+    borderRadius: CAR_BUTTON_PX / 2,
+    borderWidth: 4,
+    borderColor: palette.page,
+    backgroundColor: palette.accentFill,
+    alignItems: 'center',
+    justifyContent: 'center',
+  },
+  blocked: { backgroundColor: palette.inset },
+}));

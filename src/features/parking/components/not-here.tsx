@@ -1,11 +1,10 @@
 import { useState, type ReactElement } from 'react';
 
+import { Offer } from '@/components/ui/offer';
 import { NotHereSheet } from '@/features/detection';
 import { activeSpot } from '@/lib/records/lookup';
 import type { AppData } from '@/lib/records/records';
 import { useData } from '@/store/persistence/state';
-
-import { Offer } from './offer';
 
 function describeDoubt(data: AppData, carId: string): string | false {
   const source = activeSpot(data, carId)?.source;

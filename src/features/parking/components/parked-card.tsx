@@ -1,10 +1,8 @@
 import { useState, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
 
 import { Row } from '@/components/layout/stack';
 import { Card } from '@/components/ui/card';
 import { Pill } from '@/components/ui/pill';
-import { SPACE } from '@/constants/metrics';
 import { BrowserCaveat, countdown, TimerPills, TimerSheet, TimerStatus } from '@/features/timer';
 import { useWhereabouts } from '@/hooks/position/use-whereabouts';
 import { useAppNavigation } from '@/hooks/use-app-navigation';
@@ -45,7 +43,7 @@ export function ParkedCard({ car, spot }: { car: Car; spot: Spot }): ReactElemen
     </>
   );
   const card = (
-    <Card tone={tone} testID="parked-strip" style={styles.card}>
+    <Card tone={tone} testID="parked-strip" compact>
       <ParkedSummary
         car={car}
         spot={spot}
@@ -78,7 +76,3 @@ export function ParkedCard({ car, spot }: { car: Car; spot: Spot }): ReactElemen
     </>
   );
 }
-
-const styles = StyleSheet.create({
-  card: { gap: SPACE.sm, padding: SPACE.md },
-});

@@ -48,9 +48,7 @@ export function ParkedSummary({ car, spot, hasHeadline, hasDistance }: ParkedSum
         {hasHeadline && <Headline spot={spot} lines={3} />}
         <Row wrap style={styles.facts}>
           {Boolean(spot.note || spot.address || !hasHeadline) && (
-            <AppText kind="caption" color="secondary">
-              {parkedAgo}
-            </AppText>
+            <AppText kind="caption">{parkedAgo}</AppText>
           )}
           {hasDistance && <Distance isQuiet spot={spot} />}
         </Row>

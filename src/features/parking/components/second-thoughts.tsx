@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 
+import { Offer } from '@/components/ui/offer';
 import { SECOND } from '@/constants/time';
 import { useNow } from '@/hooks/use-now';
 import { distanceM } from '@/lib/geo/geo';
@@ -14,7 +15,6 @@ import { editNote } from '@/store/spots/spot-actions';
 import { resumeWithToast, undoSaveWithToast } from '@/store/ui/parking-feedback';
 import { runWithErrorToast } from '@/store/ui/toast';
 
-import { Offer } from './offer';
 import { earlierNote, mistakenPickUp } from '../lib/earlier-stays';
 
 function describeLastSave(data: AppData, spot: Spot): string {

@@ -26,10 +26,8 @@ export function SpotFacts({ spot }: { spot: Spot }): ReactElement {
     <Column gap="xs" style={styles.list}>
       {facts.map(([label, value]) => (
         <Row key={label} wrap accessible style={styles.fact}>
-          <AppText kind="caption" color="quiet">
-            {label}
-          </AppText>
-          <AppText kind="caption" color="secondary" selectable>
+          <AppText kind="hint">{label}</AppText>
+          <AppText kind="caption" selectable>
             {value}
           </AppText>
         </Row>

@@ -27,11 +27,7 @@ export function Headline({ spot, lines }: { spot: Spot; lines?: number }): React
 /** Distance, direction and the walk: in one quiet line, or else with the distance standing out. */
 export function Distance({ spot, isQuiet }: { spot: Spot; isQuiet?: boolean }): ReactElement {
   if (hasPin(spot)) return <PinDistance spot={spot} isQuiet={isQuiet} />;
-  return (
-    <AppText kind="caption" color="secondary">
-      Saved without a pin
-    </AppText>
-  );
+  return <AppText kind="caption">Saved without a pin</AppText>;
 }
 
 function PinDistance({ spot, isQuiet }: { spot: PinnedSpot; isQuiet?: boolean }): ReactElement {
@@ -41,11 +37,7 @@ function PinDistance({ spot, isQuiet }: { spot: PinnedSpot; isQuiet?: boolean })
       <AppText kind={isQuiet || !distance ? 'caption' : 'strong'} color={isQuiet ? 'secondary' : 'text'}>
         {direction ? `${distance} ${direction}` : distance ? 'Right here' : 'Distance unknown'}
       </AppText>
-      {!isQuiet && walk && (
-        <AppText kind="caption" color="secondary">
-          {walk}
-        </AppText>
-      )}
+      {!isQuiet && walk && <AppText kind="caption">{walk}</AppText>}
       <SignalWarning />
     </>
   );

@@ -24,13 +24,13 @@ interface SpotTitleCardProps {
 export function SpotTitleCard({ spot, car, noteField }: SpotTitleCardProps): ReactElement {
   const photoSize = Math.min(MAX_PHOTO_PX, Math.round(useWindowDimensions().width * PHOTO_SHARE));
   return (
-    <Card style={styles.card}>
+    <Card compact>
       {noteField}
       <Row wrap gap="md">
         <TextColumn width={120}>
           {!noteField && <Headline spot={spot} />}
           {spot.address && (spot.note || noteField) ? (
-            <AppText kind="caption" color="secondary" selectable>
+            <AppText kind="caption" selectable>
               {spot.address}
             </AppText>
           ) : null}
@@ -47,6 +47,5 @@ export function SpotTitleCard({ spot, car, noteField }: SpotTitleCardProps): Rea
 }
 
 const styles = StyleSheet.create({
-  card: { padding: SPACE.md },
   status: { marginTop: SPACE.xs },
 });

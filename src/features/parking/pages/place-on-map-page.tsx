@@ -1,4 +1,3 @@
-import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { useState, type ReactElement } from 'react';
 import { I18nManager, StyleSheet } from 'react-native';
 
@@ -12,14 +11,13 @@ import { AppText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
 import { RoundButton } from '@/components/ui/round-button';
 import { useSubmit } from '@/hooks/ui/use-submit';
-import { useAppNavigation } from '@/hooks/use-app-navigation';
+import { useAppNavigation, type ScreenProps } from '@/hooks/use-app-navigation';
 import { useSpot } from '@/hooks/use-spot';
 import { isLocationBlocked } from '@/lib/geo/fix';
 import { metresPerPx } from '@/lib/geo/map-view';
 import { activeSpot, findCar, hasPin, newestSpot } from '@/lib/records/lookup';
 import type { Car, Place, Spot } from '@/lib/records/records';
 import { formatCoordinates } from '@/lib/util/format';
-import type { RootStackParamList } from '@/lib/util/screen-params';
 import { currentData, useData } from '@/store/persistence/state';
 import { usePosition } from '@/store/position/position';
 import { movePinWithToast, saveWithToast } from '@/store/ui/parking-feedback';
@@ -114,9 +112,7 @@ function Placing({ car, spot }: { car: Car; spot: Spot | undefined }): ReactElem
   );
 }
 
-export function PlaceOnMapPage({
-  route: { params },
-}: NativeStackScreenProps<RootStackParamList, 'PlaceOnMap'>): ReactElement {
+export function PlaceOnMapPage({ route: { params } }: ScreenProps<'PlaceOnMap'>): ReactElement {
   const { spot } = useSpot('spotId' in params ? params.spotId : undefined);
   const car = useData((data) => findCar(data, 'carId' in params ? params.carId : spot?.carId));
   if (!car) return <MissingPage what={'carId' in params ? 'car' : 'spot'} />;

@@ -1,4 +1,3 @@
-import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 
 import { MissingPage } from '@/components/feedback/missing-page';
@@ -9,11 +8,10 @@ import { spotMarker } from '@/components/map/spot-marker';
 import { Button } from '@/components/ui/button';
 import { TimerCard } from '@/features/timer';
 import { useMapView } from '@/hooks/position/use-map-view';
-import { useAppNavigation } from '@/hooks/use-app-navigation';
+import { useAppNavigation, type ScreenProps } from '@/hooks/use-app-navigation';
 import { useSpot } from '@/hooks/use-spot';
 import { currentTimer, hasPin } from '@/lib/records/lookup';
 import type { Car, PinnedSpot, Spot } from '@/lib/records/records';
-import type { RootStackParamList } from '@/lib/util/screen-params';
 import { useData } from '@/store/persistence/state';
 import { shareSpot } from '@/store/ui/share-spot';
 import { runWithErrorToast } from '@/store/ui/toast';
@@ -65,9 +63,7 @@ function SpotDetail({ spot, car }: { spot: Spot; car: Car | undefined }): ReactE
   );
 }
 
-export function SpotDetailPage({
-  route,
-}: NativeStackScreenProps<RootStackParamList, 'SpotDetail'>): ReactElement {
+export function SpotDetailPage({ route }: ScreenProps<'SpotDetail'>): ReactElement {
   const { spot, car } = useSpot(route.params.spotId);
   return spot ? <SpotDetail key={spot.id} spot={spot} car={car} /> : <MissingPage what="spot" />;
 }

@@ -1,4 +1,3 @@
-import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { Image } from 'expo-image';
 import { useEffect, useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
@@ -10,8 +9,7 @@ import { deviceCamera } from '@/device/photos/camera';
 import { photoFiles } from '@/device/photos/photo-files';
 import { useSingleRun } from '@/hooks/ui/use-single-run';
 import { useUnsavedGuard } from '@/hooks/ui/use-unsaved-guard';
-import { useAppNavigation } from '@/hooks/use-app-navigation';
-import type { RootStackParamList } from '@/lib/util/screen-params';
+import { useAppNavigation, type ScreenProps } from '@/hooks/use-app-navigation';
 import { attachPhoto } from '@/store/spots/photo-actions';
 import { confirm } from '@/store/ui/confirm';
 import { runWithErrorToast, dismissErrorToast } from '@/store/ui/toast';
@@ -30,7 +28,7 @@ const confirmDiscard = (): Promise<boolean> =>
     destructive: true,
   });
 
-export function CameraPage({ route }: NativeStackScreenProps<RootStackParamList, 'Camera'>): ReactElement {
+export function CameraPage({ route }: ScreenProps<'Camera'>): ReactElement {
   const navigation = useAppNavigation();
   const [granted, askAgain] = useCameraAccess();
   const [shot, setShot] = useState<string | null>(null);

@@ -1,9 +1,8 @@
-import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { useState, type ReactElement } from 'react';
 
 import { Button } from '@/components/ui/button';
+import type { ScreenProps } from '@/hooks/use-app-navigation';
 import { useSpot } from '@/hooks/use-spot';
-import type { RootStackParamList } from '@/lib/util/screen-params';
 import { removePhoto } from '@/store/spots/photo-actions';
 import { confirm } from '@/store/ui/confirm';
 import { runWithErrorToast } from '@/store/ui/toast';
@@ -14,10 +13,7 @@ import { usePhotoUri } from '../hooks/use-photo-uri';
 
 const CLOSE_UP = 3;
 
-export function PhotoPage({
-  route,
-  navigation,
-}: NativeStackScreenProps<RootStackParamList, 'Photo'>): ReactElement {
+export function PhotoPage({ route, navigation }: ScreenProps<'Photo'>): ReactElement {
   const { spotId } = route.params;
   const uri = usePhotoUri(useSpot(spotId).spot?.photoPath);
   const [scale, setScale] = useState(1);

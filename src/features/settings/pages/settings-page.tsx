@@ -1,4 +1,3 @@
-import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 
 import { Page } from '@/components/layout/page';
@@ -8,8 +7,8 @@ import { Card } from '@/components/ui/card';
 import { RadioGroup, type RadioOption } from '@/components/ui/list-row';
 import { appVersion } from '@/device/system/app-info';
 import { AlarmCheck, WalkSwitch } from '@/features/timer';
+import type { ScreenProps } from '@/hooks/use-app-navigation';
 import type { Settings } from '@/lib/records/records';
-import type { RootStackParamList } from '@/lib/util/screen-params';
 import { useData } from '@/store/persistence/state';
 import { updateSettings } from '@/store/settings/settings-actions';
 import { runWithErrorToast } from '@/store/ui/toast';
@@ -42,9 +41,7 @@ function Setting<Name extends 'mapType' | 'units' | 'theme'>({
   );
 }
 
-export function SettingsPage({
-  route,
-}: NativeStackScreenProps<RootStackParamList, 'Settings'>): ReactElement {
+export function SettingsPage({ route }: ScreenProps<'Settings'>): ReactElement {
   return (
     <Page overline="Preferences" title="Settings" startsAtEnd={route.params?.showsHistory}>
       <Section title="Alarm check" hint="Whether a parking alarm can ring on time.">
@@ -82,7 +79,7 @@ export function SettingsPage({
         ]}
       />
       <RetentionSection />
-      <AppText kind="caption" color="quiet" centered>{`Parked Car Locator ${appVersion()}`}</AppText>
+      <AppText kind="hint" centered>{`Parked Car Locator ${appVersion()}`}</AppText>
     </Page>
   );
 }

@@ -68,7 +68,7 @@ function WhatFollows({ alert, now }: { alert: Alert; now: number }): ReactElemen
     <>
       {waiting !== '' && <AppText kind="label">{`Also ringing: ${waiting}`}</AppText>}
       {next && (
-        <AppText kind="caption" color="secondary">
+        <AppText kind="caption">
           {`Close this and it rings again ${next.kind === 'expired' ? 'when time is up' : `at ${formatDateTime(next.at, now)}`}.`}
         </AppText>
       )}

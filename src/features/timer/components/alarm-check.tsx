@@ -1,11 +1,10 @@
 import type { ReactElement } from 'react';
-import { Platform, StyleSheet } from 'react-native';
+import { Platform } from 'react-native';
 
 import { Column } from '@/components/layout/stack';
 import { AppText, SpokenText } from '@/components/ui/app-text';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
-import { SPACE } from '@/constants/metrics';
 import { alarmAccess } from '@/device/alarm/alarm-access';
 import { ALARM_PROBLEMS, type AlarmProblem } from '@/lib/alarm/alarm-problems';
 import { useAlarms } from '@/store/alarm/alarm-sync';
@@ -18,13 +17,11 @@ const hasRemedy = (problem: AlarmProblem): boolean => !ALARM_PROBLEMS[problem].i
 export function AlarmProblems(): ReactElement[] {
   const problems = useAlarms((state) => state.problems);
   return problems.filter(hasRemedy).map((problem) => (
-    <Card key={problem} tone="warning" testID="alarm-problem" style={styles.problem}>
+    <Card key={problem} tone="warning" testID="alarm-problem" compact>
       <SpokenText kind="strong" color="warning">
         {ALARM_PROBLEMS[problem].title}
       </SpokenText>
-      <AppText kind="caption" color="secondary">
-        {ALARM_PROBLEMS[problem].meaning}
-      </AppText>
+      <AppText kind="caption">{ALARM_PROBLEMS[problem].meaning}</AppText>
       <Button
         label={ALARM_PROBLEMS[problem].remedy}
         onPress={() => runWithErrorToast(() => resolveAlarmProblem(problem))}
@@ -35,11 +32,7 @@ export function AlarmProblems(): ReactElement[] {
 
 export function BrowserCaveat(): ReactElement | null {
   if (Platform.OS !== 'web') return null;
-  return (
-    <AppText kind="caption" color="quiet">
-      {alarmAccess.caveat}
-    </AppText>
-  );
+  return <AppText kind="hint">{alarmAccess.caveat}</AppText>;
 }
 
 /** The limits of this device that no button can mend. */
@@ -83,13 +76,9 @@ export function AlarmCheck(): ReactElement {
       <AlarmProblems />
       <AlarmNotes />
       {isClear && Platform.OS !== 'web' && (
-        <AppText kind="caption" color="secondary">{`No problems found. ${alarmAccess.caveat}`}</AppText>
+        <AppText kind="caption">{`No problems found. ${alarmAccess.caveat}`}</AppText>
       )}
       <TestAlarmButton />
     </Column>
   );
 }
-
-const styles = StyleSheet.create({
-  problem: { gap: SPACE.xs, padding: SPACE.md },
-});

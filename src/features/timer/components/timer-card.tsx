@@ -1,9 +1,7 @@
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
 
 import { Row, TextColumn } from '@/components/layout/stack';
 import { Card } from '@/components/ui/card';
-import { SPACE } from '@/constants/metrics';
 import type { Timer } from '@/lib/records/records';
 
 import { AlarmProblems, BrowserCaveat } from './alarm-check';
@@ -12,8 +10,8 @@ import { EndTime, LeaveBy, NextAlert } from './timer-status';
 
 export function TimerCard({ timer }: { timer: Timer }): ReactElement {
   return (
-    <Card style={styles.card}>
-      <Row wrap gap="lg" style={styles.centred}>
+    <Card compact>
+      <Row wrap gap="lg" centered>
         <TextColumn width={130}>
           <EndTime timer={timer} />
           <LeaveBy timer={timer} />
@@ -26,8 +24,3 @@ export function TimerCard({ timer }: { timer: Timer }): ReactElement {
     </Card>
   );
 }
-
-const styles = StyleSheet.create({
-  card: { padding: SPACE.md },
-  centred: { justifyContent: 'center' },
-});

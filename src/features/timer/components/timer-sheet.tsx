@@ -2,13 +2,11 @@ import type { ReactElement } from 'react';
 
 import { Labelled } from '@/components/layout/section';
 import { Sheet } from '@/components/layout/sheet';
-import { Column, Row, TextColumn } from '@/components/layout/stack';
-import { AppText } from '@/components/ui/app-text';
+import { Column, Row } from '@/components/layout/stack';
 import { Button } from '@/components/ui/button';
-import { Pill } from '@/components/ui/pill';
+import { Offer } from '@/components/ui/offer';
 import { SegmentedControl } from '@/components/ui/segmented-control';
 import { LEADS_MIN } from '@/constants/limits';
-import { TOUCH } from '@/constants/metrics';
 import { hasTimeLeft } from '@/lib/records/lookup';
 import type { Spot } from '@/lib/records/records';
 import { formatMinutes } from '@/lib/util/format';
@@ -57,17 +55,11 @@ export function TimerSheet({ spot, onClose }: { spot: Spot; onClose: () => void 
         )}
         <ExpiryFields spot={spot} timer={timer} draft={form.draft} now={now} onChange={form.edit} />
         {hasTimeLeft(timer, now) && form.draft.mode === 'duration' && (
-          <Row wrap style={{ minHeight: TOUCH + 2 }}>
-            <TextColumn width={110}>
-              <AppText
-                kind="caption"
-                color="secondary"
-              >{`A new duration replaces the ${timeLeftText(timer, now)}.`}</AppText>
-            </TextColumn>
-            {form.replacingMin && (
-              <Pill label={`Add ${formatMinutes(form.replacingMin)} instead`} onPress={form.addInstead} />
-            )}
-          </Row>
+          <Offer
+            text={`A new duration replaces the ${timeLeftText(timer, now)}.`}
+            label={form.replacingMin ? `Add ${formatMinutes(form.replacingMin)} instead` : undefined}
+            onPress={form.addInstead}
+          />
         )}
       </Column>
       <Labelled label="Warn me before">

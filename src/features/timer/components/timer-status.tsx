@@ -29,11 +29,7 @@ export function TimeLeft({ timer, kind }: { timer: Timer; kind: TextKind }): Rea
 export function NextAlert({ timer }: { timer: Timer }): ReactElement {
   const next = useAlarms(({ coming }) => coming.find((alert) => alert.timer?.id === timer.id));
   const text = useClockValue((now) => nextAlertText(next?.timer ? next : undefined, now));
-  return (
-    <AppText kind="caption" color="secondary">
-      {text}
-    </AppText>
-  );
+  return <AppText kind="caption">{text}</AppText>;
 }
 
 export function LeaveBy({ timer }: { timer: Timer }): ReactElement | null {

@@ -1,0 +1,28 @@
+import type { ReactElement } from 'react';
+
+import { Row, TextColumn } from '@/components/layout/stack';
+import { TOUCH } from '@/constants/metrics';
+
+import { AppText } from './app-text';
+import { Pill } from './pill';
+
+interface OfferProps {
+  text: string;
+  /** Without one, the pill's room is kept, so that nothing moves when it comes. */
+  label?: string;
+  onPress: () => unknown;
+}
+
+/** What happened, and the one tap that answers it. */
+export function Offer({ text, label, onPress }: OfferProps): ReactElement {
+  return (
+    <Row wrap style={{ alignSelf: 'stretch', minHeight: TOUCH + 2 }}>
+      <TextColumn width={110}>
+        <AppText kind="caption" numberOfLines={4}>
+          {text}
+        </AppText>
+      </TextColumn>
+      {label && <Pill label={label} onPress={onPress} />}
+    </Row>
+  );
+}
