@@ -6,7 +6,8 @@ const AT_THE_CAR_M = 50;
 const LONGEST_WALK_S = 3600;
 const JITTER_M = 30;
 const SPARE = 2 * MINUTE;
-const AT_ONCE = 2 * SECOND;
+const AT_ONCE = 6 * SECOND;
+const SILENT_WITHIN = 2 * SECOND;
 
 /** A metre takes a second, and 2 min are spare. */
 const leaveBy = ({ expiry, walkS }) => expiry - Math.min(walkS, LONGEST_WALK_S) * SECOND - SPARE;
@@ -73,7 +74,7 @@ class Oracle {
   answer(car, until) {
     for (const alert of this.alerts.filter(({ timer, at }) => timer.car === car && at <= until)) {
       alert.withdrawnAt ??= this.clock.now;
-      alert.silentBy ??= Math.max(this.clock.now, this.hangsUntil) + AT_ONCE;
+      alert.silentBy ??= Math.max(this.clock.now, this.hangsUntil) + SILENT_WITHIN;
     }
   }
 

@@ -8,8 +8,8 @@ import { toInstant, toMs, type AppData, type Fix, type PinnedSpot, type Timer } 
 import { leadInUse, warningTime } from './lead';
 
 const MARGIN_MS = 2 * MINUTE;
-/** The phone takes only an alert that is still to come. */
-export const AT_ONCE_MS = 2 * SECOND;
+/** The phone takes only an alert that is still to come. This leaves time for a call that hangs, and a second try. */
+export const AT_ONCE_MS = 6 * SECOND;
 // Smaller changes are GPS jitter, and each one would cost a write and a new alert.
 const WALK_STEP_S = 30;
 
