@@ -26,10 +26,19 @@ function uuidOf(text: string): string {
   return digits.replace(/(.{8})(.{4})(.{4})(.{4})/, '$1-$2-$3-$4-');
 }
 
+const prefixOf = (alert: Alert): string => uuidOf(alert.id).slice(0, 18);
+
 export function toSystemAlarm(alert: Alert): SystemAlarm {
   const { title: heading } = alertNotification(alert);
   const title = alert.timer ? `${heading} · ${alert.carName}` : heading;
-  return { id: uuidOf(`${alert.id} ${title}`), at: alert.at, title };
+  const prefix = prefixOf(alert);
+  return { id: prefix + uuidOf(title).slice(prefix.length), at: alert.at, title };
+}
+
+/** An alarm that has begun cannot be replaced, so it is kept even if its words have changed since it was set. */
+export function unwantedAlarms(alarmIds: Iterable<string>, alerts: Alert[], now: number): string[] {
+  const starts = alerts.map((alert) => (alert.at <= now ? prefixOf(alert) : toSystemAlarm(alert).id));
+  return [...alarmIds].filter((id) => !starts.some((start) => id.startsWith(start)));
 }
 
 /** The alerts that the system should ring, or go on ringing. It takes them all when notifications make no sound. */

@@ -2,7 +2,7 @@ import type { AlarmKit } from '@/device/alarm/contracts';
 import { reportAs } from '@/device/system/report-error';
 import type { SystemAlarmState } from '@/lib/alarm/alarm-problems';
 import type { Alert } from '@/lib/alarm/alert-plan';
-import { toSystemAlarm, type SystemAlarmAccess } from '@/lib/alarm/system-alarms';
+import { toSystemAlarm, unwantedAlarms, type SystemAlarmAccess } from '@/lib/alarm/system-alarms';
 
 interface SystemAlarmScheduler {
   /** Schedules those of the alerts that the system lacks. */
@@ -36,10 +36,10 @@ export function createSystemAlarmScheduler(alarmKit: AlarmKit): SystemAlarmSched
   }
 
   async function removeOthers(alerts: Alert[]): Promise<boolean> {
-    const wanted = new Set(alerts.map((alert) => toSystemAlarm(alert).id));
-    for (const id of [...held].filter((one) => !wanted.has(one)))
+    const unwanted = unwantedAlarms(held, alerts, Date.now());
+    for (const id of unwanted)
       await alarmKit.cancel(id).then(() => held.delete(id), reportAs('cancel a system alarm'));
-    return [...held].every((id) => wanted.has(id));
+    return !unwanted.some((id) => held.has(id));
   }
 
   return { arm, willRing: (alert) => held.has(toSystemAlarm(alert).id), removeOthers };

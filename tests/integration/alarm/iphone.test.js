@@ -42,6 +42,15 @@ test('AlarmKit’s own button says Silence, since the reminders go on after it',
   expect(heard()).toEqual([20, 30, 35, 45]);
 });
 
+test('AlarmKit rings on when the words of its alarm change, as in a new time zone or for a new name', async () => {
+  const { phone, car, setTimer, settle, until } = await parked('ios');
+  await setTimer();
+  await until(21);
+  await phone.app.editCar(car.carId, { name: 'Golf', color: '#ef3b3b' });
+  await settle();
+  expect(phone.alarmKit.ringing).toHaveLength(1);
+});
+
 test('the alarm check reads the Time Sensitive switch', async () => {
   const { phone, setTimer } = await parked('ios', { allowsTimeSensitive: false });
   await setTimer();
