@@ -2,6 +2,7 @@ const { expect, test } = require('./driver');
 const { HERE, north } = require('./records');
 
 const WAYS = {
+  'by touch': {},
   'on a small phone with text at 200%': { viewport: { width: 320, height: 568 }, textScale: 2 },
   'by keyboard alone': { byKeyboard: true },
 };
