@@ -56,6 +56,14 @@ test('a message, an alarm and the arrival are spoken', async () => {
   expect(spoken().join('\n')).toMatch(/Timer set for 12:30.*Parking ends at 12:30.*You've arrived/s);
 });
 
+test('History says aloud that its list has narrowed to a group', async () => {
+  seed({ spots: ['a', 'b'].map((id) => spot({ id, status: 'picked_up' })) });
+  await launch();
+  await openFromMenu('History');
+  await tap('2 spots, list them');
+  expect(spoken()).toContain('2 spots at this place');
+});
+
 test('the keyboard follows the app’s theme, and System brings the phone’s own back', async () => {
   useColorScheme.mockReturnValue('light');
   await launch();

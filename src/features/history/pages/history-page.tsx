@@ -85,6 +85,7 @@ export function HistoryPage(): ReactElement {
       )}
       {group.length > 0 && (
         <Offer
+          isSpoken
           text={`${plural(group.length, 'spot')} at this place`}
           label="Show all"
           onPress={() => setFilter({ carId })}
